@@ -29,7 +29,18 @@ module.exports = {
   extends: '@react-native',
   plugins: ['import'],
   ignorePatterns: ['dist', 'build', 'coverage', 'test-results', 'vendor', '!.*.js'],
-  settings: { 'import/resolver': { node: { extensions: ['.ts', '.tsx', '.js', '.json'] } } },
+  settings: { 'import/resolver': { typescript: true } },
+  rules: {
+    'import/order': [
+      'error',
+      {
+        groups: [['builtin', 'external'], 'internal', 'parent', 'sibling'],
+        pathGroups: [{ pattern: '@/**', group: 'internal' }],
+        pathGroupsExcludedImportTypes: [],
+        alphabetize: { order: 'asc', caseInsensitive: true },
+      },
+    ],
+  },
   overrides: [
     { files: ['*.mts'], parser: '@typescript-eslint/parser' },
     {

@@ -1,8 +1,13 @@
 import react from '@vitejs/plugin-react';
+import { fileURLToPath } from 'node:url';
 import { defineConfig } from 'vite';
 import { contentSecurityPolicy } from './web/contentSecurityPolicy.mts';
 import { recogniserAssets } from './web/recogniserAssets.mts';
 
+const alias = [
+  { find: /^react-native$/, replacement: 'react-native-web' },
+  { find: '@', replacement: fileURLToPath(new URL('src', import.meta.url)) },
+];
 const extensions = ['.web.tsx', '.web.ts', '.web.js', '.tsx', '.ts', '.mjs', '.js', '.json'];
 // React Native libraries ship JSX in .js files.
 const moduleTypes = { '.js': 'jsx' } as const;
@@ -14,7 +19,7 @@ export default defineConfig(({ mode }) => {
     base: './',
     plugins: [react(), recogniserAssets(), contentSecurityPolicy()],
     define,
-    resolve: { alias: [{ find: /^react-native$/, replacement: 'react-native-web' }], extensions },
+    resolve: { alias, extensions },
     optimizeDeps: { rolldownOptions: { resolve: { extensions }, moduleTypes, transform: { define } } },
     build: { outDir: '../dist', emptyOutDir: true, chunkSizeWarningLimit: 2000, rolldownOptions: { moduleTypes } },
   };

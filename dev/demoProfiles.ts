@@ -1,6 +1,6 @@
-import { fillYears, latestYear, newProfile, typedYear, withYears, DEFAULT_ASSUMPTIONS } from '../src/modules/career';
-import type { Profile, YearSpan } from '../src/modules/career';
-import { monthOf, type IsoDate } from '../src/utils/calendar';
+import { fillYears, latestYear, newProfile, typedYear, withYears, DEFAULT_ASSUMPTIONS } from '@/modules/career';
+import type { Profile, YearSpan } from '@/modules/career';
+import { monthOf, type IsoDate } from '@/utils/calendar';
 
 /** The day on which the demo profiles were saved. */
 export const DEMO_DAY: IsoDate = '2027-01-07';

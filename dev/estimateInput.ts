@@ -1,14 +1,14 @@
 import * as z from 'zod';
-import { DEFAULT_ASSUMPTIONS, latestYear, LIMITS, newProfile, typedYear, withYears } from '../src/modules/career';
-import type { YearRecord } from '../src/modules/career';
-import { estimate, type Estimate } from '../src/modules/estimate';
-import { createWording, type Wording } from '../src/modules/i18n';
-import { amountRule, pointsRule, schemaOf, yearForm, type Rule } from '../src/modules/inputs';
-import { parameters } from '../src/modules/parameters';
-import { fromLocalDate, monthOf } from '../src/utils/calendar';
-import { ROUNDINGS } from '../src/utils/format';
-import { LANGUAGES } from '../src/utils/language';
-import type { Range } from '../src/utils/numbers';
+import { DEFAULT_ASSUMPTIONS, latestYear, LIMITS, newProfile, typedYear, withYears } from '@/modules/career';
+import type { YearRecord } from '@/modules/career';
+import { estimate, type Estimate } from '@/modules/estimate';
+import { createWording, type Wording } from '@/modules/i18n';
+import { amountRule, pointsRule, schemaOf, yearForm, type Rule } from '@/modules/inputs';
+import { parameters } from '@/modules/parameters';
+import { fromLocalDate, monthOf } from '@/utils/calendar';
+import { ROUNDINGS } from '@/utils/format';
+import { LANGUAGES } from '@/utils/language';
+import type { Range } from '@/utils/numbers';
 
 const within = ({ min, max }: Range): z.ZodNumber => z.number().min(min).max(max);
 

@@ -1,8 +1,8 @@
-import type { Levies } from '../src/modules/contributions';
-import type { Estimate } from '../src/modules/estimate';
-import type { Pension } from '../src/modules/luxembourg';
-import { toIsoMonth } from '../src/utils/calendar';
-import { roundToCents } from '../src/utils/money';
+import type { Levies } from '@/modules/contributions';
+import type { Estimate } from '@/modules/estimate';
+import type { Pension } from '@/modules/luxembourg';
+import { toIsoMonth } from '@/utils/calendar';
+import { roundToCents } from '@/utils/money';
 
 const headline = ({ start, nominal, real }: Pension): object => ({ startMonth: toIsoMonth(start), nominal, real });
 

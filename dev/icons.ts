@@ -1,8 +1,8 @@
 // Draws every icon and launch image from the mark. Run it after changing the mark: npx tsx dev/icons.ts
+import { chromium } from '@playwright/test';
 import { mkdirSync, writeFileSync } from 'node:fs';
 import { dirname } from 'node:path';
-import { chromium } from '@playwright/test';
-import { mark } from '../src/utils/mark';
+import { mark } from '@/utils/mark';
 import { chromiumLaunchOptions } from './chromium.mjs';
 
 const ANDROID = 'android/app/src/main/res';

@@ -1,9 +1,9 @@
 import initSqlJs from 'sql.js';
-import type { Profile } from '../src/modules/career';
-import { parameters } from '../src/modules/parameters';
-import { runOnFile } from '../src/modules/platform/database/runOnFile';
-import { openProfileStore, type Database } from '../src/modules/storage';
-import type { IsoDate } from '../src/utils/calendar';
+import type { Profile } from '@/modules/career';
+import { parameters } from '@/modules/parameters';
+import { runOnFile } from '@/modules/platform/database/runOnFile';
+import { openProfileStore, type Database } from '@/modules/storage';
+import type { IsoDate } from '@/utils/calendar';
 import { DEMO_DAY } from './demoProfiles';
 
 export interface MemoryDatabase extends Database {

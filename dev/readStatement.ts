@@ -1,6 +1,6 @@
 // Usage: npm run -s read-statement < inputs.json
 import { z } from 'zod';
-import { MAX_PAGES, parseStatement, type StatementWarning } from '../src/modules/scan';
+import { MAX_PAGES, parseStatement, type StatementWarning } from '@/modules/scan';
 import { mapJsonArray } from './mapJsonArray';
 
 const point = z.tuple([z.number(), z.number()]);

@@ -1,4 +1,4 @@
-import { renderReport } from '../src/modules/report';
+import { renderReport } from '@/modules/report';
 import { estimateFromInput } from './estimateInput';
 import { mapJsonArray } from './mapJsonArray';
 

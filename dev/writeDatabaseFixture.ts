@@ -1,6 +1,6 @@
 // Keeps a database of the current format, with what it holds, for the tests of later migrations.
 import { writeFileSync } from 'node:fs';
-import { MIGRATIONS } from '../src/modules/storage/migrations';
+import { MIGRATIONS } from '@/modules/storage/migrations';
 import { demoProfiles } from './demoProfiles';
 import { databaseOf } from './memoryDatabase';
 

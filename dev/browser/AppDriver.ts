@@ -1,8 +1,8 @@
 import type { FileChooser, Locator, Page } from '@playwright/test';
-import type { Profile, YearSpan } from '../../src/modules/career';
-import { createWording, type Wording } from '../../src/modules/i18n';
-import type { Language } from '../../src/utils/language';
-import { parseAmount } from '../../src/utils/parseAmount';
+import type { Profile, YearSpan } from '@/modules/career';
+import { createWording, type Wording } from '@/modules/i18n';
+import type { Language } from '@/utils/language';
+import { parseAmount } from '@/utils/parseAmount';
 import { databaseOf } from '../memoryDatabase';
 import { storedFile } from './storedFile';
 

@@ -1,5 +1,5 @@
 import { test as base } from '@playwright/test';
-import type { Language } from '../../src/utils/language';
+import type { Language } from '@/utils/language';
 import { DEMO_DAY } from '../demoProfiles';
 import { AppDriver } from './AppDriver';
 

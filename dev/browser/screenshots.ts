@@ -1,4 +1,4 @@
-import { LANGUAGES } from '../../src/utils/language';
+import { LANGUAGES } from '@/utils/language';
 import { test } from './appTest';
 import { doubleTextSize } from './doubleTextSize';
 import { tours } from './tour';

@@ -1,6 +1,6 @@
-import { earningsCeiling, parameters } from '../../src/modules/parameters';
-import { roundHalfUp, roundToCents } from '../../src/utils/money';
-import { clamp, sequence, sum } from '../../src/utils/numbers';
+import { earningsCeiling, parameters } from '@/modules/parameters';
+import { roundHalfUp, roundToCents } from '@/utils/money';
+import { clamp, sequence, sum } from '@/utils/numbers';
 import type { Layout } from './layout';
 import type { Random } from './random';
 

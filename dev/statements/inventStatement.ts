@@ -1,6 +1,6 @@
-import type { YearRecord } from '../../src/modules/career';
-import type { RecognisedPage, StatementContext } from '../../src/modules/scan';
-import { roundToCents } from '../../src/utils/money';
+import type { YearRecord } from '@/modules/career';
+import type { RecognisedPage, StatementContext } from '@/modules/scan';
+import { roundToCents } from '@/utils/money';
 import { eurosOf, inventCareer, monthsOf } from './inventCareer';
 import { randomLayout, type Layout } from './layout';
 import { misread } from './misread';

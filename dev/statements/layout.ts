@@ -1,4 +1,4 @@
-import { LANGUAGES, type Language } from '../../src/utils/language';
+import { LANGUAGES, type Language } from '@/utils/language';
 import type { Random } from './random';
 
 const OTHER_COLUMNS = [

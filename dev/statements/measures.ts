@@ -1,5 +1,5 @@
-import { parseStatement, type ScannedRow } from '../../src/modules/scan';
-import { sum } from '../../src/utils/numbers';
+import { parseStatement, type ScannedRow } from '@/modules/scan';
+import { sum } from '@/utils/numbers';
 import type { ExpectedYear, StatementCase } from './inventStatement';
 
 /** Each is a percentage; docs/scan.md defines them. */

@@ -1,5 +1,5 @@
-import type { Point, RecognisedPage, Word } from '../../src/modules/scan';
-import { sequence } from '../../src/utils/numbers';
+import type { Point, RecognisedPage, Word } from '@/modules/scan';
+import { sequence } from '@/utils/numbers';
 import type { Layout } from './layout';
 import type { Random } from './random';
 import { textWidth, type Print } from './typeset';

@@ -1,6 +1,6 @@
 // Usage: npx tsx dev/statements/printMeasures.ts [CASE.json ...]
 import { readFileSync } from 'node:fs';
-import { sequence } from '../../src/utils/numbers';
+import { sequence } from '@/utils/numbers';
 import { inventStatement, type StatementCase } from './inventStatement';
 import { measuresOf } from './measures';
 

@@ -1,6 +1,6 @@
-import { averageIndex, earningsCeiling, parameters } from '../../src/modules/parameters';
-import { daysIn, januaryOf } from '../../src/utils/calendar';
-import { sequence } from '../../src/utils/numbers';
+import { averageIndex, earningsCeiling, parameters } from '@/modules/parameters';
+import { daysIn, januaryOf } from '@/utils/calendar';
+import { sequence } from '@/utils/numbers';
 import { EMPLOYERS, eurosOf, LAST_YEAR, monthsOf, type Job } from './inventCareer';
 import type { ColumnKind, Layout } from './layout';
 import { say } from './wording';

@@ -1,4 +1,4 @@
-import { sequence, sum } from '../../src/utils/numbers';
+import { sequence, sum } from '@/utils/numbers';
 import type { ColumnKind, Layout } from './layout';
 import type { TableRow } from './tabulate';
 import { say } from './wording';

@@ -1,4 +1,4 @@
-import type { Language } from '../../src/utils/language';
+import type { Language } from '@/utils/language';
 import type { ColumnKind, Layout } from './layout';
 
 type Phrase =

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { radius, space, type Colors } from '../utils/theme';
+import { radius, space, type Colors } from '@/utils/theme';
 import { Icon } from './Icon';
 import type { IconShape } from './icons';
 import { useColors } from './style/ThemeProvider';

@@ -1,6 +1,6 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { space } from '../utils/theme';
+import { space } from '@/utils/theme';
 import { Icon } from './Icon';
 import { ChevronDownIcon, ChevronUpIcon } from './icons';
 import { Text } from './Text';

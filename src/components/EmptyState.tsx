@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { space } from '../utils/theme';
+import { space } from '@/utils/theme';
 import { Icon } from './Icon';
 import { CircleAlertIcon } from './icons';
 import { Text } from './Text';

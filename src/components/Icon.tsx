@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import type { Colors } from '../utils/theme';
+import type { Colors } from '@/utils/theme';
 import type { IconShape } from './icons';
 import { useColors } from './style/ThemeProvider';
 

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { radius, type Colors } from '../utils/theme';
+import { radius, type Colors } from '@/utils/theme';
 import { Icon } from './Icon';
 import type { IconShape } from './icons';
 import { themedStyles } from './style/themedStyles';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { space } from '../utils/theme';
+import { space } from '@/utils/theme';
 import { FactRow } from './figures/FactRow';
 import { Icon } from './Icon';
 import { ChevronRightIcon } from './icons';

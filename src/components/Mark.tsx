@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Svg, { Path, Rect } from 'react-native-svg';
-import { mark } from '../utils/mark';
+import { mark } from '@/utils/mark';
 
 export function Mark(): ReactElement {
   const { size, sun, water } = mark;

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { space, type Colors } from '../utils/theme';
+import { space, type Colors } from '@/utils/theme';
 import { Icon } from './Icon';
 import { CheckIcon, CircleAlertIcon, InfoIcon, TriangleAlertIcon, type IconShape } from './icons';
 import { Card } from './layout/Card';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { radius, space } from '../utils/theme';
+import { radius, space } from '@/utils/theme';
 import { scaled } from './style/textScale';
 import { themedStyles } from './style/themedStyles';
 import { widthOfLongest } from './style/widthOfLongest';

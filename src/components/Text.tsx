@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps } from 'react-native';
-import { fonts, type Colors } from '../utils/theme';
+import { fonts, type Colors } from '@/utils/theme';
 import { textSize } from './style/textScale';
 import { useColors } from './style/ThemeProvider';
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import ToggleSwitch from 'toggle-switch-react-native';
-import { space } from '../utils/theme';
+import { space } from '@/utils/theme';
 import { useColors } from './style/ThemeProvider';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

@@ -1,6 +1,6 @@
 import type { ReactElement, Ref } from 'react';
 import { Pressable, StyleSheet, type PressableProps, type ViewInstance, type ViewProps } from 'react-native';
-import { TOUCH_TARGET } from '../utils/theme';
+import { TOUCH_TARGET } from '@/utils/theme';
 import { isSecondTap } from './isSecondTap';
 
 interface Props extends Omit<PressableProps, 'onPress' | 'style'> {

@@ -1,5 +1,5 @@
 import type { GestureResponderEvent } from 'react-native';
-import { TOUCH_TARGET } from '../utils/theme';
+import { TOUCH_TARGET } from '@/utils/theme';
 
 const DOUBLE_TAP_MS = 300;
 

@@ -1,7 +1,7 @@
 import { QueryClient, QueryClientProvider, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useState, type ReactElement, type ReactNode } from 'react';
-import type { Profile } from '../modules/career';
-import type { ProfileSummary } from '../modules/storage';
+import type { Profile } from '@/modules/career';
+import type { ProfileSummary } from '@/modules/storage';
 import { cachedProfiles, listKey, profileKey, type CachedProfiles } from './cachedProfiles';
 import { requiredContext } from './requiredContext';
 import { useServices } from './ServicesProvider';

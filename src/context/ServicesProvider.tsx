@@ -1,5 +1,5 @@
 import { useEffect, type ReactElement, type ReactNode } from 'react';
-import { platformServices, type Services } from '../modules/platform';
+import { platformServices, type Services } from '@/modules/platform';
 import { requiredContext } from './requiredContext';
 
 const [ServicesContext, useServices] = requiredContext<Services>('ServicesProvider');

@@ -1,7 +1,7 @@
 import { useEffect, useMemo, useState, type ReactElement, type ReactNode } from 'react';
 import { I18nextProvider } from 'react-i18next';
-import { createWording, type Wording } from '../modules/i18n';
-import { defaultSettings, readSettings, writeSettings, type Settings } from '../modules/storage';
+import { createWording, type Wording } from '@/modules/i18n';
+import { defaultSettings, readSettings, writeSettings, type Settings } from '@/modules/storage';
 import { requiredContext } from './requiredContext';
 import { useServices } from './ServicesProvider';
 

@@ -1,7 +1,7 @@
 import type { QueryClient } from '@tanstack/react-query';
-import { newProfile, type Profile, type ProfileDetails } from '../modules/career';
-import { parameters } from '../modules/parameters';
-import { openProfileStore, type Database, type ProfileStore, type ProfileSummary } from '../modules/storage';
+import { newProfile, type Profile, type ProfileDetails } from '@/modules/career';
+import { parameters } from '@/modules/parameters';
+import { openProfileStore, type Database, type ProfileStore, type ProfileSummary } from '@/modules/storage';
 import type { Services } from './ServicesProvider';
 
 export interface CachedProfiles {

@@ -1,5 +1,5 @@
 import { useRef, useState } from 'react';
-import { MAX_PROFILES, storageProblemOf, type StorageProblem } from '../modules/storage';
+import { MAX_PROFILES, storageProblemOf, type StorageProblem } from '@/modules/storage';
 import { useWording } from './SettingsProvider';
 
 export interface Save {

@@ -1,6 +1,6 @@
 import { useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
-import type { IsoDate } from '../utils/calendar';
+import type { IsoDate } from '@/utils/calendar';
 import { useServices } from './ServicesProvider';
 
 const CHECK_EVERY_MS = 60_000;

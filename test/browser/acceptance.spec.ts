@@ -1,11 +1,11 @@
 import { expect } from '@playwright/test';
+import { parameters } from '@/modules/parameters';
 import { test } from '../../dev/browser/appTest';
 import { samplePhotos } from '../../dev/browser/samplePhotos';
 import { storedFile } from '../../dev/browser/storedFile';
 import { demoProfiles, span } from '../../dev/demoProfiles';
 import { memoryDatabase } from '../../dev/memoryDatabase';
 import sampleRows from '../../dev/sample-statement/expected.json';
-import { parameters } from '../../src/modules/parameters';
 import { english, estimateOf } from '../support/estimateOf';
 import { reportPdfText } from './pdf';
 import { tableRows } from './rows';

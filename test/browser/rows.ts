@@ -1,4 +1,4 @@
-import { parseAmount } from '../../src/utils/parseAmount';
+import { parseAmount } from '@/utils/parseAmount';
 
 /** The rows of the career or review table, as a screen reader hears them in English. */
 export async function tableRows(app) {

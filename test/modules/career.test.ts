@@ -1,6 +1,6 @@
+import * as career from '@/modules/career';
+import { toIsoMonth } from '@/utils/calendar';
 import { demoProfile, demoProfiles } from '../../dev/demoProfiles';
-import * as career from '../../src/modules/career';
-import { toIsoMonth } from '../../src/utils/calendar';
 
 const row = (year, months = 12, earnings = 48_000) => career.typedYear({ year, months, earnings });
 const savedInOctober = rows => career.withYears(demoProfile('Case', '1980-06-15', []), rows, '2027-10-05');

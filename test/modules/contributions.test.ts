@@ -1,7 +1,7 @@
 import fc from 'fast-check';
-import { compareResidences } from '../../src/modules/contributions';
-import { parameters } from '../../src/modules/parameters';
-import { toCents } from '../../src/utils/money';
+import { compareResidences } from '@/modules/contributions';
+import { parameters } from '@/modules/parameters';
+import { toCents } from '@/utils/money';
 import { euros } from '../support/arbitraries';
 
 const luxembourg = gross => ({ country: 'luxembourg', firstMonth: 100, gross });

@@ -1,9 +1,9 @@
 import fc from 'fast-check';
+import { typedYear, withYears } from '@/modules/career';
+import { outcomeOf } from '@/modules/estimate';
 import { demoProfiles } from '../../dev/demoProfiles';
 import { estimateFromInput } from '../../dev/estimateInput';
 import { estimateResult } from '../../dev/estimateResult';
-import { typedYear, withYears } from '../../src/modules/career';
-import { outcomeOf } from '../../src/modules/estimate';
 import cases from '../fixtures/estimates.json';
 import { profiles } from '../support/arbitraries';
 import { estimateOf } from '../support/estimateOf';

@@ -1,8 +1,8 @@
 import fc from 'fast-check';
-import { estimateGermany, qualifyingPeriods } from '../../src/modules/germany';
-import { parameters } from '../../src/modules/parameters';
-import { toIsoMonth } from '../../src/utils/calendar';
-import { toCents } from '../../src/utils/money';
+import { estimateGermany, qualifyingPeriods } from '@/modules/germany';
+import { parameters } from '@/modules/parameters';
+import { toIsoMonth } from '@/utils/calendar';
+import { toCents } from '@/utils/money';
 import published from '../fixtures/published.json';
 import { birthDates, germanEntries } from '../support/arbitraries';
 

@@ -1,4 +1,4 @@
-import { textsIn } from '../../src/modules/i18n/allTexts';
+import { textsIn } from '@/modules/i18n/allTexts';
 
 const placeholders = texts =>
   typeof texts === 'string'

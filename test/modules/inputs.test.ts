@@ -1,6 +1,6 @@
+import { hasOpenQuestions } from '@/modules/career';
+import * as inputs from '@/modules/inputs';
 import { DEMO_DAY, demoProfiles } from '../../dev/demoProfiles';
-import { hasOpenQuestions } from '../../src/modules/career';
-import * as inputs from '../../src/modules/inputs';
 import { english } from '../support/estimateOf';
 
 const { crossBorder, leaver, pensioner } = demoProfiles;

@@ -6,7 +6,7 @@ import {
   latestKnownFactor,
   parameters,
   ratesForStartYear,
-} from '../../src/modules/parameters';
+} from '@/modules/parameters';
 
 const positive = z.number().positive();
 const whole = z.int().positive();

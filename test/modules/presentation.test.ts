@@ -1,11 +1,11 @@
 import fc from 'fast-check';
+import { createWording } from '@/modules/i18n';
+import * as shown from '@/modules/presentation';
+import { ROUNDINGS } from '@/utils/format';
+import { toCents } from '@/utils/money';
+import { sum } from '@/utils/numbers';
+import { parseAmount } from '@/utils/parseAmount';
 import { demoProfiles } from '../../dev/demoProfiles';
-import { createWording } from '../../src/modules/i18n';
-import * as shown from '../../src/modules/presentation';
-import { ROUNDINGS } from '../../src/utils/format';
-import { toCents } from '../../src/utils/money';
-import { sum } from '../../src/utils/numbers';
-import { parseAmount } from '../../src/utils/parseAmount';
 import { profiles } from '../support/arbitraries';
 import { english, estimateOf } from '../support/estimateOf';
 

@@ -1,8 +1,8 @@
 import fc from 'fast-check';
+import { createWording } from '@/modules/i18n';
+import { renderReport, reportFileName } from '@/modules/report';
+import { LANGUAGES } from '@/utils/language';
 import { demoProfiles } from '../../dev/demoProfiles';
-import { createWording } from '../../src/modules/i18n';
-import { renderReport, reportFileName } from '../../src/modules/report';
-import { LANGUAGES } from '../../src/utils/language';
 import { profiles } from '../support/arbitraries';
 import { english, estimateOf } from '../support/estimateOf';
 

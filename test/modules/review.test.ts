@@ -1,11 +1,4 @@
-import {
-  addPhotos,
-  doubtTexts,
-  EMPTY_SCAN,
-  importableYears,
-  keyForAddedRow,
-  reviewRows,
-} from '../../src/modules/review';
+import { addPhotos, doubtTexts, EMPTY_SCAN, importableYears, keyForAddedRow, reviewRows } from '@/modules/review';
 import { scannedRow, standInReader } from '../stand-ins/statementReader';
 import { english } from '../support/estimateOf';
 

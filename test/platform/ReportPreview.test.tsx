@@ -1,6 +1,6 @@
 import { render, screen } from '@testing-library/react-native';
 import Pdf from 'react-native-pdf';
-import { ReportPreview } from '../../src/screens/report/ReportPreview';
+import { ReportPreview } from '@/screens/report/ReportPreview';
 
 jest.mock('react-native-pdf', () => jest.fn(() => null));
 

@@ -1,4 +1,4 @@
-import { transaction } from '../../src/modules/storage/transaction';
+import { transaction } from '@/modules/storage/transaction';
 import * as mockBlobUtil from '../stand-ins/native/blobUtil';
 import { disk, DOCUMENTS, filePaths, startPhone } from '../stand-ins/native/fileSystem';
 import * as mockSqlite from '../stand-ins/native/nitroSqlite';
@@ -13,7 +13,7 @@ const FILE = `${FOLDER}/feierowend.sqlite`;
 function reload() {
   let adapter;
   jest.isolateModules(() => {
-    adapter = require('../../src/modules/platform/database/openDatabase');
+    adapter = require('@/modules/platform/database/openDatabase');
   });
   return adapter;
 }

@@ -1,20 +1,14 @@
-import { cutOut } from '../../src/modules/platform/recognition/preparation/cutOut';
-import { closeGaps, dilate } from '../../src/modules/platform/recognition/preparation/filters';
-import { findShapes } from '../../src/modules/platform/recognition/preparation/findShapes';
-import { flattenLight } from '../../src/modules/platform/recognition/preparation/flattenLight';
-import { measureText } from '../../src/modules/platform/recognition/preparation/measureText';
-import { preparePage, turnUpsideDown } from '../../src/modules/platform/recognition/preparation/preparePage';
-import {
-  blankRaster,
-  crop,
-  fillBox,
-  invert,
-  maskFrom,
-} from '../../src/modules/platform/recognition/preparation/raster';
-import { removeRules } from '../../src/modules/platform/recognition/preparation/removeRules';
-import { resample } from '../../src/modules/platform/recognition/preparation/resample';
-import { readPage } from '../../src/modules/platform/recognition/tesseract/readPage';
-import { sequence, sum } from '../../src/utils/numbers';
+import { cutOut } from '@/modules/platform/recognition/preparation/cutOut';
+import { closeGaps, dilate } from '@/modules/platform/recognition/preparation/filters';
+import { findShapes } from '@/modules/platform/recognition/preparation/findShapes';
+import { flattenLight } from '@/modules/platform/recognition/preparation/flattenLight';
+import { measureText } from '@/modules/platform/recognition/preparation/measureText';
+import { preparePage, turnUpsideDown } from '@/modules/platform/recognition/preparation/preparePage';
+import { blankRaster, crop, fillBox, invert, maskFrom } from '@/modules/platform/recognition/preparation/raster';
+import { removeRules } from '@/modules/platform/recognition/preparation/removeRules';
+import { resample } from '@/modules/platform/recognition/preparation/resample';
+import { readPage } from '@/modules/platform/recognition/tesseract/readPage';
+import { sequence, sum } from '@/utils/numbers';
 
 const [WIDTH, HEIGHT, TEXT_HEIGHT, LETTER_PITCH] = [400, 220, 16, 11];
 const ROWS = [50, 85, 120, 155];

@@ -2,7 +2,7 @@ import { pathToFileURL } from 'node:url';
 import { Linking } from 'react-native';
 import { launchCamera, launchImageLibrary } from 'react-native-image-picker';
 import { request } from 'react-native-permissions';
-import { photoSource } from '../../src/modules/platform/photos/photoSource';
+import { photoSource } from '@/modules/platform/photos/photoSource';
 import { CACHE, disk, filePaths, startPhone, TMP } from '../stand-ins/native/fileSystem';
 
 jest.mock('react-native-blob-util', () => require('../stand-ins/native/blobUtil'));

@@ -1,10 +1,10 @@
 import { NativeModules } from 'react-native';
-import { parseStatement } from '../../src/modules/scan';
+import { parseStatement } from '@/modules/scan';
 
 // The library's own JavaScript runs, over this native side. The extension keeps Jest from taking the iOS file.
 const recognize = jest.fn();
 NativeModules.TextRecognition = { recognize };
-const { recogniser } = require('../../src/modules/platform/recognition/recogniser.ts');
+const { recogniser } = require('@/modules/platform/recognition/recogniser.ts');
 
 const PHOTO = 'file:///data/user/0/lu.feierowend.app/cache/rn_image_picker_lib_temp_1.jpg';
 const recognizedLanguages = [{ languageCode: 'und' }];

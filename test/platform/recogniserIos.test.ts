@@ -1,6 +1,6 @@
+import { recogniser } from '@/modules/platform/recognition/recogniser.ios';
+import { parseStatement } from '@/modules/scan';
 import VisionRecogniser from '../../native/vision-recogniser/src/NativeVisionRecogniser';
-import { recogniser } from '../../src/modules/platform/recognition/recogniser.ios';
-import { parseStatement } from '../../src/modules/scan';
 
 jest.mock('../../native/vision-recogniser/src/NativeVisionRecogniser', () => ({ recognise: jest.fn() }));
 

@@ -1,8 +1,8 @@
 import { basename } from 'node:path';
 import { setImmediate } from 'node:timers/promises';
 import { fileURLToPath } from 'node:url';
-import { sweepTemporaryFiles } from '../../src/modules/platform/files/sweepTemporaryFiles';
-import { reportExporter } from '../../src/modules/platform/report/reportExporter';
+import { sweepTemporaryFiles } from '@/modules/platform/files/sweepTemporaryFiles';
+import { reportExporter } from '@/modules/platform/report/reportExporter';
 import { CACHE, disk, filePaths, startPhone } from '../stand-ins/native/fileSystem';
 import { failNextConversion, generatePDF } from '../stand-ins/native/htmlToPdf';
 import Share, { sheet } from '../stand-ins/native/share';

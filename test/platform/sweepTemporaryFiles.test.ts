@@ -1,4 +1,4 @@
-import { sweepTemporaryFiles } from '../../src/modules/platform/files/sweepTemporaryFiles';
+import { sweepTemporaryFiles } from '@/modules/platform/files/sweepTemporaryFiles';
 import { CACHE, disk, DOCUMENTS, filePaths, startPhone, TMP } from '../stand-ins/native/fileSystem';
 
 jest.mock('react-native-blob-util', () => require('../stand-ins/native/blobUtil'));

@@ -1,10 +1,10 @@
 import { existsSync } from 'node:fs';
 import { basename, dirname, join, parse } from 'node:path';
+import { LANGUAGES } from '@/utils/language';
+import { mark } from '@/utils/mark';
+import { darkColors, fonts, lightColors } from '@/utils/theme';
 import app from '../../app.json';
 import { version } from '../../package.json';
-import { LANGUAGES } from '../../src/utils/language';
-import { mark } from '../../src/utils/mark';
-import { darkColors, fonts, lightColors } from '../../src/utils/theme';
 import { filesIn, read, readXml } from './projectFiles';
 
 const RES = 'android/app/src/main/res';

@@ -1,4 +1,4 @@
-import { LANGUAGES } from '../../src/utils/language';
+import { LANGUAGES } from '@/utils/language';
 import { linkedLibraries } from './linkedLibraries';
 import { filesIn, read, readPlist } from './projectFiles';
 

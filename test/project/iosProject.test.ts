@@ -1,10 +1,10 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 import xcode from 'xcode';
+import { LANGUAGES } from '@/utils/language';
+import { darkColors, fonts, lightColors } from '@/utils/theme';
 import app from '../../app.json';
 import { version } from '../../package.json';
-import { LANGUAGES } from '../../src/utils/language';
-import { darkColors, fonts, lightColors } from '../../src/utils/theme';
 import { filesIn, read, readPlist } from './projectFiles';
 
 const PROJECT = 'ios/Feierowend.xcodeproj';

@@ -1,5 +1,5 @@
+import { packages, texts } from '@/modules/about/licences.json';
 import { dependencies } from '../../package.json';
-import { packages, texts } from '../../src/modules/about/licences.json';
 
 describe('the list of licences (node dev/licences.mjs rewrites it)', () => {
   test('names every shipped dependency and both fonts, and nothing else', () => {

@@ -1,6 +1,6 @@
+import { XMLParser } from 'fast-xml-parser';
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { XMLParser } from 'fast-xml-parser';
 import { parse } from 'plist';
 
 const xml = new XMLParser({

@@ -1,12 +1,12 @@
 import 'react-native-gesture-handler/jestSetup';
 import { notifyManager } from '@tanstack/react-query';
 import { act, configure, fireEvent, render, screen } from '@testing-library/react-native';
+import { App } from '@/App';
 import { databaseOf } from '../../dev/memoryDatabase';
-import { App } from '../../src/App';
 import { standInServices } from '../stand-ins/services';
 
 // Only what needs a phone's native side is replaced. Every interface library is the real one.
-jest.mock('../../src/modules/platform', () => ({}));
+jest.mock('@/modules/platform', () => ({}));
 jest.mock('react-native-blob-util', () => ({ fs: { dirs: {} } }));
 jest.mock('react-native-safe-area-context', () => require('react-native-safe-area-context/jest/mock').default);
 

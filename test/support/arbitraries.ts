@@ -1,6 +1,6 @@
 import fc from 'fast-check';
+import { typedYear, withYears } from '@/modules/career';
 import { demoProfile, DEMO_DAY } from '../../dev/demoProfiles';
-import { typedYear, withYears } from '../../src/modules/career';
 
 const decimal = (min, max, scale) => fc.integer({ min: min * scale, max: max * scale }).map(value => value / scale);
 

@@ -1,5 +1,5 @@
-import { createFormat } from '../../src/utils/format';
-import { roundHalfUp, roundParts } from '../../src/utils/money';
+import { createFormat } from '@/utils/format';
+import { roundHalfUp, roundParts } from '@/utils/money';
 
 test.each([
   [1.005, 2, 1.01],

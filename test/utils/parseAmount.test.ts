@@ -1,7 +1,7 @@
 import fc from 'fast-check';
-import { createFormat } from '../../src/utils/format';
-import { LANGUAGES } from '../../src/utils/language';
-import { parseAmount, parseDecimal } from '../../src/utils/parseAmount';
+import { createFormat } from '@/utils/format';
+import { LANGUAGES } from '@/utils/language';
+import { parseAmount, parseDecimal } from '@/utils/parseAmount';
 import { euros } from '../support/arbitraries';
 
 describe('parseAmount', () => {

@@ -1,8 +1,8 @@
 import fc from 'fast-check';
-import { monthOf } from '../../src/utils/calendar';
-import { createFormat } from '../../src/utils/format';
-import { LANGUAGES } from '../../src/utils/language';
-import { parseDate, parseMonth } from '../../src/utils/parseDate';
+import { monthOf } from '@/utils/calendar';
+import { createFormat } from '@/utils/format';
+import { LANGUAGES } from '@/utils/language';
+import { parseDate, parseMonth } from '@/utils/parseDate';
 import { birthDates } from '../support/arbitraries';
 
 test.each([

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
-import { space } from '../../utils/theme';
+import { space } from '@/utils/theme';
 import { Disclosure } from '../Disclosure';
 import { Card } from '../layout/Card';
 import { useColors } from '../style/ThemeProvider';

@@ -2,10 +2,10 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { LineChart } from 'react-native-chart-kit/v2';
 import { Circle } from 'react-native-svg';
-import type { Chart } from '../../utils/blocks';
-import { valueTicks, yearLabels } from '../../utils/chartAxes';
-import { lastOf } from '../../utils/lists';
-import { fonts } from '../../utils/theme';
+import type { Chart } from '@/utils/blocks';
+import { valueTicks, yearLabels } from '@/utils/chartAxes';
+import { lastOf } from '@/utils/lists';
+import { fonts } from '@/utils/theme';
 import { useColors } from '../style/ThemeProvider';
 
 const HEIGHT = 180;

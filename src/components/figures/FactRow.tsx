@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { Fact } from '../../utils/blocks';
-import { space, type Colors } from '../../utils/theme';
+import type { Fact } from '@/utils/blocks';
+import { space, type Colors } from '@/utils/theme';
 import { scaled } from '../style/textScale';
 import { Text } from '../Text';
 

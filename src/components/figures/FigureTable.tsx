@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import type { Table } from '../../utils/blocks';
-import { space } from '../../utils/theme';
+import type { Table } from '@/utils/blocks';
+import { space } from '@/utils/theme';
 import { scaled } from '../style/textScale';
 import { themedStyles } from '../style/themedStyles';
 import { widthOfLongest } from '../style/widthOfLongest';

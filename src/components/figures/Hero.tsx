@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import type { Headline, Message } from '../../utils/blocks';
-import { radius, space } from '../../utils/theme';
+import type { Headline, Message } from '@/utils/blocks';
+import { radius, space } from '@/utils/theme';
 import { themedStyles } from '../style/themedStyles';
 import { Text } from '../Text';
 import { useAnnouncement } from '../useAnnouncement';

@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import type { Fact, Section } from '../../utils/blocks';
+import type { Fact, Section } from '@/utils/blocks';
 import { Disclosure } from '../Disclosure';
 import { Card } from '../layout/Card';
 import { Text } from '../Text';

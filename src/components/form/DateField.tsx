@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import type { IsoDate } from '../../utils/calendar';
-import { space, TOUCH_TARGET } from '../../utils/theme';
+import type { IsoDate } from '@/utils/calendar';
+import { space, TOUCH_TARGET } from '@/utils/theme';
 import { DatePicker } from './DatePicker';
 import { Field } from './Field';
 import { Input } from './Input';

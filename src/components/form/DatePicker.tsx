@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import DateTimePickerModal from 'react-native-modal-datetime-picker';
-import { fromLocalDate, toLocalDate } from '../../utils/calendar';
+import { fromLocalDate, toLocalDate } from '@/utils/calendar';
 import { IconButton } from '../IconButton';
 import { CalendarIcon } from '../icons';
 import type { DatePickerProps } from './DatePickerProps';

@@ -1,4 +1,4 @@
-import type { IsoDate } from '../../utils/calendar';
+import type { IsoDate } from '@/utils/calendar';
 
 export interface DatePickerProps {
   /** The day that the calendar opens on. */

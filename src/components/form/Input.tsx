@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { TextInput, type TextInputProps } from 'react-native';
-import { fonts, radius, space } from '../../utils/theme';
+import { fonts, radius, space } from '@/utils/theme';
 import { textSize } from '../style/textScale';
 import { themedStyles } from '../style/themedStyles';
 import { useColors } from '../style/ThemeProvider';

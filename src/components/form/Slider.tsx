@@ -1,7 +1,7 @@
 import NativeSlider from '@react-native-community/slider';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { TOUCH_TARGET } from '../../utils/theme';
+import { TOUCH_TARGET } from '@/utils/theme';
 import { useColors } from '../style/ThemeProvider';
 import type { SliderProps } from './SliderProps';
 

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { clamp, type Range } from '../../utils/numbers';
-import { space, TOUCH_TARGET } from '../../utils/theme';
+import { clamp, type Range } from '@/utils/numbers';
+import { space, TOUCH_TARGET } from '@/utils/theme';
 import { IconButton } from '../IconButton';
 import { MinusIcon, PlusIcon } from '../icons';
 import { scaled } from '../style/textScale';

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { NO, YES } from '../../utils/yesNo';
+import { NO, YES } from '@/utils/yesNo';
 import { Toggle } from '../Toggle';
 import { useField } from './useField';
 import type { FieldProps } from './useInputForm';

@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { space } from '../../utils/theme';
-import { NO, YES } from '../../utils/yesNo';
+import { space } from '@/utils/theme';
+import { NO, YES } from '@/utils/yesNo';
 import { useScrollTarget } from '../layout/ScrollBody';
 import { Segmented } from '../Segmented';
 import { Field } from './Field';

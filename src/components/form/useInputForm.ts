@@ -1,7 +1,7 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { useMemo, useRef, useState } from 'react';
 import { useForm, type Control, type UseFormSubscribe } from 'react-hook-form';
-import { schemaOf, textsOf, validValuesOf, type FormRules, type Texts } from '../../modules/inputs';
+import { schemaOf, textsOf, validValuesOf, type FormRules, type Texts } from '@/modules/inputs';
 
 type AnyTexts = Record<string, string>;
 

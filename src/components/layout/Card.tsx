@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { View, type ViewProps } from 'react-native';
-import { radius, space } from '../../utils/theme';
+import { radius, space } from '@/utils/theme';
 import { themedStyles } from '../style/themedStyles';
 
 interface Props extends ViewProps {

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
-import { space } from '../../utils/theme';
+import { space } from '@/utils/theme';
 import { Notice } from '../Notice';
 import { column } from './column';
 

@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { space, TOUCH_TARGET } from '../../utils/theme';
+import { space, TOUCH_TARGET } from '@/utils/theme';
 import { IconButton } from '../IconButton';
 import { ChevronLeftIcon } from '../icons';
 import { scaled } from '../style/textScale';

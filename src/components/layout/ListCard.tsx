@@ -1,6 +1,6 @@
 import { Children, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
-import { space } from '../../utils/theme';
+import { space } from '@/utils/theme';
 import { themedStyles } from '../style/themedStyles';
 import { Card } from './Card';
 

@@ -1,6 +1,6 @@
 import { Children, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { space } from '../../utils/theme';
+import { space } from '@/utils/theme';
 import { scaled } from '../style/textScale';
 
 interface Props {

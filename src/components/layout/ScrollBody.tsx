@@ -1,7 +1,7 @@
 import { createContext, useCallback, useContext, useEffect, useRef, useState } from 'react';
 import type { ReactElement, ReactNode, RefObject } from 'react';
 import { ScrollView, StyleSheet, View, type ScrollViewInstance, type ViewInstance } from 'react-native';
-import { space } from '../../utils/theme';
+import { space } from '@/utils/theme';
 import { column } from './column';
 
 /** By then a headline figure at the top of the content has left the screen. */

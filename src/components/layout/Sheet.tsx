@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { KeyboardAvoidingView, Modal, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { COLUMN_WIDTH, space } from '../../utils/theme';
+import { COLUMN_WIDTH, space } from '@/utils/theme';
 import { IconButton } from '../IconButton';
 import { XIcon } from '../icons';
 import { themedStyles } from '../style/themedStyles';

@@ -1,6 +1,6 @@
 import { createContext, useContext, type ReactElement, type ReactNode } from 'react';
 import { StatusBar, useColorScheme } from 'react-native';
-import { darkColors, lightColors, type Colors } from '../../utils/theme';
+import { darkColors, lightColors, type Colors } from '@/utils/theme';
 
 const ColorsContext = createContext<Colors>(lightColors);
 

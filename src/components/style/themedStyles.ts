@@ -1,5 +1,5 @@
 import { StyleSheet, type TextStyle, type ViewStyle } from 'react-native';
-import { darkColors, lightColors, type Colors } from '../../utils/theme';
+import { darkColors, lightColors, type Colors } from '@/utils/theme';
 import { useColors } from './ThemeProvider';
 
 /** Builds a style sheet for each colour scheme, and gives the hook that picks the current one. */

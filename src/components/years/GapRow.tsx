@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { space } from '../../utils/theme';
+import { space } from '@/utils/theme';
 import { Icon } from '../Icon';
 import { PlusIcon } from '../icons';
 import { Text } from '../Text';

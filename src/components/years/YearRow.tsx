@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { radius, space } from '../../utils/theme';
+import { radius, space } from '@/utils/theme';
 import { Icon } from '../Icon';
 import { PencilIcon, ScanLineIcon } from '../icons';
 import { useScrollTarget } from '../layout/ScrollBody';

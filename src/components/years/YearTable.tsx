@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { space } from '../../utils/theme';
+import { space } from '@/utils/theme';
 import { ListCard } from '../layout/ListCard';
 import { scaled } from '../style/textScale';
 import { Text } from '../Text';

@@ -1,4 +1,4 @@
-import type { IsoDate } from '../../utils/calendar';
+import type { IsoDate } from '@/utils/calendar';
 import type { CareerYear, Profile, YearRecord } from './profile';
 
 export type NewYear = Omit<CareerYear, 'firstSavedOn'>;

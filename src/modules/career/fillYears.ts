@@ -1,7 +1,7 @@
-import { januaryOf, monthOf, yearOfDate, type IsoDate } from '../../utils/calendar';
-import { pairsOf } from '../../utils/lists';
-import { roundToCents } from '../../utils/money';
-import { sequence, type Range } from '../../utils/numbers';
+import { januaryOf, monthOf, yearOfDate, type IsoDate } from '@/utils/calendar';
+import { pairsOf } from '@/utils/lists';
+import { roundToCents } from '@/utils/money';
+import { sequence, type Range } from '@/utils/numbers';
 import type { YearRecord } from './profile';
 
 export interface YearSpan {

@@ -1,5 +1,5 @@
-import { januaryOf, monthOf, yearOf, yearOfDate, type IsoDate, type Month } from '../../utils/calendar';
-import type { Range } from '../../utils/numbers';
+import { januaryOf, monthOf, yearOf, yearOfDate, type IsoDate, type Month } from '@/utils/calendar';
+import type { Range } from '@/utils/numbers';
 import { latestYear, type Profile, type YearRecord } from './profile';
 
 /** The newest statement can be this many years old, so a gap up to that counts as worked. */

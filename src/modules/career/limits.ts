@@ -1,5 +1,5 @@
-import { yearOfDate, type IsoDate } from '../../utils/calendar';
-import { sum, type Range } from '../../utils/numbers';
+import { yearOfDate, type IsoDate } from '@/utils/calendar';
+import { sum, type Range } from '@/utils/numbers';
 import type { YearRecord } from './profile';
 
 /** What each input may hold. */

@@ -1,4 +1,4 @@
-import type { IsoDate, Month } from '../../utils/calendar';
+import type { IsoDate, Month } from '@/utils/calendar';
 
 /** One line of a career statement. Earnings are the year's gross, in euros. */
 export interface YearRecord {

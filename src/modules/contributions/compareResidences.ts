@@ -1,7 +1,7 @@
-import type { Month } from '../../utils/calendar';
-import { roundToCents } from '../../utils/money';
-import { sum } from '../../utils/numbers';
-import type { ParameterSet } from '../parameters';
+import type { ParameterSet } from '@/modules/parameters';
+import type { Month } from '@/utils/calendar';
+import { roundToCents } from '@/utils/money';
+import { sum } from '@/utils/numbers';
 import { leviesOn, type Country, type Levies } from './levies';
 
 export interface PaidPension {

@@ -1,5 +1,5 @@
-import { roundHalfUp, toCents } from '../../utils/money';
-import type { ParameterSet } from '../parameters';
+import type { ParameterSet } from '@/modules/parameters';
+import { roundHalfUp, toCents } from '@/utils/money';
 
 export type Country = 'luxembourg' | 'germany';
 

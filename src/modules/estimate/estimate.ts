@@ -1,9 +1,9 @@
-import type { IsoDate } from '../../utils/calendar';
-import { hasOpenQuestions, type Profile } from '../career';
-import { compareResidences, type Contributions, type PaidPension } from '../contributions';
-import { estimateGermany, qualifyingPeriods, type GermanEstimate, type QualifyingPeriods } from '../germany';
-import { estimateLuxembourg, monthsBefore, type LuxembourgEstimate } from '../luxembourg';
-import type { ParameterSet } from '../parameters';
+import { hasOpenQuestions, type Profile } from '@/modules/career';
+import { compareResidences, type Contributions, type PaidPension } from '@/modules/contributions';
+import { estimateGermany, qualifyingPeriods, type GermanEstimate, type QualifyingPeriods } from '@/modules/germany';
+import { estimateLuxembourg, monthsBefore, type LuxembourgEstimate } from '@/modules/luxembourg';
+import type { ParameterSet } from '@/modules/parameters';
+import type { IsoDate } from '@/utils/calendar';
 
 export interface GermanPart extends GermanEstimate {
   readonly periods: QualifyingPeriods;

@@ -1,5 +1,5 @@
-import { roundHalfUp, toCents } from '../../utils/money';
-import type { GermanAges, ParameterSet } from '../parameters';
+import type { GermanAges, ParameterSet } from '@/modules/parameters';
+import { roundHalfUp, toCents } from '@/utils/money';
 
 /** SGB VI § 77. With 45 years none of it applies from a fixed age on, and a month sooner all of it does. */
 export function reductionPct(law: ParameterSet, ages: GermanAges, ageMonths: number, has45Years: boolean): number {

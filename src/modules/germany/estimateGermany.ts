@@ -1,9 +1,9 @@
-import { dayOfDate, monthOf, yearOfDate, type IsoDate, type Month } from '../../utils/calendar';
-import { lastOf } from '../../utils/lists';
-import { toCents } from '../../utils/money';
-import { clamp, sequence, type Range } from '../../utils/numbers';
-import type { GermanEntry } from '../career';
-import { germanAges, type ParameterSet } from '../parameters';
+import type { GermanEntry } from '@/modules/career';
+import { germanAges, type ParameterSet } from '@/modules/parameters';
+import { dayOfDate, monthOf, yearOfDate, type IsoDate, type Month } from '@/utils/calendar';
+import { lastOf } from '@/utils/lists';
+import { toCents } from '@/utils/money';
+import { clamp, sequence, type Range } from '@/utils/numbers';
 import { reducedAmount, reductionPct } from './amount';
 
 /** The German pension for one start age. */

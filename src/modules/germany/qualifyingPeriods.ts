@@ -1,4 +1,4 @@
-import type { ParameterSet } from '../parameters';
+import type { ParameterSet } from '@/modules/parameters';
 
 /** Germany's conditions, judged on the months that the app knows of. Credited periods may add to them. */
 export interface QualifyingPeriods {

@@ -1,4 +1,4 @@
-import type { Language } from '../../utils/language';
+import type { Language } from '@/utils/language';
 import * as assumptions from './texts/assumptions';
 import * as career from './texts/career';
 import * as common from './texts/common';

@@ -1,8 +1,8 @@
 // Hermes has no plural rules of its own.
 import 'intl-pluralrules';
 import { createInstance, type i18n, type TFunction } from 'i18next';
-import { createFormat, type Format, type Rounding } from '../../utils/format';
-import type { Language } from '../../utils/language';
+import { createFormat, type Format, type Rounding } from '@/utils/format';
+import type { Language } from '@/utils/language';
 import { textsIn, type Texts } from './allTexts';
 
 declare module 'i18next' {

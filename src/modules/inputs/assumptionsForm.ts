@@ -1,6 +1,6 @@
-import { YES } from '../../utils/yesNo';
-import { LIMITS, type Assumptions, type Profile } from '../career';
-import type { Wording } from '../i18n';
+import { LIMITS, type Assumptions, type Profile } from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { YES } from '@/utils/yesNo';
 import { amountRule, percentRule, wholeNumberRule } from './numberRules';
 import { optional, unless, type FormRules } from './rule';
 import { yesNoRule } from './textRules';

@@ -1,6 +1,6 @@
-import { yearOfDate, type IsoDate } from '../../utils/calendar';
-import { careerYearRange, LIMITS, type YearRecord, type YearSpan } from '../career';
-import type { Wording } from '../i18n';
+import { careerYearRange, LIMITS, type YearRecord, type YearSpan } from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { yearOfDate, type IsoDate } from '@/utils/calendar';
 import { amountRule, wholeNumberRule, yearRule } from './numberRules';
 import type { FormRules } from './rule';
 

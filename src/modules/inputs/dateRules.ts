@@ -1,8 +1,8 @@
-import { ageInYears, yearOf, yearOfDate, type IsoDate, type Month } from '../../utils/calendar';
-import { isWithin, type Range } from '../../utils/numbers';
-import { parseDate, parseMonth } from '../../utils/parseDate';
-import { careerYearRange, LIMITS, type YearRecord } from '../career';
-import type { Wording } from '../i18n';
+import { careerYearRange, LIMITS, type YearRecord } from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { ageInYears, yearOf, yearOfDate, type IsoDate, type Month } from '@/utils/calendar';
+import { isWithin, type Range } from '@/utils/numbers';
+import { parseDate, parseMonth } from '@/utils/parseDate';
 import { rule, type Rule } from './rule';
 
 function dateRule({ t, format }: Wording, today: IsoDate, objection: (date: IsoDate) => string | null): Rule<IsoDate> {

@@ -1,9 +1,9 @@
-import type { IsoDate } from '../../utils/calendar';
-import { clamp } from '../../utils/numbers';
-import { otherMonthsRange, type Profile } from '../career';
-import { germanStartAges } from '../germany';
-import type { Wording } from '../i18n';
-import { parameters } from '../parameters';
+import { otherMonthsRange, type Profile } from '@/modules/career';
+import { germanStartAges } from '@/modules/germany';
+import type { Wording } from '@/modules/i18n';
+import { parameters } from '@/modules/parameters';
+import type { IsoDate } from '@/utils/calendar';
+import { clamp } from '@/utils/numbers';
 import { statementDateRule } from './dateRules';
 import { pointsRule, wholeNumberRule } from './numberRules';
 import { optional, type FormRules } from './rule';

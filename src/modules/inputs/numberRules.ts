@@ -1,8 +1,8 @@
-import { roundHalfUp } from '../../utils/money';
-import { isWithin, type Range } from '../../utils/numbers';
-import { parseAmount, parseDecimal } from '../../utils/parseAmount';
-import { LIMITS } from '../career';
-import type { Wording } from '../i18n';
+import { LIMITS } from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { roundHalfUp } from '@/utils/money';
+import { isWithin, type Range } from '@/utils/numbers';
+import { parseAmount, parseDecimal } from '@/utils/parseAmount';
 import { rule, type Rule } from './rule';
 
 const POINT_DECIMALS = 4;

@@ -1,7 +1,7 @@
-import type { IsoDate } from '../../utils/calendar';
-import { LIMITS, type Profile, type ProfileDetails } from '../career';
-import type { Wording } from '../i18n';
-import { parameters } from '../parameters';
+import { LIMITS, type Profile, type ProfileDetails } from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { parameters } from '@/modules/parameters';
+import type { IsoDate } from '@/utils/calendar';
 import { birthDateRule } from './dateRules';
 import { wholeNumberRule } from './numberRules';
 import { withDefault, type FormRules } from './rule';

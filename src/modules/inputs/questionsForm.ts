@@ -1,6 +1,3 @@
-import { januaryOf, monthOf, toIsoDate, yearOfDate, type IsoDate, type Month } from '../../utils/calendar';
-import type { Range } from '../../utils/numbers';
-import { NO, YES } from '../../utils/yesNo';
 import {
   careerYearRange,
   defaultFutureSalary,
@@ -13,8 +10,11 @@ import {
   withMissingYears,
   yearsLeftEmpty,
   type Profile,
-} from '../career';
-import type { Wording } from '../i18n';
+} from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { januaryOf, monthOf, toIsoDate, yearOfDate, type IsoDate, type Month } from '@/utils/calendar';
+import type { Range } from '@/utils/numbers';
+import { NO, YES } from '@/utils/yesNo';
 import { monthRule } from './dateRules';
 import { amountRule, wholeNumberRule } from './numberRules';
 import { unless, withDefault, type FormRules, type Rule, type Texts } from './rule';

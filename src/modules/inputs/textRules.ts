@@ -1,7 +1,7 @@
-import { isWithin } from '../../utils/numbers';
-import { NO, YES } from '../../utils/yesNo';
-import { LIMITS } from '../career';
-import type { Wording } from '../i18n';
+import { LIMITS } from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { isWithin } from '@/utils/numbers';
+import { NO, YES } from '@/utils/yesNo';
 import { rule, type Rule } from './rule';
 
 export function labelRule({ t }: Wording): Rule<string> {

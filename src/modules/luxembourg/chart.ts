@@ -1,5 +1,5 @@
-import { januaryOf, yearOf, type Month } from '../../utils/calendar';
-import { sequence } from '../../utils/numbers';
+import { januaryOf, yearOf, type Month } from '@/utils/calendar';
+import { sequence } from '@/utils/numbers';
 import { bestAward } from './award';
 import { toEuros } from './formula';
 import { indexer } from './indexation';

@@ -1,6 +1,6 @@
-import type { IsoDate, Month } from '../../utils/calendar';
-import { defaultFutureSalary, firstProjectedMonth, type Profile } from '../career';
-import type { ParameterSet } from '../parameters';
+import { defaultFutureSalary, firstProjectedMonth, type Profile } from '@/modules/career';
+import type { ParameterSet } from '@/modules/parameters';
+import type { IsoDate, Month } from '@/utils/calendar';
 import { chartOf, type ChartPoint } from './chart';
 import { impliedInflationPct, tranchesUntil } from './indexation';
 import { nearMiss, type NearMiss } from './nearMiss';

@@ -1,4 +1,4 @@
-import { ratesForStartYear, type ParameterSet, type StartYearRates } from '../parameters';
+import { ratesForStartYear, type ParameterSet, type StartYearRates } from '@/modules/parameters';
 
 /** The pension's parts. The allowance is paid once a year and is no part of the total. */
 export interface Parts {

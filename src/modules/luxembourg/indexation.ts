@@ -1,6 +1,6 @@
-import { monthOf, type Month } from '../../utils/calendar';
-import { lastOf } from '../../utils/lists';
-import { toCents } from '../../utils/money';
+import { monthOf, type Month } from '@/utils/calendar';
+import { lastOf } from '@/utils/lists';
+import { toCents } from '@/utils/money';
 import { standardBirthday, type Scenario } from './scenario';
 
 /** Lets an exact hit count although logarithms are inexact. */

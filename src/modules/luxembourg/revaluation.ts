@@ -1,5 +1,5 @@
-import { yearOf } from '../../utils/calendar';
-import { latestKnownFactor } from '../parameters';
+import { latestKnownFactor } from '@/modules/parameters';
+import { yearOf } from '@/utils/calendar';
 import type { Scenario } from './scenario';
 
 /** A year's factor is fixed at the end of the next year, so the newest one in force is two years old. */

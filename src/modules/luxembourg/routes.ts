@@ -1,4 +1,4 @@
-import type { Month } from '../../utils/calendar';
+import type { Month } from '@/utils/calendar';
 import { birthday, standardBirthday, type Scenario } from './scenario';
 import { monthsBefore, type Spell } from './spells';
 

@@ -1,6 +1,6 @@
-import { monthOf, type IsoDate, type Month } from '../../utils/calendar';
-import type { Assumptions, Profile } from '../career';
-import type { ParameterSet } from '../parameters';
+import type { Assumptions, Profile } from '@/modules/career';
+import type { ParameterSet } from '@/modules/parameters';
+import { monthOf, type IsoDate, type Month } from '@/utils/calendar';
 
 /** What stays the same while one person's pension is worked out. */
 export interface Scenario {

@@ -1,9 +1,9 @@
-import { januaryOf, yearOf, type Month } from '../../utils/calendar';
-import { lastOf } from '../../utils/lists';
-import { roundHalfUp, roundToCents } from '../../utils/money';
-import { sequence } from '../../utils/numbers';
-import type { YearRecord } from '../career';
-import { averageIndex, earningsCeiling, type ParameterSet } from '../parameters';
+import type { YearRecord } from '@/modules/career';
+import { averageIndex, earningsCeiling, type ParameterSet } from '@/modules/parameters';
+import { januaryOf, yearOf, type Month } from '@/utils/calendar';
+import { lastOf } from '@/utils/lists';
+import { roundHalfUp, roundToCents } from '@/utils/money';
+import { sequence } from '@/utils/numbers';
 import type { Scenario } from './scenario';
 
 /** A run of insured months within one year. A career is a list of them in order of time. */

@@ -1,4 +1,4 @@
-import { clamp } from '../../utils/numbers';
+import { clamp } from '@/utils/numbers';
 import type { ParameterSet } from './parameterSet';
 
 type YearRow = ParameterSet['luxembourg']['years']['rows'][number];

@@ -1,10 +1,10 @@
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 import { findBestLanguageTag } from 'react-native-localize';
-import { fromLocalDate, type IsoDate } from '../../utils/calendar';
-import { LANGUAGES, type Language } from '../../utils/language';
-import type { ReportExporter } from '../report';
-import { createStatementReader, type PhotoSource, type StatementReader } from '../scan';
-import type { Database, KeyValueStore } from '../storage';
+import type { ReportExporter } from '@/modules/report';
+import { createStatementReader, type PhotoSource, type StatementReader } from '@/modules/scan';
+import type { Database, KeyValueStore } from '@/modules/storage';
+import { fromLocalDate, type IsoDate } from '@/utils/calendar';
+import { LANGUAGES, type Language } from '@/utils/language';
 import { openDatabase } from './database/openDatabase';
 import { sweepTemporaryFiles } from './files/sweepTemporaryFiles';
 import { declareLanguage } from './language/declareLanguage';

@@ -1,8 +1,8 @@
-import type { Chart } from '../../utils/blocks';
-import { lastOf } from '../../utils/lists';
-import type { Estimate } from '../estimate';
-import type { GermanEstimate } from '../germany';
-import type { Wording } from '../i18n';
+import type { Estimate } from '@/modules/estimate';
+import type { GermanEstimate } from '@/modules/germany';
+import type { Wording } from '@/modules/i18n';
+import type { Chart } from '@/utils/blocks';
+import { lastOf } from '@/utils/lists';
 import { agePhrase, yearsAndMonths } from './phrases';
 
 /** Null unless there are two points to draw a line between. */

@@ -1,9 +1,9 @@
-import type { Fact, Section, Table } from '../../utils/blocks';
-import { monthOf } from '../../utils/calendar';
-import { present } from '../../utils/present';
-import type { Contributions, Levies } from '../contributions';
-import type { Estimate } from '../estimate';
-import type { Wording } from '../i18n';
+import type { Contributions, Levies } from '@/modules/contributions';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import type { Fact, Section, Table } from '@/utils/blocks';
+import { monthOf } from '@/utils/calendar';
+import { present } from '@/utils/present';
 
 /** How each line moves the gross pension towards the net one. */
 const SIGNS = { health: '−', care: '−', relief: '+', net: '' };

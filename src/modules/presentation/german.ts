@@ -1,9 +1,9 @@
-import type { Fact, Headline, Message, Section } from '../../utils/blocks';
-import { monthOf } from '../../utils/calendar';
-import { present } from '../../utils/present';
-import type { Estimate, GermanPart } from '../estimate';
-import { firstMonthOfPayment, germanStartAges, type GermanEstimate } from '../germany';
-import type { Wording } from '../i18n';
+import type { Estimate, GermanPart } from '@/modules/estimate';
+import { firstMonthOfPayment, germanStartAges, type GermanEstimate } from '@/modules/germany';
+import type { Wording } from '@/modules/i18n';
+import type { Fact, Headline, Message, Section } from '@/utils/blocks';
+import { monthOf } from '@/utils/calendar';
+import { present } from '@/utils/present';
 import { agePhrase, startCaption, yearsAndMonths } from './phrases';
 
 /** The pension at the chosen age, or a request for the points. */

@@ -1,11 +1,11 @@
-import type { Fact, Section } from '../../utils/blocks';
-import { roundToCents } from '../../utils/money';
-import { sum, type Range } from '../../utils/numbers';
-import { present } from '../../utils/present';
-import { defaultFutureSalary, hasOpenQuestions, type Profile, type YearRecord } from '../career';
-import type { Wording } from '../i18n';
-import { ceilingOfRecord } from '../luxembourg';
-import type { ParameterSet } from '../parameters';
+import { defaultFutureSalary, hasOpenQuestions, type Profile, type YearRecord } from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { ceilingOfRecord } from '@/modules/luxembourg';
+import type { ParameterSet } from '@/modules/parameters';
+import type { Fact, Section } from '@/utils/blocks';
+import { roundToCents } from '@/utils/money';
+import { sum, type Range } from '@/utils/numbers';
+import { present } from '@/utils/present';
 
 export function careerSummary(career: readonly YearRecord[], { t }: Wording): string {
   const months = sum(career.map(row => row.months));

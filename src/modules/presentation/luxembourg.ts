@@ -1,10 +1,10 @@
-import type { Fact, Headline, Message, Section } from '../../utils/blocks';
-import { monthOf } from '../../utils/calendar';
-import { sum } from '../../utils/numbers';
-import { present } from '../../utils/present';
-import { outcomeOf, type Estimate } from '../estimate';
-import type { Wording } from '../i18n';
-import type { Pension } from '../luxembourg';
+import { outcomeOf, type Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import type { Pension } from '@/modules/luxembourg';
+import type { Fact, Headline, Message, Section } from '@/utils/blocks';
+import { monthOf } from '@/utils/calendar';
+import { sum } from '@/utils/numbers';
+import { present } from '@/utils/present';
 import { agePhrase, euroYear, progressPhrase, startCaption } from './phrases';
 
 function nominalFact(pension: Pension, estimate: Estimate, { t, format }: Wording): Fact | false {

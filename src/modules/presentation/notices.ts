@@ -1,8 +1,8 @@
-import type { Message } from '../../utils/blocks';
-import { monthOf, yearOfDate } from '../../utils/calendar';
-import { present } from '../../utils/present';
-import type { Estimate } from '../estimate';
-import type { Wording } from '../i18n';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import type { Message } from '@/utils/blocks';
+import { monthOf, yearOfDate } from '@/utils/calendar';
+import { present } from '@/utils/present';
 import { progressPhrase } from './phrases';
 
 type Notice = (estimate: Estimate, wording: Wording) => Message | null;

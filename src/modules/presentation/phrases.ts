@@ -1,7 +1,7 @@
-import { monthOf, yearOf, type Month } from '../../utils/calendar';
-import type { Estimate } from '../estimate';
-import type { Wording } from '../i18n';
-import type { Pension } from '../luxembourg';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import type { Pension } from '@/modules/luxembourg';
+import { monthOf, yearOf, type Month } from '@/utils/calendar';
 
 /** An age for use within a sentence, after "at". */
 export function agePhrase(ageMonths: number, { t }: Wording): string {

@@ -1,8 +1,8 @@
-import type { Fact, Section } from '../../utils/blocks';
-import type { Month } from '../../utils/calendar';
-import { present } from '../../utils/present';
-import type { Estimate } from '../estimate';
-import type { Wording } from '../i18n';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import type { Fact, Section } from '@/utils/blocks';
+import type { Month } from '@/utils/calendar';
+import { present } from '@/utils/present';
 
 /** Only for someone with both pensions. */
 export function timelineSection({ pensions, contributions }: Estimate, { t, format }: Wording): Section | null {

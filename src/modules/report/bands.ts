@@ -1,9 +1,9 @@
-import type { Chart, Headline, Message, Section } from '../../utils/blocks';
-import { present } from '../../utils/present';
-import { missingYears, type CareerYear } from '../career';
-import type { Estimate } from '../estimate';
-import type { Wording } from '../i18n';
-import * as shown from '../presentation';
+import { missingYears, type CareerYear } from '@/modules/career';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import * as shown from '@/modules/presentation';
+import type { Chart, Headline, Message, Section } from '@/utils/blocks';
+import { present } from '@/utils/present';
 import { plotOf, type Plot } from './plot';
 
 type Card = Partial<Section & Headline & Message & { plot: Plot; isHeadline: boolean }>;

@@ -1,10 +1,10 @@
-import type { Chart } from '../../utils/blocks';
-import { valueTicks, yearLabels } from '../../utils/chartAxes';
-import type { Format } from '../../utils/format';
-import { lastOf } from '../../utils/lists';
-import { roundHalfUp } from '../../utils/money';
-import { present } from '../../utils/present';
-import { lightColors as colors } from '../../utils/theme';
+import type { Chart } from '@/utils/blocks';
+import { valueTicks, yearLabels } from '@/utils/chartAxes';
+import type { Format } from '@/utils/format';
+import { lastOf } from '@/utils/lists';
+import { roundHalfUp } from '@/utils/money';
+import { present } from '@/utils/present';
+import { lightColors as colors } from '@/utils/theme';
 
 const [WIDTH, HEIGHT] = [640, 190];
 const AREA = { left: 48, right: WIDTH - 16, top: 30, bottom: HEIGHT - 22 };

@@ -1,8 +1,8 @@
 import Mustache from 'mustache';
-import { mark } from '../../utils/mark';
-import { APP_NAME } from '../about';
-import type { Estimate } from '../estimate';
-import type { Wording } from '../i18n';
+import { APP_NAME } from '@/modules/about';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import { mark } from '@/utils/mark';
 import { bandsOf } from './bands';
 import { stylesheet } from './stylesheet';
 import { template } from './template';

@@ -1,5 +1,5 @@
-import { APP_NAME } from '../about';
-import type { Estimate } from '../estimate';
+import { APP_NAME } from '@/modules/about';
+import type { Estimate } from '@/modules/estimate';
 
 const WORD = /[\p{L}\p{N}][\p{L}\p{M}\p{N}]*/gu;
 

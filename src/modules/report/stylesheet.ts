@@ -1,4 +1,4 @@
-import { lightColors as colors } from '../../utils/theme';
+import { lightColors as colors } from '@/utils/theme';
 import fonts from './fonts.json';
 
 const fontFace = (family: string, weight: number, base64: string): string =>

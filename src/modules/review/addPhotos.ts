@@ -1,4 +1,10 @@
-import { MAX_PAGES, type PhotoRefusal, type Statement, type StatementContext, type StatementReader } from '../scan';
+import {
+  MAX_PAGES,
+  type PhotoRefusal,
+  type Statement,
+  type StatementContext,
+  type StatementReader,
+} from '@/modules/scan';
 
 export type ScanProblem = PhotoRefusal | 'tooManyPages' | 'noTable' | 'failed';
 

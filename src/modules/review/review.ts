@@ -1,6 +1,6 @@
-import { isWithin, type Range } from '../../utils/numbers';
-import { careerYearRange, LIMITS, type NewYear, type YearRecord } from '../career';
-import type { Cell, Doubt, ScannedRow, StatementContext } from '../scan';
+import { careerYearRange, LIMITS, type NewYear, type YearRecord } from '@/modules/career';
+import type { Cell, Doubt, ScannedRow, StatementContext } from '@/modules/scan';
+import { isWithin, type Range } from '@/utils/numbers';
 
 export type ReviewDoubt = Doubt | { readonly kind: 'duplicate' };
 

@@ -1,8 +1,8 @@
-import { isWithin } from '../../utils/numbers';
-import { present } from '../../utils/present';
-import type { Wording } from '../i18n';
-import { parameters } from '../parameters';
-import type { Cell, Statement, StatementWarning } from '../scan';
+import type { Wording } from '@/modules/i18n';
+import { parameters } from '@/modules/parameters';
+import type { Cell, Statement, StatementWarning } from '@/modules/scan';
+import { isWithin } from '@/utils/numbers';
+import { present } from '@/utils/present';
 import { CELLS, type ReviewDoubt, type ReviewRow } from './review';
 
 /** What a dropped digit makes of an amount. */

@@ -1,6 +1,6 @@
-import { shareOf } from '../../utils/lists';
-import { sum } from '../../utils/numbers';
-import { LIMITS } from '../career';
+import { LIMITS } from '@/modules/career';
+import { shareOf } from '@/utils/lists';
+import { sum } from '@/utils/numbers';
 import type { Figures } from './statement';
 
 export type Figure = keyof Figures;

@@ -1,5 +1,5 @@
-import { sum } from '../../utils/numbers';
-import { present } from '../../utils/present';
+import { sum } from '@/utils/numbers';
+import { present } from '@/utils/present';
 import { MAX_TEXT_LENGTH, textOf, type Line } from './layout/geometry';
 import { readLines } from './layout/readLines';
 import { SEPARATOR } from './layout/splitWords';

@@ -1,5 +1,5 @@
-import { present } from '../../utils/present';
-import { careerYearRange } from '../career';
+import { careerYearRange } from '@/modules/career';
+import { present } from '@/utils/present';
 import { checkPlausibility } from './checks/checkPlausibility';
 import { checkSubtotals } from './checks/checkSubtotals';
 import { checkTotal, findTotal } from './checks/checkTotal';

@@ -1,5 +1,5 @@
-import { roundToCents } from '../../utils/money';
-import { earningsCeiling, parameters } from '../parameters';
+import { earningsCeiling, parameters } from '@/modules/parameters';
+import { roundToCents } from '@/utils/money';
 import { FULL_YEAR } from './figures';
 
 /** Accounts could be kept in either currency from 1999 to 2001. */

@@ -1,7 +1,7 @@
-import type { IsoDate } from '../../utils/calendar';
-import type { Profile } from '../career';
-import { estimate } from '../estimate';
-import type { ParameterSet } from '../parameters';
+import type { Profile } from '@/modules/career';
+import { estimate } from '@/modules/estimate';
+import type { ParameterSet } from '@/modules/parameters';
+import type { IsoDate } from '@/utils/calendar';
 import type { Database, Sql } from './database';
 import { knownVersion, migrate } from './migrate';
 import { MIGRATIONS } from './migrations';

@@ -1,5 +1,5 @@
-import { monthOf } from '../../utils/calendar';
-import type { Assumptions, CareerYear, GermanEntry, Profile } from '../career';
+import type { Assumptions, CareerYear, GermanEntry, Profile } from '@/modules/career';
+import { monthOf } from '@/utils/calendar';
 import type { Sql } from './database';
 import { StorageError } from './StorageError';
 

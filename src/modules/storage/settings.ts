@@ -1,5 +1,5 @@
-import { ROUNDINGS, type Rounding } from '../../utils/format';
-import { LANGUAGES, type Language } from '../../utils/language';
+import { ROUNDINGS, type Rounding } from '@/utils/format';
+import { LANGUAGES, type Language } from '@/utils/language';
 
 export interface Settings {
   readonly language: Language;

@@ -1,7 +1,7 @@
-import { monthOf, toIsoMonth, type IsoDate, type Month } from '../../utils/calendar';
-import { roundToCents } from '../../utils/money';
-import { outcomeOf, type Estimate, type Outcome } from '../estimate';
-import type { ParameterSet } from '../parameters';
+import { outcomeOf, type Estimate, type Outcome } from '@/modules/estimate';
+import type { ParameterSet } from '@/modules/parameters';
+import { monthOf, toIsoMonth, type IsoDate, type Month } from '@/utils/calendar';
+import { roundToCents } from '@/utils/money';
 import type { Sql, SqlRow } from './database';
 import { upsert } from './upsert';
 

@@ -1,6 +1,6 @@
-import { toIsoMonth } from '../../utils/calendar';
-import { toCents } from '../../utils/money';
-import type { CareerYear, Profile } from '../career';
+import type { CareerYear, Profile } from '@/modules/career';
+import { toIsoMonth } from '@/utils/calendar';
+import { toCents } from '@/utils/money';
 import type { Sql } from './database';
 import { upsert } from './upsert';
 

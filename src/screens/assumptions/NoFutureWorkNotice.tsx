@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { Notice } from '../../components/Notice';
-import { useWording } from '../../context/SettingsProvider';
-import { firstProjectedMonth } from '../../modules/career';
-import { useLiveEstimate } from '../shared/LiveFormScreen';
+import { Notice } from '@/components/Notice';
+import { useWording } from '@/context/SettingsProvider';
+import { firstProjectedMonth } from '@/modules/career';
+import { useLiveEstimate } from '@/screens/shared/LiveFormScreen';
 
 /** Tells someone whose work is over why the salary moves nothing. */
 export function NoFutureWorkNotice(): ReactElement | null {

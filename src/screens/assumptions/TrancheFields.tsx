@@ -1,15 +1,15 @@
 import type { ReactElement } from 'react';
-import { Field } from '../../components/form/Field';
-import { TextField } from '../../components/form/TextField';
-import { useField } from '../../components/form/useField';
-import type { InputForm } from '../../components/form/useInputForm';
-import { Segmented } from '../../components/Segmented';
-import { useWording } from '../../context/SettingsProvider';
-import { LIMITS } from '../../modules/career';
-import type { AssumptionFields } from '../../modules/inputs';
-import { clamp } from '../../utils/numbers';
-import { NO, YES } from '../../utils/yesNo';
-import { useLiveEstimate } from '../shared/LiveFormScreen';
+import { Field } from '@/components/form/Field';
+import { TextField } from '@/components/form/TextField';
+import { useField } from '@/components/form/useField';
+import type { InputForm } from '@/components/form/useInputForm';
+import { Segmented } from '@/components/Segmented';
+import { useWording } from '@/context/SettingsProvider';
+import { LIMITS } from '@/modules/career';
+import type { AssumptionFields } from '@/modules/inputs';
+import { useLiveEstimate } from '@/screens/shared/LiveFormScreen';
+import { clamp } from '@/utils/numbers';
+import { NO, YES } from '@/utils/yesNo';
 
 /** Absent from 65 on, when no tranches are left to set. */
 export function TrancheFields({ form }: { form: InputForm<AssumptionFields> }): ReactElement | null {

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import { Icon } from '../../components/Icon';
-import type { IconShape } from '../../components/icons';
-import { themedStyles } from '../../components/style/themedStyles';
-import { Text } from '../../components/Text';
-import { Touchable } from '../../components/Touchable';
-import { radius, space } from '../../utils/theme';
+import { Icon } from '@/components/Icon';
+import type { IconShape } from '@/components/icons';
+import { themedStyles } from '@/components/style/themedStyles';
+import { Text } from '@/components/Text';
+import { Touchable } from '@/components/Touchable';
+import { radius, space } from '@/utils/theme';
 
 export function ActionTile({
   icon,

@@ -1,5 +1,5 @@
-import type { CareerYear } from '../../modules/career';
-import type { Range } from '../../utils/numbers';
+import type { CareerYear } from '@/modules/career';
+import type { Range } from '@/utils/numbers';
 
 /** The sheet that is open over the career, and what it starts with. */
 export type CareerDialog =

@@ -1,15 +1,15 @@
 import { memo, type ReactElement } from 'react';
-import { Text } from '../../components/Text';
-import { GapRow } from '../../components/years/GapRow';
-import { YearRow } from '../../components/years/YearRow';
-import { YearTable } from '../../components/years/YearTable';
-import { useWording } from '../../context/SettingsProvider';
-import { useToday } from '../../context/useToday';
-import { missingYears, yearsLeftEmpty, type CareerYear, type Profile } from '../../modules/career';
-import { parameters } from '../../modules/parameters';
-import { careerSummary, ceilingNote, missingYearsNote } from '../../modules/presentation';
-import type { Range } from '../../utils/numbers';
-import { present } from '../../utils/present';
+import { Text } from '@/components/Text';
+import { GapRow } from '@/components/years/GapRow';
+import { YearRow } from '@/components/years/YearRow';
+import { YearTable } from '@/components/years/YearTable';
+import { useWording } from '@/context/SettingsProvider';
+import { useToday } from '@/context/useToday';
+import { missingYears, yearsLeftEmpty, type CareerYear, type Profile } from '@/modules/career';
+import { parameters } from '@/modules/parameters';
+import { careerSummary, ceilingNote, missingYearsNote } from '@/modules/presentation';
+import type { Range } from '@/utils/numbers';
+import { present } from '@/utils/present';
 import type { CareerDialog } from './CareerDialog';
 
 interface Opens {

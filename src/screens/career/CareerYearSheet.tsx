@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
-import { useProfileActions } from '../../context/ProfilesProvider';
-import { useServices } from '../../context/ServicesProvider';
-import { useWording } from '../../context/SettingsProvider';
-import { useToday } from '../../context/useToday';
-import { latestYear, suggestedYear, withoutYear, withTypedYear, type CareerYear } from '../../modules/career';
-import { yearOfDate } from '../../utils/calendar';
-import type { ProfileProps } from '../shared/withProfile';
-import { YearSheet } from '../shared/YearSheet';
+import { useProfileActions } from '@/context/ProfilesProvider';
+import { useServices } from '@/context/ServicesProvider';
+import { useWording } from '@/context/SettingsProvider';
+import { useToday } from '@/context/useToday';
+import { latestYear, suggestedYear, withoutYear, withTypedYear, type CareerYear } from '@/modules/career';
+import type { ProfileProps } from '@/screens/shared/withProfile';
+import { YearSheet } from '@/screens/shared/YearSheet';
+import { yearOfDate } from '@/utils/calendar';
 
 interface Props extends ProfileProps {
   /** The year to edit. Without it, one is added. */

@@ -1,20 +1,20 @@
 import { useState, type ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { TextField } from '../../components/form/TextField';
-import { useInputForm } from '../../components/form/useInputForm';
-import { Row } from '../../components/layout/Row';
-import { Text } from '../../components/Text';
-import { useProfileActions } from '../../context/ProfilesProvider';
-import { useWording } from '../../context/SettingsProvider';
-import { useSave } from '../../context/useSave';
-import { useToday } from '../../context/useToday';
-import { fillYears, overwrites, typedYear, withMissingYears, type NewYear } from '../../modules/career';
-import { yearSpanForm } from '../../modules/inputs';
-import type { Range } from '../../utils/numbers';
-import { FormSheet } from '../shared/FormSheet';
-import { overwriteQuestion, type Merge } from '../shared/overwriteQuestion';
-import { SalaryFields } from '../shared/SalaryFields';
-import type { ProfileProps } from '../shared/withProfile';
+import { Button } from '@/components/Button';
+import { TextField } from '@/components/form/TextField';
+import { useInputForm } from '@/components/form/useInputForm';
+import { Row } from '@/components/layout/Row';
+import { Text } from '@/components/Text';
+import { useProfileActions } from '@/context/ProfilesProvider';
+import { useWording } from '@/context/SettingsProvider';
+import { useSave } from '@/context/useSave';
+import { useToday } from '@/context/useToday';
+import { fillYears, overwrites, typedYear, withMissingYears, type NewYear } from '@/modules/career';
+import { yearSpanForm } from '@/modules/inputs';
+import { FormSheet } from '@/screens/shared/FormSheet';
+import { overwriteQuestion, type Merge } from '@/screens/shared/overwriteQuestion';
+import { SalaryFields } from '@/screens/shared/SalaryFields';
+import type { ProfileProps } from '@/screens/shared/withProfile';
+import type { Range } from '@/utils/numbers';
 
 interface Props extends ProfileProps {
   readonly gap?: Range;

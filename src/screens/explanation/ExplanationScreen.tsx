@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
-import { SectionCard } from '../../components/figures/SectionCard';
-import { Screen } from '../../components/layout/Screen';
-import { Notice } from '../../components/Notice';
-import { useWording } from '../../context/SettingsProvider';
-import { useEstimate } from '../../context/useEstimate';
-import { earliestStartFact, explain } from '../../modules/presentation';
-import { useAppNavigation, type Routes } from '../navigator/routes';
-import { withProfile, type ProfileProps } from '../shared/withProfile';
+import { SectionCard } from '@/components/figures/SectionCard';
+import { Screen } from '@/components/layout/Screen';
+import { Notice } from '@/components/Notice';
+import { useWording } from '@/context/SettingsProvider';
+import { useEstimate } from '@/context/useEstimate';
+import { earliestStartFact, explain } from '@/modules/presentation';
+import { useAppNavigation, type Routes } from '@/screens/navigator/routes';
+import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
 
 function Explanation({ profile, figure }: ProfileProps<Routes['Explanation']>): ReactElement {
   const wording = useWording();

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
-import { Notice } from '../../components/Notice';
-import { Text } from '../../components/Text';
-import { useWording } from '../../context/SettingsProvider';
-import { germanConditions } from '../../modules/presentation';
-import { useLiveEstimate } from '../shared/LiveFormScreen';
+import { Notice } from '@/components/Notice';
+import { Text } from '@/components/Text';
+import { useWording } from '@/context/SettingsProvider';
+import { germanConditions } from '@/modules/presentation';
+import { useLiveEstimate } from '@/screens/shared/LiveFormScreen';
 
 /** One of Germany's qualifying periods, highlighted where the known months miss it. */
 export function Condition({ kind }: { kind: 'early' | 'standard' }): ReactElement | null {

@@ -1,19 +1,19 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { EmptyState } from '../../components/EmptyState';
-import { IconButton } from '../../components/IconButton';
-import { SettingsIcon } from '../../components/icons';
-import { Screen } from '../../components/layout/Screen';
-import { Mark } from '../../components/Mark';
-import { Spinner } from '../../components/Spinner';
-import { useProfileList } from '../../context/ProfilesProvider';
-import { useWording } from '../../context/SettingsProvider';
-import { APP_NAME } from '../../modules/about';
-import { storageProblemOf } from '../../modules/storage';
-import { useAppNavigation } from '../navigator/routes';
-import { DeleteAllData } from '../shared/DeleteAllData';
-import { StorageFailure } from '../shared/StorageFailure';
+import { Button } from '@/components/Button';
+import { EmptyState } from '@/components/EmptyState';
+import { IconButton } from '@/components/IconButton';
+import { SettingsIcon } from '@/components/icons';
+import { Screen } from '@/components/layout/Screen';
+import { Mark } from '@/components/Mark';
+import { Spinner } from '@/components/Spinner';
+import { useProfileList } from '@/context/ProfilesProvider';
+import { useWording } from '@/context/SettingsProvider';
+import { APP_NAME } from '@/modules/about';
+import { storageProblemOf } from '@/modules/storage';
+import { useAppNavigation } from '@/screens/navigator/routes';
+import { DeleteAllData } from '@/screens/shared/DeleteAllData';
+import { StorageFailure } from '@/screens/shared/StorageFailure';
 import { ProfileList } from './ProfileList';
 
 export function HomeScreen(): ReactElement {

@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { IconButton } from '../../components/IconButton';
-import { TrashIcon } from '../../components/icons';
-import { Card } from '../../components/layout/Card';
-import { Text } from '../../components/Text';
-import { Touchable } from '../../components/Touchable';
-import { useWording } from '../../context/SettingsProvider';
-import type { ProfileSummary } from '../../modules/storage';
-import { yearOfDate } from '../../utils/calendar';
-import { space } from '../../utils/theme';
+import { IconButton } from '@/components/IconButton';
+import { TrashIcon } from '@/components/icons';
+import { Card } from '@/components/layout/Card';
+import { Text } from '@/components/Text';
+import { Touchable } from '@/components/Touchable';
+import { useWording } from '@/context/SettingsProvider';
+import type { ProfileSummary } from '@/modules/storage';
+import { yearOfDate } from '@/utils/calendar';
+import { space } from '@/utils/theme';
 
 interface Props {
   readonly profile: ProfileSummary;

@@ -1,16 +1,16 @@
 import { memo, useRef, useState, type ReactElement } from 'react';
 import { Platform, View } from 'react-native';
 import { SwipeListView, type RowMap } from 'react-native-swipe-list-view';
-import { Icon } from '../../components/Icon';
-import { TrashIcon } from '../../components/icons';
-import { column } from '../../components/layout/column';
-import { themedStyles } from '../../components/style/themedStyles';
-import { Text } from '../../components/Text';
-import { Touchable } from '../../components/Touchable';
-import { useWording } from '../../context/SettingsProvider';
-import type { ProfileSummary } from '../../modules/storage';
-import { radius, space } from '../../utils/theme';
-import { useAppNavigation } from '../navigator/routes';
+import { Icon } from '@/components/Icon';
+import { TrashIcon } from '@/components/icons';
+import { column } from '@/components/layout/column';
+import { themedStyles } from '@/components/style/themedStyles';
+import { Text } from '@/components/Text';
+import { Touchable } from '@/components/Touchable';
+import { useWording } from '@/context/SettingsProvider';
+import type { ProfileSummary } from '@/modules/storage';
+import { useAppNavigation } from '@/screens/navigator/routes';
+import { radius, space } from '@/utils/theme';
 import { DeleteProfileSheet } from './DeleteProfileSheet';
 import { ProfileCard } from './ProfileCard';
 

@@ -1,9 +1,9 @@
 import { Component, type ReactElement, type ReactNode } from 'react';
-import { Button } from '../../components/Button';
-import { FailureState } from '../../components/EmptyState';
-import { Screen } from '../../components/layout/Screen';
-import { useWording } from '../../context/SettingsProvider';
-import { APP_NAME } from '../../modules/about';
+import { Button } from '@/components/Button';
+import { FailureState } from '@/components/EmptyState';
+import { Screen } from '@/components/layout/Screen';
+import { useWording } from '@/context/SettingsProvider';
+import { APP_NAME } from '@/modules/about';
 
 function CrashScreen({ onLeave }: { onLeave: () => void }): ReactElement {
   const { t } = useWording();

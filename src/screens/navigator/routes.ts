@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { StackNavigationProp } from '@react-navigation/stack';
-import type { ExplainedFigure } from '../../modules/presentation';
+import type { ExplainedFigure } from '@/modules/presentation';
 
 export interface ProfileParams {
   readonly id: string;

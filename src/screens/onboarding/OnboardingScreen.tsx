@@ -1,17 +1,17 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Button } from '../../components/Button';
-import { ShieldCheckIcon } from '../../components/icons';
-import { Screen } from '../../components/layout/Screen';
-import { Mark } from '../../components/Mark';
-import { Notice } from '../../components/Notice';
-import { Segmented } from '../../components/Segmented';
-import { Text } from '../../components/Text';
-import { useSettingsActions, useWording } from '../../context/SettingsProvider';
-import { APP_NAME } from '../../modules/about';
-import type { Settings } from '../../modules/storage';
-import { LANGUAGE_NAMES } from '../../utils/language';
-import { space } from '../../utils/theme';
+import { Button } from '@/components/Button';
+import { ShieldCheckIcon } from '@/components/icons';
+import { Screen } from '@/components/layout/Screen';
+import { Mark } from '@/components/Mark';
+import { Notice } from '@/components/Notice';
+import { Segmented } from '@/components/Segmented';
+import { Text } from '@/components/Text';
+import { useSettingsActions, useWording } from '@/context/SettingsProvider';
+import { APP_NAME } from '@/modules/about';
+import type { Settings } from '@/modules/storage';
+import { LANGUAGE_NAMES } from '@/utils/language';
+import { space } from '@/utils/theme';
 
 export function OnboardingScreen(): ReactElement {
   const { t, language } = useWording();

@@ -1,5 +1,5 @@
 import type { CSSProperties, ReactElement } from 'react';
-import { lightColors } from '../../utils/theme';
+import { lightColors } from '@/utils/theme';
 import type { ReportPreviewProps } from './ReportPreviewProps';
 
 /** Paper is white in the dark scheme too. */

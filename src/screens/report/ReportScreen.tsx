@@ -1,16 +1,16 @@
 import { useCallback, useState, type ReactElement } from 'react';
 import { Platform } from 'react-native';
-import { Button } from '../../components/Button';
-import { EmptyState, FailureState } from '../../components/EmptyState';
-import type { HeaderProps } from '../../components/layout/Header';
-import { Screen } from '../../components/layout/Screen';
-import { Spinner } from '../../components/Spinner';
-import { useWording } from '../../context/SettingsProvider';
-import { useEstimate } from '../../context/useEstimate';
-import { useSave } from '../../context/useSave';
-import type { Profile } from '../../modules/career';
-import { useAppNavigation } from '../navigator/routes';
-import { withProfile, type ProfileProps } from '../shared/withProfile';
+import { Button } from '@/components/Button';
+import { EmptyState, FailureState } from '@/components/EmptyState';
+import type { HeaderProps } from '@/components/layout/Header';
+import { Screen } from '@/components/layout/Screen';
+import { Spinner } from '@/components/Spinner';
+import { useWording } from '@/context/SettingsProvider';
+import { useEstimate } from '@/context/useEstimate';
+import { useSave } from '@/context/useSave';
+import type { Profile } from '@/modules/career';
+import { useAppNavigation } from '@/screens/navigator/routes';
+import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
 import { ReportPreview } from './ReportPreview';
 import { useExportedReport } from './useExportedReport';
 

@@ -1,8 +1,8 @@
 import { useEffect, useState } from 'react';
-import { useServices } from '../../context/ServicesProvider';
-import { useWording } from '../../context/SettingsProvider';
-import type { Estimate } from '../../modules/estimate';
-import { renderReport, reportFileName, type ExportedReport } from '../../modules/report';
+import { useServices } from '@/context/ServicesProvider';
+import { useWording } from '@/context/SettingsProvider';
+import type { Estimate } from '@/modules/estimate';
+import { renderReport, reportFileName, type ExportedReport } from '@/modules/report';
 
 /** Exports the estimate, and discards the report when the caller goes, even if that is before it is ready. */
 export function useExportedReport(estimate: Estimate, onError: () => void): ExportedReport | null {

@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
-import { SectionCard } from '../../components/figures/SectionCard';
-import { Notice } from '../../components/Notice';
-import { Toggle } from '../../components/Toggle';
-import { useProfileActions } from '../../context/ProfilesProvider';
-import { useWording } from '../../context/SettingsProvider';
-import { useSave } from '../../context/useSave';
-import { contributionsSection } from '../../modules/presentation';
+import { SectionCard } from '@/components/figures/SectionCard';
+import { Notice } from '@/components/Notice';
+import { Toggle } from '@/components/Toggle';
+import { useProfileActions } from '@/context/ProfilesProvider';
+import { useWording } from '@/context/SettingsProvider';
+import { useSave } from '@/context/useSave';
+import { contributionsSection } from '@/modules/presentation';
 import type { TabProps } from './TabProps';
 
 export function ContributionsCard({ id, estimate }: TabProps): ReactElement | null {

@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { ChartCard } from '../../components/figures/ChartCard';
-import { Hero } from '../../components/figures/Hero';
-import { SectionCard } from '../../components/figures/SectionCard';
-import { ListCard } from '../../components/layout/ListCard';
-import { LinkRow } from '../../components/LinkRow';
-import { Notice } from '../../components/Notice';
-import { useWording } from '../../context/SettingsProvider';
-import { germanChart, germanConditions, germanHeadline, germanSections } from '../../modules/presentation';
-import { useAppNavigation } from '../navigator/routes';
+import { Button } from '@/components/Button';
+import { ChartCard } from '@/components/figures/ChartCard';
+import { Hero } from '@/components/figures/Hero';
+import { SectionCard } from '@/components/figures/SectionCard';
+import { ListCard } from '@/components/layout/ListCard';
+import { LinkRow } from '@/components/LinkRow';
+import { Notice } from '@/components/Notice';
+import { useWording } from '@/context/SettingsProvider';
+import { germanChart, germanConditions, germanHeadline, germanSections } from '@/modules/presentation';
+import { useAppNavigation } from '@/screens/navigator/routes';
 import { Tab } from './Tab';
 import type { TabProps } from './TabProps';
 

@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { ListCard } from '../../components/layout/ListCard';
-import { LinkRow } from '../../components/LinkRow';
-import { Text } from '../../components/Text';
-import { useWording } from '../../context/SettingsProvider';
-import { agePhrase, careerSummary } from '../../modules/presentation';
-import { space } from '../../utils/theme';
-import { useAppNavigation } from '../navigator/routes';
+import { ListCard } from '@/components/layout/ListCard';
+import { LinkRow } from '@/components/LinkRow';
+import { Text } from '@/components/Text';
+import { useWording } from '@/context/SettingsProvider';
+import { agePhrase, careerSummary } from '@/modules/presentation';
+import { useAppNavigation } from '@/screens/navigator/routes';
+import { space } from '@/utils/theme';
 import type { TabProps } from './TabProps';
 
 /** Leads back to every input. */

@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
-import { ChartCard } from '../../components/figures/ChartCard';
-import { Hero } from '../../components/figures/Hero';
-import { SectionCard } from '../../components/figures/SectionCard';
-import { ListCard } from '../../components/layout/ListCard';
-import { LinkRow } from '../../components/LinkRow';
-import { Notice } from '../../components/Notice';
-import { useWording } from '../../context/SettingsProvider';
+import { ChartCard } from '@/components/figures/ChartCard';
+import { Hero } from '@/components/figures/Hero';
+import { SectionCard } from '@/components/figures/SectionCard';
+import { ListCard } from '@/components/layout/ListCard';
+import { LinkRow } from '@/components/LinkRow';
+import { Notice } from '@/components/Notice';
+import { useWording } from '@/context/SettingsProvider';
 import {
   breakdownSections,
   earliestStartFact,
@@ -14,8 +14,8 @@ import {
   noticesFor,
   standardAgeSection,
   type ExplainedFigure,
-} from '../../modules/presentation';
-import { useAppNavigation } from '../navigator/routes';
+} from '@/modules/presentation';
+import { useAppNavigation } from '@/screens/navigator/routes';
 import { NextAction } from './NextAction';
 import { Tab } from './Tab';
 import type { TabProps } from './TabProps';

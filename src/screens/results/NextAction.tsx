@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { useWording } from '../../context/SettingsProvider';
-import { outcomeOf } from '../../modules/estimate';
-import { useAppNavigation } from '../navigator/routes';
-import { QuestionsSheet } from '../shared/QuestionsSheet';
+import { Button } from '@/components/Button';
+import { useWording } from '@/context/SettingsProvider';
+import { outcomeOf } from '@/modules/estimate';
+import { useAppNavigation } from '@/screens/navigator/routes';
+import { QuestionsSheet } from '@/screens/shared/QuestionsSheet';
 import type { TabProps } from './TabProps';
 
 /** What to do about a figure that is missing. */

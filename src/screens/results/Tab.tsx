@@ -1,7 +1,7 @@
 import { useNavigationState, useRoute } from '@react-navigation/native';
 import { useDeferredValue, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { ScrollBody } from '../../components/layout/ScrollBody';
+import { ScrollBody } from '@/components/layout/ScrollBody';
 import { ContributionsCard } from './ContributionsCard';
 import { InputLinks } from './InputLinks';
 import type { TabProps } from './TabProps';

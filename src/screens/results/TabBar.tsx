@@ -1,13 +1,13 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { column } from '../../components/layout/column';
-import { themedStyles } from '../../components/style/themedStyles';
-import { Text } from '../../components/Text';
-import { Touchable } from '../../components/Touchable';
-import { useWording } from '../../context/SettingsProvider';
-import type { Country } from '../../modules/contributions';
-import { space } from '../../utils/theme';
+import { column } from '@/components/layout/column';
+import { themedStyles } from '@/components/style/themedStyles';
+import { Text } from '@/components/Text';
+import { Touchable } from '@/components/Touchable';
+import { useWording } from '@/context/SettingsProvider';
+import type { Country } from '@/modules/contributions';
+import { space } from '@/utils/theme';
 
 const FUNDS: Record<Country, string> = { luxembourg: 'CNAP', germany: 'Deutsche Rentenversicherung' };
 

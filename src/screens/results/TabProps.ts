@@ -1,4 +1,4 @@
-import type { Estimate } from '../../modules/estimate';
+import type { Estimate } from '@/modules/estimate';
 
 export interface TabProps {
   readonly id: string;

@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { FactRow } from '../../components/figures/FactRow';
-import { SectionCard } from '../../components/figures/SectionCard';
-import { themedStyles } from '../../components/style/themedStyles';
-import { useWording } from '../../context/SettingsProvider';
-import type { Estimate } from '../../modules/estimate';
-import { timelineSection } from '../../modules/presentation';
-import { space } from '../../utils/theme';
+import { FactRow } from '@/components/figures/FactRow';
+import { SectionCard } from '@/components/figures/SectionCard';
+import { themedStyles } from '@/components/style/themedStyles';
+import { useWording } from '@/context/SettingsProvider';
+import type { Estimate } from '@/modules/estimate';
+import { timelineSection } from '@/modules/presentation';
+import { space } from '@/utils/theme';
 
 export function Timeline({ estimate }: { estimate: Estimate }): ReactElement | null {
   const styles = useStyles();

@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { EmptyState } from '../../components/EmptyState';
-import { CameraIcon, ImagesIcon } from '../../components/icons';
-import { Row } from '../../components/layout/Row';
-import { Screen } from '../../components/layout/Screen';
-import { StatementPicture } from '../../components/StatementPicture';
-import { useServices } from '../../context/ServicesProvider';
-import { useWording } from '../../context/SettingsProvider';
-import type { ScanProblem } from '../../modules/review';
+import { Button } from '@/components/Button';
+import { EmptyState } from '@/components/EmptyState';
+import { CameraIcon, ImagesIcon } from '@/components/icons';
+import { Row } from '@/components/layout/Row';
+import { Screen } from '@/components/layout/Screen';
+import { StatementPicture } from '@/components/StatementPicture';
+import { useServices } from '@/context/ServicesProvider';
+import { useWording } from '@/context/SettingsProvider';
+import type { ScanProblem } from '@/modules/review';
 import { ProblemNotice } from './ProblemNotice';
 
 interface Props {

@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { FactRow } from '../../components/figures/FactRow';
-import { IconButton } from '../../components/IconButton';
-import { CameraIcon, TrashIcon } from '../../components/icons';
-import { ListCard } from '../../components/layout/ListCard';
-import { useWording } from '../../context/SettingsProvider';
-import type { Scan } from '../../modules/review';
-import { space } from '../../utils/theme';
+import { FactRow } from '@/components/figures/FactRow';
+import { IconButton } from '@/components/IconButton';
+import { CameraIcon, TrashIcon } from '@/components/icons';
+import { ListCard } from '@/components/layout/ListCard';
+import { useWording } from '@/context/SettingsProvider';
+import type { Scan } from '@/modules/review';
+import { space } from '@/utils/theme';
 
 interface Props {
   readonly scan: Scan;

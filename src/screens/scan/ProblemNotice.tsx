@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
-import { Notice } from '../../components/Notice';
-import { useWording } from '../../context/SettingsProvider';
-import type { ScanProblem } from '../../modules/review';
-import { MAX_PAGES, MAX_PHOTO_MEGABYTES } from '../../modules/scan';
+import { Notice } from '@/components/Notice';
+import { useWording } from '@/context/SettingsProvider';
+import type { ScanProblem } from '@/modules/review';
+import { MAX_PAGES, MAX_PHOTO_MEGABYTES } from '@/modules/scan';
 
 interface Props {
   readonly problems: readonly ScanProblem[];

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { EmptyState } from '../../components/EmptyState';
-import { Screen } from '../../components/layout/Screen';
-import { Spinner } from '../../components/Spinner';
-import { useWording } from '../../context/SettingsProvider';
+import { Button } from '@/components/Button';
+import { EmptyState } from '@/components/EmptyState';
+import { Screen } from '@/components/layout/Screen';
+import { Spinner } from '@/components/Spinner';
+import { useWording } from '@/context/SettingsProvider';
 import type { Progress } from './useScan';
 
 export function Reading({ progress, onCancel }: { progress: Progress; onCancel: () => void }): ReactElement {

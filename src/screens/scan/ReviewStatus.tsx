@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
-import { FigureTable } from '../../components/figures/FigureTable';
-import { Notice } from '../../components/Notice';
-import { useWording } from '../../context/SettingsProvider';
-import { missingYears } from '../../modules/career';
-import type { Wording } from '../../modules/i18n';
-import { conversionText, doubtfulCells, warningText, type ReviewRow } from '../../modules/review';
-import { compareWithTotal, sumOf, type PrintedTotal, type Statement } from '../../modules/scan';
-import type { Table } from '../../utils/blocks';
-import { present } from '../../utils/present';
+import { FigureTable } from '@/components/figures/FigureTable';
+import { Notice } from '@/components/Notice';
+import { useWording } from '@/context/SettingsProvider';
+import { missingYears } from '@/modules/career';
+import type { Wording } from '@/modules/i18n';
+import { conversionText, doubtfulCells, warningText, type ReviewRow } from '@/modules/review';
+import { compareWithTotal, sumOf, type PrintedTotal, type Statement } from '@/modules/scan';
+import type { Table } from '@/utils/blocks';
+import { present } from '@/utils/present';
 
 interface Props {
   readonly statement: Statement;

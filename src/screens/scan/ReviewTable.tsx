@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
-import { GapRow } from '../../components/years/GapRow';
-import { YearRow } from '../../components/years/YearRow';
-import { YearTable } from '../../components/years/YearTable';
-import { useWording } from '../../context/SettingsProvider';
-import { missingYears } from '../../modules/career';
-import { missingYearsNote } from '../../modules/presentation';
-import { doubtfulCells, doubtTexts, type ReviewRow } from '../../modules/review';
-import { present } from '../../utils/present';
+import { GapRow } from '@/components/years/GapRow';
+import { YearRow } from '@/components/years/YearRow';
+import { YearTable } from '@/components/years/YearTable';
+import { useWording } from '@/context/SettingsProvider';
+import { missingYears } from '@/modules/career';
+import { missingYearsNote } from '@/modules/presentation';
+import { doubtfulCells, doubtTexts, type ReviewRow } from '@/modules/review';
+import { present } from '@/utils/present';
 
 const UNREAD = '?';
 

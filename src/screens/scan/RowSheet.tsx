@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import { useWording } from '../../context/SettingsProvider';
-import { useToday } from '../../context/useToday';
-import { suggestedYear, type YearRecord } from '../../modules/career';
-import { doubtfulCells, doubtTexts, type ReviewRow } from '../../modules/review';
-import type { IsoDate } from '../../utils/calendar';
-import { YearSheet } from '../shared/YearSheet';
+import { useWording } from '@/context/SettingsProvider';
+import { useToday } from '@/context/useToday';
+import { suggestedYear, type YearRecord } from '@/modules/career';
+import { doubtfulCells, doubtTexts, type ReviewRow } from '@/modules/review';
+import { YearSheet } from '@/screens/shared/YearSheet';
+import type { IsoDate } from '@/utils/calendar';
 
 /** Without a key the row is new. A null record deletes the row. */
 export type Correct = (key: string | undefined, record: YearRecord | null) => void;

@@ -1,7 +1,7 @@
 import { useEffect, useRef, useState } from 'react';
-import { useServices } from '../../context/ServicesProvider';
-import { addPhotos, EMPTY_SCAN, type BatchResult } from '../../modules/review';
-import { MAX_PAGES, type StatementContext } from '../../modules/scan';
+import { useServices } from '@/context/ServicesProvider';
+import { addPhotos, EMPTY_SCAN, type BatchResult } from '@/modules/review';
+import { MAX_PAGES, type StatementContext } from '@/modules/scan';
 
 export interface Progress {
   readonly page: number;

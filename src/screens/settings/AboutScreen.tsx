@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
-import { EmptyState } from '../../components/EmptyState';
-import { SectionCard } from '../../components/figures/SectionCard';
-import { ListCard } from '../../components/layout/ListCard';
-import { Screen } from '../../components/layout/Screen';
-import { LinkRow } from '../../components/LinkRow';
-import { Mark } from '../../components/Mark';
-import { useWording } from '../../context/SettingsProvider';
-import { APP_NAME, APP_VERSION } from '../../modules/about';
-import { useAppNavigation } from '../navigator/routes';
+import { EmptyState } from '@/components/EmptyState';
+import { SectionCard } from '@/components/figures/SectionCard';
+import { ListCard } from '@/components/layout/ListCard';
+import { Screen } from '@/components/layout/Screen';
+import { LinkRow } from '@/components/LinkRow';
+import { Mark } from '@/components/Mark';
+import { useWording } from '@/context/SettingsProvider';
+import { APP_NAME, APP_VERSION } from '@/modules/about';
+import { useAppNavigation } from '@/screens/navigator/routes';
 
 export function AboutScreen(): ReactElement {
   const { t } = useWording();

@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
-import { Disclosure } from '../../components/Disclosure';
-import { FactRow } from '../../components/figures/FactRow';
-import { Card } from '../../components/layout/Card';
-import { ListCard } from '../../components/layout/ListCard';
-import { Screen } from '../../components/layout/Screen';
-import { Text } from '../../components/Text';
-import { useWording } from '../../context/SettingsProvider';
-import { licences } from '../../modules/about';
-import { useAppNavigation } from '../navigator/routes';
+import { Disclosure } from '@/components/Disclosure';
+import { FactRow } from '@/components/figures/FactRow';
+import { Card } from '@/components/layout/Card';
+import { ListCard } from '@/components/layout/ListCard';
+import { Screen } from '@/components/layout/Screen';
+import { Text } from '@/components/Text';
+import { useWording } from '@/context/SettingsProvider';
+import { licences } from '@/modules/about';
+import { useAppNavigation } from '@/screens/navigator/routes';
 
 export function LicencesScreen(): ReactElement {
   const { t } = useWording();

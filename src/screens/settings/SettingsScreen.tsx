@@ -1,17 +1,17 @@
 import type { ReactElement } from 'react';
-import { FactRow } from '../../components/figures/FactRow';
-import { Field } from '../../components/form/Field';
-import { Card } from '../../components/layout/Card';
-import { ListCard } from '../../components/layout/ListCard';
-import { Screen } from '../../components/layout/Screen';
-import { LinkRow } from '../../components/LinkRow';
-import { Segmented } from '../../components/Segmented';
-import { useSettings, useSettingsActions, useWording } from '../../context/SettingsProvider';
-import { useSave } from '../../context/useSave';
-import { parameters } from '../../modules/parameters';
-import { LANGUAGE_NAMES } from '../../utils/language';
-import { useAppNavigation } from '../navigator/routes';
-import { DeleteAllData } from '../shared/DeleteAllData';
+import { FactRow } from '@/components/figures/FactRow';
+import { Field } from '@/components/form/Field';
+import { Card } from '@/components/layout/Card';
+import { ListCard } from '@/components/layout/ListCard';
+import { Screen } from '@/components/layout/Screen';
+import { LinkRow } from '@/components/LinkRow';
+import { Segmented } from '@/components/Segmented';
+import { useSettings, useSettingsActions, useWording } from '@/context/SettingsProvider';
+import { useSave } from '@/context/useSave';
+import { parameters } from '@/modules/parameters';
+import { useAppNavigation } from '@/screens/navigator/routes';
+import { DeleteAllData } from '@/screens/shared/DeleteAllData';
+import { LANGUAGE_NAMES } from '@/utils/language';
 
 export function SettingsScreen(): ReactElement {
   const { t, format } = useWording();

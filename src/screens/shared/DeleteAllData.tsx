@@ -1,12 +1,12 @@
 import { useState, type ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { TrashIcon } from '../../components/icons';
-import { confirmation } from '../../components/layout/confirmation';
-import { Sheet } from '../../components/layout/Sheet';
-import { useProfileActions } from '../../context/ProfilesProvider';
-import { useServices } from '../../context/ServicesProvider';
-import { useSettingsActions, useWording } from '../../context/SettingsProvider';
-import { useSave } from '../../context/useSave';
+import { Button } from '@/components/Button';
+import { TrashIcon } from '@/components/icons';
+import { confirmation } from '@/components/layout/confirmation';
+import { Sheet } from '@/components/layout/Sheet';
+import { useProfileActions } from '@/context/ProfilesProvider';
+import { useServices } from '@/context/ServicesProvider';
+import { useSettingsActions, useWording } from '@/context/SettingsProvider';
+import { useSave } from '@/context/useSave';
 
 /** The button and its confirmation. */
 export function DeleteAllData(): ReactElement {

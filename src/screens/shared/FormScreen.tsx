@@ -1,10 +1,10 @@
 import type { ReactElement, ReactNode } from 'react';
-import { Button } from '../../components/Button';
-import type { InputForm } from '../../components/form/useInputForm';
-import { Screen } from '../../components/layout/Screen';
-import { useWording } from '../../context/SettingsProvider';
-import { useSave } from '../../context/useSave';
-import { useAppNavigation } from '../navigator/routes';
+import { Button } from '@/components/Button';
+import type { InputForm } from '@/components/form/useInputForm';
+import { Screen } from '@/components/layout/Screen';
+import { useWording } from '@/context/SettingsProvider';
+import { useSave } from '@/context/useSave';
+import { useAppNavigation } from '@/screens/navigator/routes';
 import { useLeaveGuard } from './useLeaveGuard';
 import type { SetupStep } from './useSetupStep';
 

@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
-import type { InputForm } from '../../components/form/useInputForm';
-import { confirmation } from '../../components/layout/confirmation';
-import { Sheet, type SheetProps } from '../../components/layout/Sheet';
-import { useWording } from '../../context/SettingsProvider';
+import type { InputForm } from '@/components/form/useInputForm';
+import { confirmation } from '@/components/layout/confirmation';
+import { Sheet, type SheetProps } from '@/components/layout/Sheet';
+import { useWording } from '@/context/SettingsProvider';
 import { useBeforeLeaving } from './useBeforeLeaving';
 
 interface Props<Values> extends SheetProps {

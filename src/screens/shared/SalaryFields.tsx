@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { TextField } from '../../components/form/TextField';
-import type { InputForm } from '../../components/form/useInputForm';
-import { useWording } from '../../context/SettingsProvider';
+import { TextField } from '@/components/form/TextField';
+import type { InputForm } from '@/components/form/useInputForm';
+import { useWording } from '@/context/SettingsProvider';
 
 const NAMES = ['firstSalary', 'lastSalary'] as const;
 

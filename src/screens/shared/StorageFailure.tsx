@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { FailureState } from '../../components/EmptyState';
-import { useWording } from '../../context/SettingsProvider';
-import { storageProblemOf } from '../../modules/storage';
+import { FailureState } from '@/components/EmptyState';
+import { useWording } from '@/context/SettingsProvider';
+import { storageProblemOf } from '@/modules/storage';
 
 export function StorageFailure({ error }: { error: unknown }): ReactElement {
   const { t } = useWording();

@@ -1,18 +1,18 @@
 import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { TextField } from '../../components/form/TextField';
-import { useField } from '../../components/form/useField';
-import { useInputForm } from '../../components/form/useInputForm';
-import { TrashIcon } from '../../components/icons';
-import { confirmation } from '../../components/layout/confirmation';
-import { Row } from '../../components/layout/Row';
-import { Notice } from '../../components/Notice';
-import { useWording } from '../../context/SettingsProvider';
-import { useSave } from '../../context/useSave';
-import { useToday } from '../../context/useToday';
-import { suggestedYear, type YearRecord } from '../../modules/career';
-import { yearForm } from '../../modules/inputs';
-import { yearOfDate, type IsoDate } from '../../utils/calendar';
+import { Button } from '@/components/Button';
+import { TextField } from '@/components/form/TextField';
+import { useField } from '@/components/form/useField';
+import { useInputForm } from '@/components/form/useInputForm';
+import { TrashIcon } from '@/components/icons';
+import { confirmation } from '@/components/layout/confirmation';
+import { Row } from '@/components/layout/Row';
+import { Notice } from '@/components/Notice';
+import { useWording } from '@/context/SettingsProvider';
+import { useSave } from '@/context/useSave';
+import { useToday } from '@/context/useToday';
+import { suggestedYear, type YearRecord } from '@/modules/career';
+import { yearForm } from '@/modules/inputs';
+import { yearOfDate, type IsoDate } from '@/utils/calendar';
 import { FormSheet } from './FormSheet';
 
 interface Props {

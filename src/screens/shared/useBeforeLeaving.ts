@@ -1,6 +1,6 @@
 import type { NavigationAction } from '@react-navigation/native';
 import { useEffect, useEffectEvent } from 'react';
-import { useAppNavigation } from '../navigator/routes';
+import { useAppNavigation } from '@/screens/navigator/routes';
 
 /** While `holds`, every way of leaving the screen calls `onHeld` instead. Of several, the first to hold wins. */
 export function useBeforeLeaving(holds: () => boolean, onHeld: (action: NavigationAction) => void): void {

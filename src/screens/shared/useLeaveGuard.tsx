@@ -1,9 +1,9 @@
 import type { NavigationAction } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
-import { confirmation } from '../../components/layout/confirmation';
-import { Sheet } from '../../components/layout/Sheet';
-import { useWording } from '../../context/SettingsProvider';
-import { useAppNavigation } from '../navigator/routes';
+import { confirmation } from '@/components/layout/confirmation';
+import { Sheet } from '@/components/layout/Sheet';
+import { useWording } from '@/context/SettingsProvider';
+import { useAppNavigation } from '@/screens/navigator/routes';
 import { useBeforeLeaving } from './useBeforeLeaving';
 
 interface Guard {

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
-import { Text } from '../../components/Text';
-import { useWording } from '../../context/SettingsProvider';
-import { useAppNavigation } from '../navigator/routes';
+import { Text } from '@/components/Text';
+import { useWording } from '@/context/SettingsProvider';
+import { useAppNavigation } from '@/screens/navigator/routes';
 
 const STEPS = ['Profile', 'Career', 'Assumptions', 'German'] as const;
 

@@ -1,14 +1,14 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useMemo, type ComponentType, type ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import { Screen } from '../../components/layout/Screen';
-import { Spinner } from '../../components/Spinner';
-import { useProfile } from '../../context/ProfilesProvider';
-import { useWording } from '../../context/SettingsProvider';
-import { APP_NAME } from '../../modules/about';
-import type { Profile } from '../../modules/career';
-import { storageProblemOf } from '../../modules/storage';
-import { useAppNavigation, type ProfileParams } from '../navigator/routes';
+import { Button } from '@/components/Button';
+import { Screen } from '@/components/layout/Screen';
+import { Spinner } from '@/components/Spinner';
+import { useProfile } from '@/context/ProfilesProvider';
+import { useWording } from '@/context/SettingsProvider';
+import { APP_NAME } from '@/modules/about';
+import type { Profile } from '@/modules/career';
+import { storageProblemOf } from '@/modules/storage';
+import { useAppNavigation, type ProfileParams } from '@/screens/navigator/routes';
 import { StorageFailure } from './StorageFailure';
 
 export type ProfileProps<Params = ProfileParams> = Params & { readonly profile: Profile };

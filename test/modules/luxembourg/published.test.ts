@@ -1,6 +1,6 @@
-import { applyFormula, toEuros, toIndex100, totalOf } from '../../../src/modules/luxembourg';
-import { parameters } from '../../../src/modules/parameters';
-import { toCents } from '../../../src/utils/money';
+import { applyFormula, toEuros, toIndex100, totalOf } from '@/modules/luxembourg';
+import { parameters } from '@/modules/parameters';
+import { toCents } from '@/utils/money';
 import published from '../../fixtures/published.json';
 
 describe(published.cnapExamples.source, () => {

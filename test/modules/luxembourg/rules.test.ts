@@ -1,6 +1,6 @@
+import { DEFAULT_ASSUMPTIONS } from '@/modules/career';
+import { monthOf, toIsoMonth } from '@/utils/calendar';
 import { demoProfile, demoProfiles, span } from '../../../dev/demoProfiles';
-import { DEFAULT_ASSUMPTIONS } from '../../../src/modules/career';
-import { monthOf, toIsoMonth } from '../../../src/utils/calendar';
 import { estimateOf } from '../../support/estimateOf';
 
 const luxembourgOf = (birthDate, first, last, rest = {}) =>

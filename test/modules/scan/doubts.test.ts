@@ -1,5 +1,5 @@
+import { compareWithTotal, parseStatement } from '@/modules/scan';
 import { rectangle } from '../../../dev/statements/photograph';
-import { compareWithTotal, parseStatement } from '../../../src/modules/scan';
 import { around, context, pageOf, parse, read, summarise } from './typedPages';
 
 const RIGHT = '2010        12    40.150,00';

@@ -1,5 +1,5 @@
+import { parseStatement } from '@/modules/scan';
 import { rectangle } from '../../../dev/statements/photograph';
-import { parseStatement } from '../../../src/modules/scan';
 import { CAREER, LAYOUTS } from '../../fixtures/statements/typedLayouts';
 import { context, parse, read, summarise } from './typedPages';
 

@@ -1,8 +1,8 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { sequence } from '@/utils/numbers';
 import { inventStatement } from '../../../dev/statements/inventStatement';
 import { measuresOf } from '../../../dev/statements/measures';
-import { sequence } from '../../../src/utils/numbers';
 
 const FIXTURES = join(__dirname, '../../fixtures/statements');
 

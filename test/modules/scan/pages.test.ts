@@ -1,4 +1,4 @@
-import { MAX_WORDS_PER_PAGE, parseStatement } from '../../../src/modules/scan';
+import { MAX_WORDS_PER_PAGE, parseStatement } from '@/modules/scan';
 import { context, pageOf, parse, read, summarise } from './typedPages';
 
 const HEADINGS = 'Jahr   Monate   Einkommen';

@@ -1,9 +1,9 @@
 import fc from 'fast-check';
+import { MAX_WORDS_PER_PAGE, parseStatement } from '@/modules/scan';
+import { sequence } from '@/utils/numbers';
 import { inventStatement } from '../../../dev/statements/inventStatement';
 import { mapCorners, rectangle, turnQuarters } from '../../../dev/statements/photograph';
 import { createRandom } from '../../../dev/statements/random';
-import { MAX_WORDS_PER_PAGE, parseStatement } from '../../../src/modules/scan';
-import { sequence } from '../../../src/utils/numbers';
 import { context } from './typedPages';
 
 const seeds = fc.noShrink(fc.nat(999_999));

@@ -1,4 +1,4 @@
-import { createStatementReader, MAX_PAGES } from '../../../src/modules/scan';
+import { createStatementReader, MAX_PAGES } from '@/modules/scan';
 import { context, pageOf, summarise } from './typedPages';
 
 const PHOTOS = { first: '2010   12   40.000,00', second: '2011   12   41.000,00' };

@@ -1,5 +1,5 @@
+import { parseStatement } from '@/modules/scan';
 import { rectangle } from '../../../dev/statements/photograph';
-import { parseStatement } from '../../../src/modules/scan';
 
 export const context = { birthYear: 1965, today: '2027-01-07' };
 

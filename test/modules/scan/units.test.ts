@@ -1,5 +1,5 @@
+import { parseStatement } from '@/modules/scan';
 import { inventStatement } from '../../../dev/statements/inventStatement';
-import { parseStatement } from '../../../src/modules/scan';
 import { parse, read, summarise } from './typedPages';
 
 describe('francs', () => {

@@ -1,11 +1,11 @@
 import { readFileSync } from 'node:fs';
+import { parameters } from '@/modules/parameters';
+import { openProfileStore, storageProblemOf } from '@/modules/storage';
+import { migrate } from '@/modules/storage/migrate';
+import { MIGRATIONS } from '@/modules/storage/migrations';
+import { sequence } from '@/utils/numbers';
 import { DEMO_DAY } from '../../../dev/demoProfiles';
 import { memoryDatabase } from '../../../dev/memoryDatabase';
-import { parameters } from '../../../src/modules/parameters';
-import { openProfileStore, storageProblemOf } from '../../../src/modules/storage';
-import { migrate } from '../../../src/modules/storage/migrate';
-import { MIGRATIONS } from '../../../src/modules/storage/migrations';
-import { sequence } from '../../../src/utils/numbers';
 
 const fixture = (version, extension) => readFileSync(`test/fixtures/databases/format-${version}.${extension}`);
 const released = (version = 1) => new Uint8Array(fixture(version, 'sqlite'));

@@ -1,9 +1,9 @@
 import fc from 'fast-check';
+import { withoutYear } from '@/modules/career';
+import { parameters } from '@/modules/parameters';
+import { MAX_PROFILES, openProfileStore } from '@/modules/storage';
 import { DEMO_DAY, demoProfile, demoProfiles, span } from '../../../dev/demoProfiles';
 import { databaseOf } from '../../../dev/memoryDatabase';
-import { withoutYear } from '../../../src/modules/career';
-import { parameters } from '../../../src/modules/parameters';
-import { MAX_PROFILES, openProfileStore } from '../../../src/modules/storage';
 import { failingAt } from '../../stand-ins/failingDatabase';
 import { profiles } from '../../support/arbitraries';
 import { estimateOf } from '../../support/estimateOf';

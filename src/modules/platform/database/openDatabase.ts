@@ -1,7 +1,7 @@
 import { Platform } from 'react-native';
 import BlobUtil from 'react-native-blob-util';
 import { NitroSQLite, open, type NitroSQLiteConnection } from 'react-native-nitro-sqlite';
-import type { Database, Sql, SqlValue } from '../../storage';
+import type { Database, Sql, SqlValue } from '@/modules/storage';
 import { createQueue } from '../files/createQueue';
 
 const FILE = 'feierowend.sqlite';

@@ -1,7 +1,7 @@
 import { createStore, del, get, update } from 'idb-keyval';
 import initSqlJs from 'sql.js';
 import wasmUrl from 'sql.js/dist/sql-wasm-browser.wasm?url';
-import type { Database, Sql } from '../../storage';
+import type { Database, Sql } from '@/modules/storage';
 import { runOnFile } from './runOnFile';
 
 const FILE = 'profiles.sqlite';

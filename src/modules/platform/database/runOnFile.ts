@@ -1,5 +1,5 @@
 import type { SqlJsStatic } from 'sql.js';
-import type { Sql, SqlValue } from '../../storage';
+import type { Sql, SqlValue } from '@/modules/storage';
 
 /** Opens a copy of a SQLite file in memory for one piece of work, which can ask for the file as it then is. */
 export function runOnFile<Result>(

@@ -1,4 +1,4 @@
-import type { Language } from '../../../utils/language';
+import type { Language } from '@/utils/language';
 
 /** Screen readers and hyphenation follow the page's language. */
 export function declareLanguage(language: Language): void {

@@ -1,4 +1,4 @@
-import { MAX_PHOTO_MEGABYTES } from '../../scan';
+import { MAX_PHOTO_MEGABYTES } from '@/modules/scan';
 
 export const MAX_PHOTO_BYTES = MAX_PHOTO_MEGABYTES * 1024 * 1024;
 

@@ -8,7 +8,7 @@ import {
   type OptionsCommon,
 } from 'react-native-image-picker';
 import { PERMISSIONS, request, RESULTS } from 'react-native-permissions';
-import type { PhotoRefusal, PhotoResult, PhotoSource } from '../../scan';
+import type { PhotoRefusal, PhotoResult, PhotoSource } from '@/modules/scan';
 import { MAX_PHOTO_BYTES, MAX_PHOTO_SIDE } from './photoLimits';
 
 /** Without `includeExtra` and `saveToPhotos`, the system's pickers need no access to the photo library. */

@@ -1,4 +1,4 @@
-import { MAX_PAGES, type PhotoResult, type PhotoSource } from '../../scan';
+import { MAX_PAGES, type PhotoResult, type PhotoSource } from '@/modules/scan';
 import { MAX_PHOTO_BYTES } from './photoLimits';
 
 /** Gives no files when the user cancels. */

@@ -1,4 +1,4 @@
-import type { Word } from '../../scan';
+import type { Word } from '@/modules/scan';
 
 /** An upright rectangle, in pixels. */
 export interface Box {

@@ -1,4 +1,4 @@
-import type { Recogniser, Word } from '../../scan';
+import type { Recogniser, Word } from '@/modules/scan';
 import { unlessAborted } from './unlessAborted';
 
 /** ML Kit downloads any URI that has a web address anywhere in it. */

@@ -1,5 +1,5 @@
+import type { Point, Recogniser } from '@/modules/scan';
 import VisionRecogniser, { type VisionPoint } from '../../../../native/vision-recogniser/src/NativeVisionRecogniser';
-import type { Point, Recogniser } from '../../scan';
 import { phoneRecogniser } from './phoneRecogniser';
 
 /** iOS: the system's Vision recogniser, because ML Kit reports its use to Google and iOS cannot keep it offline. */

@@ -1,5 +1,5 @@
 import TextRecognition, { type Point as MlKitPoint, type TextElement } from '@react-native-ml-kit/text-recognition';
-import type { Point, Recogniser, Word } from '../../scan';
+import type { Point, Recogniser, Word } from '@/modules/scan';
 import { cornersOf } from './box';
 import { phoneRecogniser } from './phoneRecogniser';
 

@@ -1,4 +1,4 @@
-import type { Recogniser } from '../../scan';
+import type { Recogniser } from '@/modules/scan';
 import { unlessAborted } from './unlessAborted';
 
 /** Browser: Tesseract, which is not part of the first load. */

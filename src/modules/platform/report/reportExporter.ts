@@ -1,5 +1,5 @@
 import BlobUtil from 'react-native-blob-util';
-import type { ExportedReport, ReportExporter } from '../../report';
+import type { ExportedReport, ReportExporter } from '@/modules/report';
 import { createQueue } from '../files/createQueue';
 import { removeTemporaryFiles } from '../files/removeTemporaryFiles';
 import { reportInFolder } from './reportInFolder';

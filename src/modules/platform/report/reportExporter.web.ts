@@ -1,4 +1,4 @@
-import type { ExportedReport, ReportExporter } from '../../report';
+import type { ExportedReport, ReportExporter } from '@/modules/report';
 
 function createPrintFrame(html: string): HTMLIFrameElement {
   const frame = document.createElement('iframe');

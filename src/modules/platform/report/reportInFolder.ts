@@ -1,7 +1,7 @@
 import { Platform } from 'react-native';
 import BlobUtil from 'react-native-blob-util';
 import Share from 'react-native-share';
-import type { ExportedReport } from '../../report';
+import type { ExportedReport } from '@/modules/report';
 
 /** A PDF that has its folder to itself, so that discarding it cannot hit a later report of the same name. */
 export function reportInFolder(folder: string, name: string): ExportedReport {

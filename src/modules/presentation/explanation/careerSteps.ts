@@ -1,7 +1,7 @@
-import type { Fact } from '../../../utils/blocks';
-import type { Wording } from '../../i18n';
-import type { Pension } from '../../luxembourg';
-import { averageIndex, isEstimatedYear, type ParameterSet } from '../../parameters';
+import type { Wording } from '@/modules/i18n';
+import type { Pension } from '@/modules/luxembourg';
+import { averageIndex, isEstimatedYear, type ParameterSet } from '@/modules/parameters';
+import type { Fact } from '@/utils/blocks';
 import { monthFacts } from '../luxembourg';
 import type { Step } from './step';
 

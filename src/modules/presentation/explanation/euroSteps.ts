@@ -1,9 +1,9 @@
-import type { Fact } from '../../../utils/blocks';
-import { monthOf } from '../../../utils/calendar';
-import { roundParts } from '../../../utils/money';
-import type { Estimate } from '../../estimate';
-import type { Wording } from '../../i18n';
-import type { Pension } from '../../luxembourg';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import type { Pension } from '@/modules/luxembourg';
+import type { Fact } from '@/utils/blocks';
+import { monthOf } from '@/utils/calendar';
+import { roundParts } from '@/utils/money';
 import { euroYear } from '../phrases';
 import { onScale, type Step } from './step';
 

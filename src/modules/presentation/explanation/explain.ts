@@ -1,7 +1,7 @@
-import type { Section } from '../../../utils/blocks';
-import { present } from '../../../utils/present';
-import type { Estimate } from '../../estimate';
-import type { Wording } from '../../i18n';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import type { Section } from '@/utils/blocks';
+import { present } from '@/utils/present';
 import { earningsStep, startStep } from './careerSteps';
 import { nominalStep, realStep } from './euroSteps';
 import { flatStep, minimumStep, proportionalStep, proRataStep } from './formulaSteps';

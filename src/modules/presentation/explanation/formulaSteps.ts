@@ -1,5 +1,5 @@
-import type { Fact } from '../../../utils/blocks';
-import { present } from '../../../utils/present';
+import type { Fact } from '@/utils/blocks';
+import { present } from '@/utils/present';
 import { onScale, type Step } from './step';
 
 export const flatStep: Step = ({ award }, { law }, { t, format }) => {

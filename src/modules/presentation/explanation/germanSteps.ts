@@ -1,7 +1,7 @@
-import type { Section } from '../../../utils/blocks';
-import type { Estimate } from '../../estimate';
-import type { GermanEstimate } from '../../germany';
-import type { Wording } from '../../i18n';
+import type { Estimate } from '@/modules/estimate';
+import type { GermanEstimate } from '@/modules/germany';
+import type { Wording } from '@/modules/i18n';
+import type { Section } from '@/utils/blocks';
 import { standardAgeFacts } from '../german';
 import { yearsAndMonths } from '../phrases';
 

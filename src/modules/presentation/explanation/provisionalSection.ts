@@ -1,6 +1,6 @@
-import type { Section } from '../../../utils/blocks';
-import type { Wording } from '../../i18n';
-import { latestKnownFactor, type ParameterSet } from '../../parameters';
+import type { Wording } from '@/modules/i18n';
+import { latestKnownFactor, type ParameterSet } from '@/modules/parameters';
+import type { Section } from '@/utils/blocks';
 
 /** Taken from the data's type, so that marking a value provisional without naming it fails the type check. */
 type Provisional<Country> = {

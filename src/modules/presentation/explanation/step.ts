@@ -1,8 +1,8 @@
-import type { Section } from '../../../utils/blocks';
-import type { Format } from '../../../utils/format';
-import type { Estimate } from '../../estimate';
-import type { Wording } from '../../i18n';
-import type { Pension } from '../../luxembourg';
+import type { Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import type { Pension } from '@/modules/luxembourg';
+import type { Section } from '@/utils/blocks';
+import type { Format } from '@/utils/format';
 
 /** One step of a Luxembourg pension in this person's numbers, or null where it does not apply. */
 export type Step = (pension: Pension, estimate: Estimate, wording: Wording) => Section | null;

@@ -1,8 +1,8 @@
-import { januaryOf, monthOf, type IsoDate } from '../../../utils/calendar';
-import { bestOf, pairsOf } from '../../../utils/lists';
-import { isWithin, type Range } from '../../../utils/numbers';
-import { median } from '../../../utils/quantile';
-import { isEstimatedYear, parameters } from '../../parameters';
+import { isEstimatedYear, parameters } from '@/modules/parameters';
+import { januaryOf, monthOf, type IsoDate } from '@/utils/calendar';
+import { bestOf, pairsOf } from '@/utils/lists';
+import { isWithin, type Range } from '@/utils/numbers';
+import { median } from '@/utils/quantile';
 import { replaceDoubt, withDoubt } from '../entries/entry';
 import { FIGURES, FULL_YEAR } from '../figures';
 import { isTooHighForEuros, looksLikeFrancs, shareOfCeiling } from '../pay';

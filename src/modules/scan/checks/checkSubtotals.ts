@@ -1,4 +1,4 @@
-import { bestOf, lastOf } from '../../../utils/lists';
+import { bestOf, lastOf } from '@/utils/lists';
 import { confirm, withDoubt, type SumLine } from '../entries/entry';
 import { figuresOf } from '../figures';
 import type { DatedExcerpt } from '../years/orderExcerpts';

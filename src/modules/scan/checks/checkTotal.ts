@@ -1,5 +1,5 @@
-import { bestOf, lastOf } from '../../../utils/lists';
-import { present } from '../../../utils/present';
+import { bestOf, lastOf } from '@/utils/lists';
+import { present } from '@/utils/present';
 import { confirm, suggest } from '../entries/entry';
 import { addsUpTo, FIGURES, figuresOf, sumOf, type Figure } from '../figures';
 import type { PrintedTotal } from '../statement';

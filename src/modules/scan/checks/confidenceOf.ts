@@ -1,4 +1,4 @@
-import { roundHalfUp } from '../../../utils/money';
+import { roundHalfUp } from '@/utils/money';
 import type { Judged } from '../entries/entry';
 import { FIGURES } from '../figures';
 import type { Doubt } from '../statement';

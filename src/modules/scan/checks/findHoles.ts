@@ -1,5 +1,5 @@
-import { lastOf, pairsOf } from '../../../utils/lists';
-import { sequence } from '../../../utils/numbers';
+import { lastOf, pairsOf } from '@/utils/lists';
+import { sequence } from '@/utils/numbers';
 import { withDoubt, type DatedEntry } from '../entries/entry';
 import { FULL_YEAR } from '../figures';
 import { areNeighbours, lacksPages, type Page } from '../page';

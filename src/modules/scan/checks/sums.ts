@@ -1,5 +1,5 @@
-import { bestOf } from '../../../utils/lists';
-import { roundToCents } from '../../../utils/money';
+import { bestOf } from '@/utils/lists';
+import { roundToCents } from '@/utils/money';
 import type { Judged } from '../entries/entry';
 import { figuresOf, HALF_CENT, sumOf } from '../figures';
 import { francsToEuros } from '../pay';

@@ -1,4 +1,4 @@
-import { shareOf } from '../../../utils/lists';
+import { shareOf } from '@/utils/lists';
 import { withDoubt, type DatedEntry } from '../entries/entry';
 import type { YearRow } from '../years/addUpYear';
 import type { DatedExcerpt } from '../years/orderExcerpts';

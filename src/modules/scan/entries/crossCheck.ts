@@ -1,5 +1,5 @@
-import { pairsOf, shareOf } from '../../../utils/lists';
-import { present } from '../../../utils/present';
+import { pairsOf, shareOf } from '@/utils/lists';
+import { present } from '@/utils/present';
 import { isSameAmount, type Figure } from '../figures';
 import type { Table } from '../table/findTables';
 import {

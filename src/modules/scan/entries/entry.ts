@@ -1,4 +1,4 @@
-import { roundToCents } from '../../../utils/money';
+import { roundToCents } from '@/utils/money';
 import { FULL_YEAR, type Figure } from '../figures';
 import type { Line } from '../layout/geometry';
 import type { Cell, Doubt, Doubts, Figures } from '../statement';

@@ -1,4 +1,4 @@
-import { lastOf } from '../../../utils/lists';
+import { lastOf } from '@/utils/lists';
 import { byLeft, type Field } from '../layout/geometry';
 import type { Row } from './row';
 

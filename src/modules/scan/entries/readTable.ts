@@ -1,4 +1,4 @@
-import { lastOf } from '../../../utils/lists';
+import { lastOf } from '@/utils/lists';
 import { figuresOf } from '../figures';
 import type { Page } from '../page';
 import { FIRST_EURO_YEAR, francsToEuros, LAST_FRANC_YEAR } from '../pay';

@@ -1,4 +1,4 @@
-import { bestOf } from '../../../utils/lists';
+import { bestOf } from '@/utils/lists';
 import {
   isFreeNumeric,
   isNumeric,

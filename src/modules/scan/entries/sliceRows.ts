@@ -1,5 +1,5 @@
-import { lastOf, pairsOf, runsOf, shareOf } from '../../../utils/lists';
-import { median } from '../../../utils/quantile';
+import { lastOf, pairsOf, runsOf, shareOf } from '@/utils/lists';
+import { median } from '@/utils/quantile';
 import { textOf, type Field } from '../layout/geometry';
 import type { Table } from '../table/findTables';
 import { MOST } from '../table/series';

@@ -1,4 +1,4 @@
-import { lastOf, runsOf } from '../../../utils/lists';
+import { lastOf, runsOf } from '@/utils/lists';
 import { addsUpTo, FULL_YEAR, sumOf } from '../figures';
 import type { Entry } from './entry';
 

@@ -1,4 +1,4 @@
-import { pairsOf } from '../../../utils/lists';
+import { pairsOf } from '@/utils/lists';
 import type { Token } from '../text/classifyWord';
 
 /** No line of a page is longer. */

@@ -1,5 +1,5 @@
-import { bestOf, lastOf, runsOf } from '../../../utils/lists';
-import { sequence } from '../../../utils/numbers';
+import { bestOf, lastOf, runsOf } from '@/utils/lists';
+import { sequence } from '@/utils/numbers';
 import type { Box } from './geometry';
 
 /** How far a word's centre may lie from its line. Lines are at least one text height apart. */

@@ -1,4 +1,4 @@
-import { lastOf } from '../../../utils/lists';
+import { lastOf } from '@/utils/lists';
 import { classifyWord, type Token } from '../text/classifyWord';
 import { introducesDate } from '../text/dates';
 import { restoreDigits } from '../text/numerals';

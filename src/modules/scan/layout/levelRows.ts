@@ -1,4 +1,4 @@
-import { clamp, sequence, sum } from '../../../utils/numbers';
+import { clamp, sequence, sum } from '@/utils/numbers';
 import type { Box } from './geometry';
 import { BAND_HEIGHT, sharpnessOf, type Frame } from './sharpness';
 import type { SlantedBox } from './uprightBoxes';

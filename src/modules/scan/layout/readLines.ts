@@ -1,4 +1,4 @@
-import { median } from '../../../utils/quantile';
+import { median } from '@/utils/quantile';
 import type { Word } from '../words';
 import type { Line } from './geometry';
 import { groupLines } from './groupLines';

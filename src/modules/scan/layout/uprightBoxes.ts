@@ -1,6 +1,6 @@
-import { bestOf, shareOf } from '../../../utils/lists';
-import { sum } from '../../../utils/numbers';
-import { median } from '../../../utils/quantile';
+import { bestOf, shareOf } from '@/utils/lists';
+import { sum } from '@/utils/numbers';
+import { median } from '@/utils/quantile';
 import type { Word } from '../words';
 import { MAX_TEXT_LENGTH, type Box } from './geometry';
 

@@ -1,5 +1,5 @@
-import { bestOf } from '../../../utils/lists';
-import { isWithin } from '../../../utils/numbers';
+import { bestOf } from '@/utils/lists';
+import { isWithin } from '@/utils/numbers';
 import { centreOf, type Span } from '../layout/geometry';
 import { areAlike, type Column } from './findColumns';
 import { filledColumns, type Grid } from './findGrids';

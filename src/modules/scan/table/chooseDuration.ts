@@ -1,7 +1,7 @@
-import { bestOf, shareOf } from '../../../utils/lists';
-import { isWithin, sum } from '../../../utils/numbers';
-import { present } from '../../../utils/present';
-import { median } from '../../../utils/quantile';
+import { bestOf, shareOf } from '@/utils/lists';
+import { isWithin, sum } from '@/utils/numbers';
+import { present } from '@/utils/present';
+import { median } from '@/utils/quantile';
 import { FULL_YEAR, shareOfFullYears } from '../figures';
 import { isDuration, type Duration } from '../text/units';
 import { mentions } from '../text/vocabulary';

@@ -1,7 +1,7 @@
-import { shareOf } from '../../../utils/lists';
-import { isWithin } from '../../../utils/numbers';
-import { present } from '../../../utils/present';
-import { median } from '../../../utils/quantile';
+import { shareOf } from '@/utils/lists';
+import { isWithin } from '@/utils/numbers';
+import { present } from '@/utils/present';
+import { median } from '@/utils/quantile';
 import { isTooHighForEuros, looksLikeFrancs, shareOfCeiling } from '../pay';
 import { printsCents } from '../text/numerals';
 import { currenciesIn, isDuration, type Currency } from '../text/units';

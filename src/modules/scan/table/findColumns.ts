@@ -1,5 +1,5 @@
-import { lastOf, runsOf } from '../../../utils/lists';
-import { median } from '../../../utils/quantile';
+import { lastOf, runsOf } from '@/utils/lists';
+import { median } from '@/utils/quantile';
 import {
   byLeft,
   isFreeNumeric,

@@ -1,6 +1,6 @@
-import { bestOf, lastOf, pairsOf } from '../../../utils/lists';
-import type { Range } from '../../../utils/numbers';
-import { median } from '../../../utils/quantile';
+import { bestOf, lastOf, pairsOf } from '@/utils/lists';
+import type { Range } from '@/utils/numbers';
+import { median } from '@/utils/quantile';
 import { shareOfFullYears } from '../figures';
 import {
   centreOf,

@@ -1,4 +1,4 @@
-import type { Range } from '../../../utils/numbers';
+import type { Range } from '@/utils/numbers';
 import { overlapOf, within, type Field, type Line, type Span } from '../layout/geometry';
 import type { Page } from '../page';
 import { alignGrids } from './alignGrids';

@@ -1,4 +1,4 @@
-import { bestOf, lastOf, pairsOf, runsOf } from '../../../utils/lists';
+import { bestOf, lastOf, pairsOf, runsOf } from '@/utils/lists';
 import {
   byLeft,
   centreOf,

@@ -1,5 +1,5 @@
-import { bestOf, lastOf, runsOf } from '../../../utils/lists';
-import { median } from '../../../utils/quantile';
+import { bestOf, lastOf, runsOf } from '@/utils/lists';
+import { median } from '@/utils/quantile';
 import { isFreeNumeric, overlapOf, textOf, widthOf, type Line, type Span } from '../layout/geometry';
 import { areNeighbours, type Page } from '../page';
 import { wordingOf } from '../text/vocabulary';

@@ -1,8 +1,8 @@
-import { pairsOf, shareOf } from '../../../utils/lists';
-import { isWithin } from '../../../utils/numbers';
-import { present } from '../../../utils/present';
-import { median } from '../../../utils/quantile';
-import { averageIndex, earningsCeiling, latestKnownFactor, parameters } from '../../parameters';
+import { averageIndex, earningsCeiling, latestKnownFactor, parameters } from '@/modules/parameters';
+import { pairsOf, shareOf } from '@/utils/lists';
+import { isWithin } from '@/utils/numbers';
+import { present } from '@/utils/present';
+import { median } from '@/utils/quantile';
 import { isSameAmount } from '../figures';
 import type { Unit } from '../text/units';
 import { wordingOf } from '../text/vocabulary';

@@ -1,5 +1,5 @@
-import { shareOf } from '../../../utils/lists';
-import { parseAmount } from '../../../utils/parseAmount';
+import { shareOf } from '@/utils/lists';
+import { parseAmount } from '@/utils/parseAmount';
 
 export interface Reading {
   readonly value: number;

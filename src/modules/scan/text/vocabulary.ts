@@ -1,4 +1,4 @@
-import { sequence } from '../../../utils/numbers';
+import { sequence } from '@/utils/numbers';
 
 /** Lower case without accents, which recognisers often drop. */
 export const fold = (text: string): string =>

@@ -1,4 +1,4 @@
-import { roundToCents } from '../../../utils/money';
+import { roundToCents } from '@/utils/money';
 import { replaceDoubt, withDoubt, type DatedEntry, type Judged } from '../entries/entry';
 import { FIGURES, FULL_YEAR, sumOf, type Figure } from '../figures';
 import type { Doubt, Doubts } from '../statement';

@@ -1,5 +1,5 @@
-import { lastOf, pairsOf } from '../../../utils/lists';
-import { isWithin, type Range } from '../../../utils/numbers';
+import { lastOf, pairsOf } from '@/utils/lists';
+import { isWithin, type Range } from '@/utils/numbers';
 import { withDoubt, type DatedEntry, type Entry } from '../entries/entry';
 import { FULL_YEAR, sumOf } from '../figures';
 import type { Doubt } from '../statement';

@@ -1,4 +1,4 @@
-import { bestOf, groupBy, lastOf } from '../../../utils/lists';
+import { bestOf, groupBy, lastOf } from '@/utils/lists';
 import { withDoubt, withoutDoubt, type DatedEntry } from '../entries/entry';
 import { FIGURES, FULL_YEAR, sumOf } from '../figures';
 import { areNeighbours } from '../page';

@@ -1,7 +1,7 @@
-import { pairsOf } from '../../../utils/lists';
-import { sum, type Range } from '../../../utils/numbers';
-import { present } from '../../../utils/present';
-import { median } from '../../../utils/quantile';
+import { pairsOf } from '@/utils/lists';
+import { sum, type Range } from '@/utils/numbers';
+import { present } from '@/utils/present';
+import { median } from '@/utils/quantile';
 import type { DatedEntry } from '../entries/entry';
 import type { Excerpt } from '../entries/readTable';
 import { sumOf } from '../figures';

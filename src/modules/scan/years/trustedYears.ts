@@ -1,5 +1,5 @@
-import { bestOf } from '../../../utils/lists';
-import { isWithin, type Range } from '../../../utils/numbers';
+import { bestOf } from '@/utils/lists';
+import { isWithin, type Range } from '@/utils/numbers';
 import type { Entry } from '../entries/entry';
 import { FULL_YEAR } from '../figures';
 

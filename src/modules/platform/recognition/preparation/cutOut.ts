@@ -1,4 +1,4 @@
-import { quantile } from '../../../../utils/quantile';
+import { quantile } from '@/utils/quantile';
 import type { Box } from '../box';
 import { crop, type Raster } from './raster';
 import { resample } from './resample';

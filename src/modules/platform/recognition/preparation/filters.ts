@@ -1,4 +1,4 @@
-import { lastOf } from '../../../../utils/lists';
+import { lastOf } from '@/utils/lists';
 import { invert, type Raster } from './raster';
 
 type Pixels = Raster['data'];

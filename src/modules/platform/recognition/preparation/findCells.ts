@@ -1,4 +1,4 @@
-import { isWithin } from '../../../../utils/numbers';
+import { isWithin } from '@/utils/numbers';
 import type { Box } from '../box';
 import { closeGaps } from './filters';
 import { findShapes } from './findShapes';

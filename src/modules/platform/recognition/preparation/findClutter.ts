@@ -1,5 +1,5 @@
-import { sequence } from '../../../../utils/numbers';
-import { quantile } from '../../../../utils/quantile';
+import { sequence } from '@/utils/numbers';
+import { quantile } from '@/utils/quantile';
 import type { Box } from '../box';
 import { crop, type Raster } from './raster';
 

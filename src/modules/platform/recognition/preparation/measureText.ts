@@ -1,5 +1,5 @@
-import { sequence } from '../../../../utils/numbers';
-import { median } from '../../../../utils/quantile';
+import { sequence } from '@/utils/numbers';
+import { median } from '@/utils/quantile';
 import { dilate } from './filters';
 import { findShapes, type Shape } from './findShapes';
 import { blankRaster, type Raster } from './raster';

@@ -1,4 +1,4 @@
-import { clamp } from '../../../../utils/numbers';
+import { clamp } from '@/utils/numbers';
 import type { Box } from '../box';
 import { soften } from './filters';
 import { findCells } from './findCells';

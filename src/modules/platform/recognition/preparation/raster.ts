@@ -1,4 +1,4 @@
-import { sequence } from '../../../../utils/numbers';
+import { sequence } from '@/utils/numbers';
 import type { Box } from '../box';
 
 /** One byte a pixel, row by row: a photo's brightness, the strength of ink, or a mask of 0 and 1. */

@@ -1,4 +1,4 @@
-import { median } from '../../../../utils/quantile';
+import { median } from '@/utils/quantile';
 import { dilate } from './filters';
 import { blankRaster, type Raster } from './raster';
 

@@ -1,6 +1,6 @@
-import type { Word } from '../../../scan';
-import type { Raster } from '../preparation/raster';
+import type { Word } from '@/modules/scan';
 import { preparePage } from '../preparation/preparePage';
+import type { Raster } from '../preparation/raster';
 import { readPage } from './readPage';
 import { startTesseract } from './startTesseract';
 

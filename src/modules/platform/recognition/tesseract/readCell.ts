@@ -1,4 +1,4 @@
-import type { Word } from '../../../scan';
+import type { Word } from '@/modules/scan';
 import { cornersOf, type Box } from '../box';
 import { cutOut, type Rendering } from '../preparation/cutOut';
 import type { Raster } from '../preparation/raster';

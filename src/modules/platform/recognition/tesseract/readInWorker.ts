@@ -1,5 +1,5 @@
-import type { Word } from '../../../scan';
-import { MAX_PHOTO_SIDE } from '../../photos/photoLimits';
+import { MAX_PHOTO_SIDE } from '@/modules/platform/photos/photoLimits';
+import type { Word } from '@/modules/scan';
 import { unlessAborted } from '../unlessAborted';
 import type { PageRequest } from './page.worker';
 // An inline worker starts from a blob, and so inherits the page's content security policy.

@@ -1,4 +1,4 @@
-import type { Word } from '../../../scan';
+import type { Word } from '@/modules/scan';
 import { turnUpsideDown, type PreparedPage } from '../preparation/preparePage';
 import { readCell, readOnce } from './readCell';
 import type { LineReader } from './reading';
