@@ -1,5 +1,5 @@
-import { fillYears, latestYear, newProfile, typedYear, withYears, DEFAULT_ASSUMPTIONS } from '@/modules/career';
-import type { Profile, YearSpan } from '@/modules/career';
+import { fillYears, latestYear, newProfile, typedYear, withYears, DEFAULT_ASSUMPTIONS } from '@/modules/profile';
+import type { Profile, YearSpan } from '@/modules/profile';
 import { monthOf, type IsoDate } from '@/utils/calendar';
 
 /** The day on which the demo profiles were saved. */

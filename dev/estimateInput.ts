@@ -1,10 +1,10 @@
 import * as z from 'zod';
-import { DEFAULT_ASSUMPTIONS, latestYear, LIMITS, newProfile, typedYear, withYears } from '@/modules/career';
-import type { YearRecord } from '@/modules/career';
 import { estimate, type Estimate } from '@/modules/estimate';
 import { createWording, type Wording } from '@/modules/i18n';
 import { amountRule, pointsRule, schemaOf, yearForm, type Rule } from '@/modules/inputs';
 import { parameters } from '@/modules/parameters';
+import type { YearRecord } from '@/modules/profile';
+import { DEFAULT_ASSUMPTIONS, latestYear, LIMITS, newProfile, typedYear, withYears } from '@/modules/profile';
 import { fromLocalDate, monthOf } from '@/utils/calendar';
 import { ROUNDINGS } from '@/utils/format';
 import { LANGUAGES } from '@/utils/language';

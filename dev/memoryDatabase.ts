@@ -1,7 +1,7 @@
 import initSqlJs from 'sql.js';
-import type { Profile } from '@/modules/career';
 import { parameters } from '@/modules/parameters';
 import { runOnFile } from '@/modules/platform/database/runOnFile';
+import type { Profile } from '@/modules/profile';
 import { openProfileStore, type Database } from '@/modules/storage';
 import type { IsoDate } from '@/utils/calendar';
 import { DEMO_DAY } from './demoProfiles';

@@ -1,6 +1,6 @@
-import type { FileChooser, Locator, Page } from '@playwright/test';
-import type { Profile, YearSpan } from '@/modules/career';
+import type { Locator, Page } from '@playwright/test';
 import { createWording, type Wording } from '@/modules/i18n';
+import type { Profile, YearSpan } from '@/modules/profile';
 import type { Language } from '@/utils/language';
 import { parseAmount } from '@/utils/parseAmount';
 import { databaseOf } from '../memoryDatabase';
@@ -93,18 +93,5 @@ export class AppDriver {
     if (foreignMonths > 0) await this.fill({ [t('questions.foreignMonths')]: foreignMonths });
     await this.press(t('common.continue'));
     await this.view.getByRole('heading', { name: t('assumptions.title') }).waitFor();
-  }
-
-  async choosePhotos(files: Parameters<FileChooser['setFiles']>[0]): Promise<void> {
-    const chooser = this.page.waitForEvent('filechooser');
-    await this.press(this.t('scan.choosePhotos'));
-    await (await chooser).setFiles(files);
-  }
-
-  /** From the career to the review table. */
-  async scan(files: Parameters<FileChooser['setFiles']>[0]): Promise<void> {
-    await this.press(this.t('career.scan'));
-    await this.choosePhotos(files);
-    await this.view.getByRole('heading', { name: this.t('review.title') }).waitFor({ timeout: 180_000 });
   }
 }

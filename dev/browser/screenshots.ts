@@ -1,7 +1,7 @@
 import { LANGUAGES } from '@/utils/language';
 import { test } from './appTest';
 import { doubleTextSize } from './doubleTextSize';
-import { tours } from './tour';
+import { tours } from './tours';
 
 const SETTLE_MS = 450;
 

@@ -1,6 +1,7 @@
+import { sum } from 'es-toolkit';
 import { earningsCeiling, parameters } from '@/modules/parameters';
 import { roundHalfUp, roundToCents } from '@/utils/money';
-import { clamp, sequence, sum } from '@/utils/numbers';
+import { clamp, sequence } from '@/utils/numbers';
 import type { Layout } from './layout';
 import type { Random } from './random';
 

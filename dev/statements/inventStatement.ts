@@ -1,4 +1,4 @@
-import type { YearRecord } from '@/modules/career';
+import type { YearRecord } from '@/modules/profile';
 import type { RecognisedPage, StatementContext } from '@/modules/scan';
 import { roundToCents } from '@/utils/money';
 import { eurosOf, inventCareer, monthsOf } from './inventCareer';

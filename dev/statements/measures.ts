@@ -1,5 +1,5 @@
+import { sum } from 'es-toolkit';
 import { parseStatement, type ScannedRow } from '@/modules/scan';
-import { sum } from '@/utils/numbers';
 import type { ExpectedYear, StatementCase } from './inventStatement';
 
 /** Each is a percentage; docs/scan.md defines them. */

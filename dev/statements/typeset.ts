@@ -1,4 +1,5 @@
-import { sequence, sum } from '@/utils/numbers';
+import { sum } from 'es-toolkit';
+import { sequence } from '@/utils/numbers';
 import type { ColumnKind, Layout } from './layout';
 import type { TableRow } from './tabulate';
 import { say } from './wording';

@@ -1,6 +1,6 @@
 import { QueryClient, QueryClientProvider, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useState, type ReactElement, type ReactNode } from 'react';
-import type { Profile } from '@/modules/career';
+import type { Profile } from '@/modules/profile';
 import type { ProfileSummary } from '@/modules/storage';
 import { cachedProfiles, listKey, profileKey, type CachedProfiles } from './cachedProfiles';
 import { requiredContext } from './requiredContext';

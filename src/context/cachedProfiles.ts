@@ -1,6 +1,6 @@
 import type { QueryClient } from '@tanstack/react-query';
-import { newProfile, type Profile, type ProfileDetails } from '@/modules/career';
 import { parameters } from '@/modules/parameters';
+import { newProfile, type Profile, type ProfileDetails } from '@/modules/profile';
 import { openProfileStore, type Database, type ProfileStore, type ProfileSummary } from '@/modules/storage';
 import type { Services } from './ServicesProvider';
 

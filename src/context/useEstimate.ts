@@ -1,7 +1,7 @@
 import { useMemo } from 'react';
-import type { Profile } from '@/modules/career';
 import { estimate, type Estimate } from '@/modules/estimate';
 import { parameters } from '@/modules/parameters';
+import type { Profile } from '@/modules/profile';
 import { useToday } from './useToday';
 
 export function useEstimate(profile: Profile): Estimate {

@@ -7,8 +7,6 @@ export const clamp = (value: number, { min, max }: Range): number => Math.min(ma
 
 export const isWithin = (value: number, { min, max }: Range): boolean => value >= min && value <= max;
 
-export const sum = (values: readonly number[]): number => values.reduce((total, value) => total + value, 0);
-
 /** The whole numbers from `first` to `last`, both included. */
 export const sequence = (first: number, last: number): number[] =>
   Array.from({ length: Math.max(0, last - first + 1) }, (_, index) => first + index);

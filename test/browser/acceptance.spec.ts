@@ -2,6 +2,7 @@ import { expect } from '@playwright/test';
 import { parameters } from '@/modules/parameters';
 import { test } from '../../dev/browser/appTest';
 import { samplePhotos } from '../../dev/browser/samplePhotos';
+import { scanPhotos } from '../../dev/browser/scanSteps';
 import { storedFile } from '../../dev/browser/storedFile';
 import { demoProfiles, span } from '../../dev/demoProfiles';
 import { memoryDatabase } from '../../dev/memoryDatabase';
@@ -58,7 +59,7 @@ test('Acceptance check 4, Live assumptions', async ({ app, page }) => {
 test('Acceptance check 5, Scan import', async ({ app, browser }) => {
   await app.launch();
   await app.createProfile('12.09.1974');
-  await app.scan(await samplePhotos(browser));
+  await scanPhotos(app, await samplePhotos(browser));
   await expect(app.text('They add up to the statement’s total')).toBeVisible();
   await app.press('Import');
   await expect(app.page.getByRole('status')).toHaveText('30 years imported');
@@ -140,7 +141,7 @@ test('Acceptance check 10, Offline', async ({ app, page, context, browser, baseU
   await app.launch();
   await app.createProfile('12.09.1974');
   expect(requests.join()).not.toMatch(/tesseract|traineddata/);
-  await app.scan(await samplePhotos(browser));
+  await scanPhotos(app, await samplePhotos(browser));
   await app.press('Import');
   await app.answerQuestions(96);
   await app.press('Show results');

@@ -2,7 +2,7 @@ import AxeBuilder from '@axe-core/playwright';
 import { expect } from '@playwright/test';
 import { test } from '../../dev/browser/appTest';
 import { doubleTextSize } from '../../dev/browser/doubleTextSize';
-import { tours } from '../../dev/browser/tour';
+import { tours } from '../../dev/browser/tours';
 import { layoutFaults } from './layoutFaults';
 
 const small = { width: 320, height: 568 };

@@ -1,7 +1,7 @@
 import { expect } from '@playwright/test';
 import { test } from '../../dev/browser/appTest';
 import { samplePhotos } from '../../dev/browser/samplePhotos';
-import { withTwoFaults } from '../../dev/browser/tour';
+import { withTwoFaults } from '../../dev/browser/tours/scan';
 
 const MAX_TABS = 90;
 

@@ -2,6 +2,7 @@ import { expect } from '@playwright/test';
 import { AppDriver } from '../../dev/browser/AppDriver';
 import { test } from '../../dev/browser/appTest';
 import { samplePhotos } from '../../dev/browser/samplePhotos';
+import { scanPhotos } from '../../dev/browser/scanSteps';
 import { storedFile } from '../../dev/browser/storedFile';
 import { demoProfiles, span } from '../../dev/demoProfiles';
 import { databaseOf } from '../../dev/memoryDatabase';
@@ -17,7 +18,7 @@ async function typeYear(app, year) {
 test('a reload during an import leaves the career as it was or whole', async ({ app, page, browser }) => {
   await app.openResults({ ...crossBorder, career: crossBorder.career.slice(0, 2) });
   await app.row('Career').click();
-  await app.scan(await samplePhotos(browser));
+  await scanPhotos(app, await samplePhotos(browser));
   await app.press('Import');
   await page.evaluate(() => {
     const { put } = window.IDBObjectStore.prototype;
@@ -49,7 +50,7 @@ test('a double tap on each saving button acts once', async ({ app, page, browser
   await tapTwice('Save', 'Career');
   await app.fillYears(span(1992, 1995, 20_000, 24_000));
   await tapTwice('Save', 'Career');
-  await app.scan(await samplePhotos(browser));
+  await scanPhotos(app, await samplePhotos(browser));
   await tapTwice('Import', 'Career');
   await app.row('Year 1990').click();
   await app.press('Delete this year');

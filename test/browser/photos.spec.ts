@@ -1,6 +1,7 @@
 import { expect } from '@playwright/test';
 import { test } from '../../dev/browser/appTest';
 import { samplePhotos } from '../../dev/browser/samplePhotos';
+import { choosePhotos, scanPhotos } from '../../dev/browser/scanSteps';
 import statements from '../fixtures/photos/expected.json';
 import { tableRows } from './rows';
 
@@ -8,7 +9,10 @@ for (const [name, { birthYear, photos, rows: printed }] of Object.entries(statem
   test(`${name}: 95 % of the years arrive exact, and none is wrong without a flag`, async ({ app }) => {
     await app.launch();
     await app.createProfile(`1.7.${birthYear}`);
-    await app.scan(photos.map(file => `test/fixtures/photos/${file}`));
+    await scanPhotos(
+      app,
+      photos.map(file => `test/fixtures/photos/${file}`),
+    );
     const rows = await tableRows(app);
     const isExact = row =>
       printed.some(
@@ -36,18 +40,18 @@ test.describe('before any page is read', () => {
       [letter, 'Could not read a table; try better light or enter manually.'],
     ];
     for (const [files, message] of refusals) {
-      await app.choosePhotos(files);
+      await choosePhotos(app, files);
       await expect(app.view.getByRole('alert')).toContainText(message, { timeout: 120_000 });
     }
   });
 
   test('Cancel stops the reading, and a page photographed twice counts once', async ({ app, browser }) => {
     const [first, second] = await samplePhotos(browser);
-    await app.choosePhotos(Array(20).fill(first));
+    await choosePhotos(app, Array(20).fill(first));
     await app.press('Cancel');
     await app.button('Choose photos').or(app.button('Add page')).waitFor();
     if (await app.button('Add page').isVisible()) await app.press('Add page');
-    await app.choosePhotos([second, first, second]);
+    await choosePhotos(app, [second, first, second]);
     await expect(app.text(/30 years read from \d pages. They add up/)).toBeVisible({ timeout: 120_000 });
   });
 });

@@ -1,4 +1,4 @@
-import * as career from '@/modules/career';
+import * as career from '@/modules/profile';
 import { toIsoMonth } from '@/utils/calendar';
 import { demoProfile, demoProfiles } from '../../dev/demoProfiles';
 

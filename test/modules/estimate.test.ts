@@ -1,6 +1,6 @@
 import fc from 'fast-check';
-import { typedYear, withYears } from '@/modules/career';
 import { outcomeOf } from '@/modules/estimate';
+import { typedYear, withYears } from '@/modules/profile';
 import { demoProfiles } from '../../dev/demoProfiles';
 import { estimateFromInput } from '../../dev/estimateInput';
 import { estimateResult } from '../../dev/estimateResult';

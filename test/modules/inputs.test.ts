@@ -1,5 +1,5 @@
-import { hasOpenQuestions } from '@/modules/career';
 import * as inputs from '@/modules/inputs';
+import { hasOpenQuestions } from '@/modules/profile';
 import { DEMO_DAY, demoProfiles } from '../../dev/demoProfiles';
 import { english } from '../support/estimateOf';
 

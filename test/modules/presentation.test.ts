@@ -1,9 +1,9 @@
+import { sum } from 'es-toolkit';
 import fc from 'fast-check';
 import { createWording } from '@/modules/i18n';
 import * as shown from '@/modules/presentation';
 import { ROUNDINGS } from '@/utils/format';
 import { toCents } from '@/utils/money';
-import { sum } from '@/utils/numbers';
 import { parseAmount } from '@/utils/parseAmount';
 import { demoProfiles } from '../../dev/demoProfiles';
 import { profiles } from '../support/arbitraries';

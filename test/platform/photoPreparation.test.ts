@@ -1,3 +1,4 @@
+import { sum } from 'es-toolkit';
 import { cutOut } from '@/modules/platform/recognition/preparation/cutOut';
 import { closeGaps, dilate } from '@/modules/platform/recognition/preparation/filters';
 import { findShapes } from '@/modules/platform/recognition/preparation/findShapes';
@@ -8,7 +9,7 @@ import { blankRaster, crop, fillBox, invert, maskFrom } from '@/modules/platform
 import { removeRules } from '@/modules/platform/recognition/preparation/removeRules';
 import { resample } from '@/modules/platform/recognition/preparation/resample';
 import { readPage } from '@/modules/platform/recognition/tesseract/readPage';
-import { sequence, sum } from '@/utils/numbers';
+import { sequence } from '@/utils/numbers';
 
 const [WIDTH, HEIGHT, TEXT_HEIGHT, LETTER_PITCH] = [400, 220, 16, 11];
 const ROWS = [50, 85, 120, 155];

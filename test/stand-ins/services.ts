@@ -1,5 +1,5 @@
 import { DEMO_DAY } from '../../dev/demoProfiles';
-import { standInReader } from './statementReader';
+import { standInPaperServices } from './paperServices';
 
 function settingsStore(initial) {
   const store = {
@@ -11,11 +11,8 @@ function settingsStore(initial) {
   return store;
 }
 
-/**
- * The platform's services for a test. `photos` maps each canned photo to what the reader makes of it, and `camera` is
- * what the camera gives.
- */
-export function standInServices(database, { settings = { disclaimerAccepted: 'true' }, photos = {}, total, camera }) {
+/** The platform's services for a test. */
+export function standInServices(database, { settings = { disclaimerAccepted: 'true' }, ...papers }) {
   const report = {
     source: 'file:///cache/report.pdf',
     share: jest.fn(async () => {}),
@@ -25,13 +22,7 @@ export function standInServices(database, { settings = { disclaimerAccepted: 'tr
     report,
     openDatabase: async () => database,
     settingsStore: settingsStore(settings),
-    photoSource: {
-      take: async () => camera,
-      choose: async () => ({ uris: Object.keys(photos) }),
-      discard: jest.fn(async () => {}),
-      openSettings: jest.fn(async () => {}),
-    },
-    createStatementReader: () => standInReader(photos, total),
+    ...standInPaperServices(papers),
     reportExporter: { export: jest.fn(async () => report) },
     sweepTemporaryFiles: jest.fn(async () => {}),
     showToast: jest.fn(),

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { typedYear, withYears } from '@/modules/career';
+import { typedYear, withYears } from '@/modules/profile';
 import { demoProfile, DEMO_DAY } from '../../dev/demoProfiles';
 
 const decimal = (min, max, scale) => fc.integer({ min: min * scale, max: max * scale }).map(value => value / scale);

@@ -1,7 +1,7 @@
+import { sum } from 'es-toolkit';
 import type { ParameterSet } from '@/modules/parameters';
 import type { Month } from '@/utils/calendar';
 import { roundToCents } from '@/utils/money';
-import { sum } from '@/utils/numbers';
 import { leviesOn, type Country, type Levies } from './levies';
 
 export interface PaidPension {

@@ -1,8 +1,8 @@
-import { hasOpenQuestions, type Profile } from '@/modules/career';
 import { compareResidences, type Contributions, type PaidPension } from '@/modules/contributions';
 import { estimateGermany, qualifyingPeriods, type GermanEstimate, type QualifyingPeriods } from '@/modules/germany';
 import { estimateLuxembourg, monthsBefore, type LuxembourgEstimate } from '@/modules/luxembourg';
 import type { ParameterSet } from '@/modules/parameters';
+import { hasOpenQuestions, type Profile } from '@/modules/profile';
 import type { IsoDate } from '@/utils/calendar';
 
 export interface GermanPart extends GermanEstimate {

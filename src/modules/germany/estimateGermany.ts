@@ -1,5 +1,5 @@
-import type { GermanEntry } from '@/modules/career';
 import { germanAges, type ParameterSet } from '@/modules/parameters';
+import type { GermanEntry } from '@/modules/profile';
 import { dayOfDate, monthOf, yearOfDate, type IsoDate, type Month } from '@/utils/calendar';
 import { lastOf } from '@/utils/lists';
 import { toCents } from '@/utils/money';

@@ -1,5 +1,5 @@
-import { LIMITS, type Assumptions, type Profile } from '@/modules/career';
 import type { Wording } from '@/modules/i18n';
+import { LIMITS, type Assumptions, type Profile } from '@/modules/profile';
 import { YES } from '@/utils/yesNo';
 import { amountRule, percentRule, wholeNumberRule } from './numberRules';
 import { optional, unless, type FormRules } from './rule';

@@ -1,5 +1,5 @@
-import { careerYearRange, LIMITS, type YearRecord, type YearSpan } from '@/modules/career';
 import type { Wording } from '@/modules/i18n';
+import { careerYearRange, LIMITS, type YearRecord, type YearSpan } from '@/modules/profile';
 import { yearOfDate, type IsoDate } from '@/utils/calendar';
 import { amountRule, wholeNumberRule, yearRule } from './numberRules';
 import type { FormRules } from './rule';

@@ -1,5 +1,5 @@
-import { careerYearRange, LIMITS, type YearRecord } from '@/modules/career';
 import type { Wording } from '@/modules/i18n';
+import { careerYearRange, LIMITS, type YearRecord } from '@/modules/profile';
 import { ageInYears, yearOf, yearOfDate, type IsoDate, type Month } from '@/utils/calendar';
 import { isWithin, type Range } from '@/utils/numbers';
 import { parseDate, parseMonth } from '@/utils/parseDate';

@@ -1,7 +1,7 @@
-import { otherMonthsRange, type Profile } from '@/modules/career';
 import { germanStartAges } from '@/modules/germany';
 import type { Wording } from '@/modules/i18n';
 import { parameters } from '@/modules/parameters';
+import { otherMonthsRange, type Profile } from '@/modules/profile';
 import type { IsoDate } from '@/utils/calendar';
 import { clamp } from '@/utils/numbers';
 import { statementDateRule } from './dateRules';

@@ -1,5 +1,5 @@
-import { LIMITS } from '@/modules/career';
 import type { Wording } from '@/modules/i18n';
+import { LIMITS } from '@/modules/profile';
 import { roundHalfUp } from '@/utils/money';
 import { isWithin, type Range } from '@/utils/numbers';
 import { parseAmount, parseDecimal } from '@/utils/parseAmount';

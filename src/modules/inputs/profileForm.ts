@@ -1,6 +1,6 @@
-import { LIMITS, type Profile, type ProfileDetails } from '@/modules/career';
 import type { Wording } from '@/modules/i18n';
 import { parameters } from '@/modules/parameters';
+import { LIMITS, type Profile, type ProfileDetails } from '@/modules/profile';
 import type { IsoDate } from '@/utils/calendar';
 import { birthDateRule } from './dateRules';
 import { wholeNumberRule } from './numberRules';

@@ -1,3 +1,4 @@
+import type { Wording } from '@/modules/i18n';
 import {
   careerYearRange,
   defaultFutureSalary,
@@ -10,8 +11,7 @@ import {
   withMissingYears,
   yearsLeftEmpty,
   type Profile,
-} from '@/modules/career';
-import type { Wording } from '@/modules/i18n';
+} from '@/modules/profile';
 import { januaryOf, monthOf, toIsoDate, yearOfDate, type IsoDate, type Month } from '@/utils/calendar';
 import type { Range } from '@/utils/numbers';
 import { NO, YES } from '@/utils/yesNo';

@@ -1,5 +1,5 @@
-import { LIMITS } from '@/modules/career';
 import type { Wording } from '@/modules/i18n';
+import { LIMITS } from '@/modules/profile';
 import { isWithin } from '@/utils/numbers';
 import { NO, YES } from '@/utils/yesNo';
 import { rule, type Rule } from './rule';

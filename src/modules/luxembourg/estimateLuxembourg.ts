@@ -1,5 +1,5 @@
-import { defaultFutureSalary, firstProjectedMonth, type Profile } from '@/modules/career';
 import type { ParameterSet } from '@/modules/parameters';
+import { defaultFutureSalary, firstProjectedMonth, type Profile } from '@/modules/profile';
 import type { IsoDate, Month } from '@/utils/calendar';
 import { chartOf, type ChartPoint } from './chart';
 import { impliedInflationPct, tranchesUntil } from './indexation';

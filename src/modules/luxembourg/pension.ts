@@ -1,6 +1,6 @@
+import { sum } from 'es-toolkit';
 import { yearOf, type Month } from '@/utils/calendar';
 import { roundToCents } from '@/utils/money';
-import { sum } from '@/utils/numbers';
 import { bestAward, type Award } from './award';
 import { toEuros, totalOf, type FormulaInput, type Parts } from './formula';
 import { indexer, type Indexation } from './indexation';

@@ -1,5 +1,5 @@
-import type { Assumptions, Profile } from '@/modules/career';
 import type { ParameterSet } from '@/modules/parameters';
+import type { Assumptions, Profile } from '@/modules/profile';
 import { monthOf, type IsoDate, type Month } from '@/utils/calendar';
 
 /** What stays the same while one person's pension is worked out. */

@@ -1,5 +1,5 @@
-import type { YearRecord } from '@/modules/career';
 import { averageIndex, earningsCeiling, type ParameterSet } from '@/modules/parameters';
+import type { YearRecord } from '@/modules/profile';
 import { januaryOf, yearOf, type Month } from '@/utils/calendar';
 import { lastOf } from '@/utils/lists';
 import { roundHalfUp, roundToCents } from '@/utils/money';

@@ -1,24 +1,20 @@
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 import { findBestLanguageTag } from 'react-native-localize';
 import type { ReportExporter } from '@/modules/report';
-import { createStatementReader, type PhotoSource, type StatementReader } from '@/modules/scan';
 import type { Database, KeyValueStore } from '@/modules/storage';
 import { fromLocalDate, type IsoDate } from '@/utils/calendar';
 import { LANGUAGES, type Language } from '@/utils/language';
 import { openDatabase } from './database/openDatabase';
 import { sweepTemporaryFiles } from './files/sweepTemporaryFiles';
 import { declareLanguage } from './language/declareLanguage';
-import { photoSource } from './photos/photoSource';
-import { recogniser } from './recognition/recogniser';
+import { paperServices, type PaperServices } from './paperServices';
 import { reportExporter } from './report/reportExporter';
 import { showToast } from './toast/showToast';
 
 /** Everything that the app asks of a phone or a browser. */
-export interface Services {
+export interface Services extends PaperServices {
   readonly openDatabase: () => Promise<Database>;
   readonly settingsStore: KeyValueStore;
-  readonly photoSource: PhotoSource;
-  readonly createStatementReader: () => StatementReader;
   readonly reportExporter: ReportExporter;
   readonly sweepTemporaryFiles: () => Promise<void>;
   readonly showToast: (message: string) => void;
@@ -28,10 +24,9 @@ export interface Services {
 }
 
 export const platformServices: Services = {
+  ...paperServices,
   openDatabase,
   settingsStore: createAsyncStorage('feierowend-settings'),
-  photoSource,
-  createStatementReader: () => createStatementReader(recogniser),
   reportExporter,
   sweepTemporaryFiles,
   showToast,

@@ -1,10 +1,11 @@
-import { defaultFutureSalary, hasOpenQuestions, type Profile, type YearRecord } from '@/modules/career';
+import { sum } from 'es-toolkit';
 import type { Wording } from '@/modules/i18n';
 import { ceilingOfRecord } from '@/modules/luxembourg';
 import type { ParameterSet } from '@/modules/parameters';
+import { defaultFutureSalary, hasOpenQuestions, type Profile, type YearRecord } from '@/modules/profile';
 import type { Fact, Section } from '@/utils/blocks';
 import { roundToCents } from '@/utils/money';
-import { sum, type Range } from '@/utils/numbers';
+import { type Range } from '@/utils/numbers';
 import { present } from '@/utils/present';
 
 export function careerSummary(career: readonly YearRecord[], { t }: Wording): string {

@@ -1,9 +1,9 @@
+import { sum } from 'es-toolkit';
 import { outcomeOf, type Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import type { Pension } from '@/modules/luxembourg';
 import type { Fact, Headline, Message, Section } from '@/utils/blocks';
 import { monthOf } from '@/utils/calendar';
-import { sum } from '@/utils/numbers';
 import { present } from '@/utils/present';
 import { agePhrase, euroYear, progressPhrase, startCaption } from './phrases';
 

@@ -1,7 +1,7 @@
-import { missingYears, type CareerYear } from '@/modules/career';
 import type { Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import * as shown from '@/modules/presentation';
+import { missingYears, type CareerYear } from '@/modules/profile';
 import type { Chart, Headline, Message, Section } from '@/utils/blocks';
 import { present } from '@/utils/present';
 import { plotOf, type Plot } from './plot';

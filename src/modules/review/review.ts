@@ -1,4 +1,4 @@
-import { careerYearRange, LIMITS, type NewYear, type YearRecord } from '@/modules/career';
+import { careerYearRange, LIMITS, type NewYear, type YearRecord } from '@/modules/profile';
 import type { Cell, Doubt, ScannedRow, StatementContext } from '@/modules/scan';
 import { isWithin, type Range } from '@/utils/numbers';
 

@@ -1,6 +1,6 @@
-import { LIMITS } from '@/modules/career';
+import { sum } from 'es-toolkit';
+import { LIMITS } from '@/modules/profile';
 import { shareOf } from '@/utils/lists';
-import { sum } from '@/utils/numbers';
 import type { Figures } from './statement';
 
 export type Figure = keyof Figures;

@@ -1,4 +1,4 @@
-import { sum } from '@/utils/numbers';
+import { sum } from 'es-toolkit';
 import { present } from '@/utils/present';
 import { MAX_TEXT_LENGTH, textOf, type Line } from './layout/geometry';
 import { readLines } from './layout/readLines';

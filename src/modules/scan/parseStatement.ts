@@ -1,4 +1,4 @@
-import { careerYearRange } from '@/modules/career';
+import { careerYearRange } from '@/modules/profile';
 import { present } from '@/utils/present';
 import { checkPlausibility } from './checks/checkPlausibility';
 import { checkSubtotals } from './checks/checkSubtotals';

@@ -1,6 +1,6 @@
-import type { Profile } from '@/modules/career';
 import { estimate } from '@/modules/estimate';
 import type { ParameterSet } from '@/modules/parameters';
+import type { Profile } from '@/modules/profile';
 import type { IsoDate } from '@/utils/calendar';
 import type { Database, Sql } from './database';
 import { knownVersion, migrate } from './migrate';

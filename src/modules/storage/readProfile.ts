@@ -1,4 +1,4 @@
-import type { Assumptions, CareerYear, GermanEntry, Profile } from '@/modules/career';
+import type { Assumptions, CareerYear, GermanEntry, Profile } from '@/modules/profile';
 import { monthOf } from '@/utils/calendar';
 import type { Sql } from './database';
 import { StorageError } from './StorageError';

@@ -1,4 +1,4 @@
-import type { CareerYear, Profile } from '@/modules/career';
+import type { CareerYear, Profile } from '@/modules/profile';
 import { toIsoMonth } from '@/utils/calendar';
 import { toCents } from '@/utils/money';
 import type { Sql } from './database';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Notice } from '@/components/Notice';
 import { useWording } from '@/context/SettingsProvider';
-import { firstProjectedMonth } from '@/modules/career';
+import { firstProjectedMonth } from '@/modules/profile';
 import { useLiveEstimate } from '@/screens/shared/LiveFormScreen';
 
 /** Tells someone whose work is over why the salary moves nothing. */

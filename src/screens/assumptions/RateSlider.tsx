@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 import { SliderField } from '@/components/form/SliderField';
 import type { InputForm } from '@/components/form/useInputForm';
 import { useWording } from '@/context/SettingsProvider';
-import { LIMITS } from '@/modules/career';
 import type { AssumptionFields } from '@/modules/inputs';
 import { parameters } from '@/modules/parameters';
+import { LIMITS } from '@/modules/profile';
 
 const STEP_PCT = 0.1;
 

@@ -1,4 +1,4 @@
-import type { CareerYear } from '@/modules/career';
+import type { CareerYear } from '@/modules/profile';
 import type { Range } from '@/utils/numbers';
 
 /** The sheet that is open over the career, and what it starts with. */

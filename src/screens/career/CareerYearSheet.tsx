@@ -3,7 +3,7 @@ import { useProfileActions } from '@/context/ProfilesProvider';
 import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
-import { latestYear, suggestedYear, withoutYear, withTypedYear, type CareerYear } from '@/modules/career';
+import { latestYear, suggestedYear, withoutYear, withTypedYear, type CareerYear } from '@/modules/profile';
 import type { ProfileProps } from '@/screens/shared/withProfile';
 import { YearSheet } from '@/screens/shared/YearSheet';
 import { yearOfDate } from '@/utils/calendar';

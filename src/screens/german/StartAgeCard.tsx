@@ -5,11 +5,11 @@ import type { InputForm } from '@/components/form/useInputForm';
 import { Card } from '@/components/layout/Card';
 import { Text } from '@/components/Text';
 import { useWording } from '@/context/SettingsProvider';
-import type { Profile } from '@/modules/career';
 import { germanStartAges } from '@/modules/germany';
 import type { GermanFields } from '@/modules/inputs';
 import { parameters } from '@/modules/parameters';
 import { breakEvenNote, standardAgeFacts, yearsAndMonths } from '@/modules/presentation';
+import type { Profile } from '@/modules/profile';
 import { useLiveEstimate } from '@/screens/shared/LiveFormScreen';
 import { Condition } from './Condition';
 

@@ -8,7 +8,7 @@ import { Spinner } from '@/components/Spinner';
 import { useWording } from '@/context/SettingsProvider';
 import { useEstimate } from '@/context/useEstimate';
 import { useSave } from '@/context/useSave';
-import type { Profile } from '@/modules/career';
+import type { Profile } from '@/modules/profile';
 import { useAppNavigation } from '@/screens/navigator/routes';
 import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
 import { ReportPreview } from './ReportPreview';

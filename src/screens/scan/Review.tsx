@@ -8,7 +8,7 @@ import { useProfileActions } from '@/context/ProfilesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { useSave } from '@/context/useSave';
 import { useToday } from '@/context/useToday';
-import { latestYear, overwrites, withYears } from '@/modules/career';
+import { latestYear, overwrites, withYears } from '@/modules/profile';
 import { doubtfulCells, importableYears, type ReviewRow } from '@/modules/review';
 import type { Statement } from '@/modules/scan';
 import { useAppNavigation } from '@/screens/navigator/routes';

@@ -3,8 +3,8 @@ import { GapRow } from '@/components/years/GapRow';
 import { YearRow } from '@/components/years/YearRow';
 import { YearTable } from '@/components/years/YearTable';
 import { useWording } from '@/context/SettingsProvider';
-import { missingYears } from '@/modules/career';
 import { missingYearsNote } from '@/modules/presentation';
+import { missingYears } from '@/modules/profile';
 import { doubtfulCells, doubtTexts, type ReviewRow } from '@/modules/review';
 import { present } from '@/utils/present';
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
-import { suggestedYear, type YearRecord } from '@/modules/career';
+import { suggestedYear, type YearRecord } from '@/modules/profile';
 import { doubtfulCells, doubtTexts, type ReviewRow } from '@/modules/review';
 import { YearSheet } from '@/screens/shared/YearSheet';
 import type { IsoDate } from '@/utils/calendar';

@@ -4,8 +4,8 @@ import type { InputForm } from '@/components/form/useInputForm';
 import { YesNoField } from '@/components/form/YesNoField';
 import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
-import type { Profile } from '@/modules/career';
 import { gapToOffer, type Answers } from '@/modules/inputs';
+import type { Profile } from '@/modules/profile';
 import { SalaryFields } from './SalaryFields';
 
 /** Offers to fill the years that, by the answers so far, were worked but are not in the career. */

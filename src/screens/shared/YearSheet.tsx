@@ -10,8 +10,8 @@ import { Notice } from '@/components/Notice';
 import { useWording } from '@/context/SettingsProvider';
 import { useSave } from '@/context/useSave';
 import { useToday } from '@/context/useToday';
-import { suggestedYear, type YearRecord } from '@/modules/career';
 import { yearForm } from '@/modules/inputs';
+import { suggestedYear, type YearRecord } from '@/modules/profile';
 import { yearOfDate, type IsoDate } from '@/utils/calendar';
 import { FormSheet } from './FormSheet';
 

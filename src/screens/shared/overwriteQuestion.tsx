@@ -2,8 +2,8 @@ import { Button } from '@/components/Button';
 import { FigureTable } from '@/components/figures/FigureTable';
 import type { SheetProps } from '@/components/layout/Sheet';
 import { Text } from '@/components/Text';
-import { withMissingYears, withYears, type Overwrite, type YearRecord } from '@/modules/career';
 import type { Wording } from '@/modules/i18n';
+import { withMissingYears, withYears, type Overwrite, type YearRecord } from '@/modules/profile';
 
 export type Merge = typeof withYears;
 

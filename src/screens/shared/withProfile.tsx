@@ -6,7 +6,7 @@ import { Spinner } from '@/components/Spinner';
 import { useProfile } from '@/context/ProfilesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { APP_NAME } from '@/modules/about';
-import type { Profile } from '@/modules/career';
+import type { Profile } from '@/modules/profile';
 import { storageProblemOf } from '@/modules/storage';
 import { useAppNavigation, type ProfileParams } from '@/screens/navigator/routes';
 import { StorageFailure } from './StorageFailure';

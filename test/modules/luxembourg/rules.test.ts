@@ -1,4 +1,4 @@
-import { DEFAULT_ASSUMPTIONS } from '@/modules/career';
+import { DEFAULT_ASSUMPTIONS } from '@/modules/profile';
 import { monthOf, toIsoMonth } from '@/utils/calendar';
 import { demoProfile, demoProfiles, span } from '../../../dev/demoProfiles';
 import { estimateOf } from '../../support/estimateOf';

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
-import { withoutYear } from '@/modules/career';
 import { parameters } from '@/modules/parameters';
+import { withoutYear } from '@/modules/profile';
 import { MAX_PROFILES, openProfileStore } from '@/modules/storage';
 import { DEMO_DAY, demoProfile, demoProfiles, span } from '../../../dev/demoProfiles';
 import { databaseOf } from '../../../dev/memoryDatabase';

@@ -1,5 +1,5 @@
+import { sum } from 'es-toolkit';
 import { lastOf } from '@/utils/lists';
-import { sum } from '@/utils/numbers';
 import { compareWithTotal } from '../compareWithTotal';
 import type { SumLine } from '../entries/entry';
 import { lacksPages, type Page } from '../page';

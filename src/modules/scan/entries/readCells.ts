@@ -1,5 +1,5 @@
+import { sum } from 'es-toolkit';
 import { bestOf, lastOf } from '@/utils/lists';
-import { sum } from '@/utils/numbers';
 import { FULL_YEAR } from '../figures';
 import { textOf, type Field } from '../layout/geometry';
 import type { Doubt } from '../statement';

@@ -1,4 +1,5 @@
-import { clamp, sequence, sum } from '@/utils/numbers';
+import { sum } from 'es-toolkit';
+import { clamp, sequence } from '@/utils/numbers';
 import type { Box } from './geometry';
 import { BAND_HEIGHT, sharpnessOf, type Frame } from './sharpness';
 import type { SlantedBox } from './uprightBoxes';

@@ -1,5 +1,5 @@
+import { sum } from 'es-toolkit';
 import { bestOf, shareOf } from '@/utils/lists';
-import { sum } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
 import type { Word } from '../words';
 import { MAX_TEXT_LENGTH, type Box } from './geometry';

@@ -1,5 +1,6 @@
+import { sum } from 'es-toolkit';
 import { bestOf, shareOf } from '@/utils/lists';
-import { isWithin, sum } from '@/utils/numbers';
+import { isWithin } from '@/utils/numbers';
 import { present } from '@/utils/present';
 import { median } from '@/utils/quantile';
 import { FULL_YEAR, shareOfFullYears } from '../figures';

@@ -1,5 +1,6 @@
+import { sum } from 'es-toolkit';
 import { pairsOf, shareOf } from '@/utils/lists';
-import { isWithin, sum, type Range } from '@/utils/numbers';
+import { isWithin, type Range } from '@/utils/numbers';
 import { overlapOf, type Field, type Line } from '../layout/geometry';
 import { datesIn } from '../text/dates';
 import { readYear, type Reading } from '../text/numerals';

@@ -1,5 +1,6 @@
+import { sum } from 'es-toolkit';
 import { pairsOf } from '@/utils/lists';
-import { sum, type Range } from '@/utils/numbers';
+import { type Range } from '@/utils/numbers';
 import { present } from '@/utils/present';
 import { median } from '@/utils/quantile';
 import type { DatedEntry } from '../entries/entry';

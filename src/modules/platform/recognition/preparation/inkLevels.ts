@@ -1,4 +1,4 @@
-import { sum } from '@/utils/numbers';
+import { sum } from 'es-toolkit';
 import type { Raster } from './raster';
 
 /** Fainter marks are the paper's grain, or print that shows through from the back. */

@@ -1,5 +1,6 @@
+import { sum } from 'es-toolkit';
 import { yearOfDate, type IsoDate } from '@/utils/calendar';
-import { sum, type Range } from '@/utils/numbers';
+import { type Range } from '@/utils/numbers';
 import type { YearRecord } from './profile';
 
 /** What each input may hold. */
