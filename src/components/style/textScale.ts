@@ -8,3 +8,8 @@ export const textSize = (points: number, leading: number): { fontSize: number; l
 
 /** A length that grows with the user's text size, so that a row wraps before its text is squeezed. */
 export const scaled = (points: number): number => points * PixelRatio.getFontScale();
+
+export const scaledBy =
+  (fontScale: number) =>
+  (points: number): number =>
+    points * fontScale;

@@ -1,10 +1,14 @@
 const DEFAULT_FONT_SIZE = 16;
 
-/** In rem, which follows the browser's text size. */
-export const scaled = (points: number): string => `${points / DEFAULT_FONT_SIZE}rem`;
+const inRem = (points: number): string => `${points / DEFAULT_FONT_SIZE}rem`;
+
+export const scaled = inRem;
+
+/** A browser does not tell its text size, but lengths in rem follow it. */
+export const scaledBy = (): typeof inRem => inRem;
 
 export const textSize = (points: number, leading: number): { fontSize: string; lineHeight: string } => ({
   // The largest type stops growing where a five-digit figure with cents would no longer fit.
-  fontSize: `min(${scaled(points)}, 14vw)`,
+  fontSize: `min(${inRem(points)}, 14vw)`,
   lineHeight: String(leading),
 });

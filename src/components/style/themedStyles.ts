@@ -1,13 +1,15 @@
 import { StyleSheet, type TextStyle, type ViewStyle } from 'react-native';
-import { darkColors, lightColors, type Colors } from '@/utils/theme';
-import { useColors } from './ThemeProvider';
+import { useTheme, type Theme } from './ThemeProvider';
 
-/** Builds a style sheet for each colour scheme, and gives the hook that picks the current one. */
+/** Gives the hook for a style sheet that follows the colour scheme and the text size. It is built once for each. */
 export function themedStyles<const Styles extends Record<string, ViewStyle | TextStyle>>(
-  create: (colors: Colors) => Styles,
+  create: (colors: Theme['colors'], scaled: Theme['scaled']) => Styles,
 ): () => Styles {
-  const [light, dark] = [lightColors, darkColors].map(colors => StyleSheet.create(create(colors)));
+  const sheets = new WeakMap<Theme, Styles>();
   return function useStyles() {
-    return useColors() === darkColors ? dark : light;
+    const theme = useTheme();
+    const sheet = sheets.get(theme) ?? StyleSheet.create(create(theme.colors, theme.scaled));
+    sheets.set(theme, sheet);
+    return sheet;
   };
 }
