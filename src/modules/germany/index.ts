@@ -1,2 +1,3 @@
 export * from './estimateGermany';
 export * from './qualifyingPeriods';
+export * from './pointsFromAmount';

@@ -9,7 +9,7 @@ type Provisional<Country> = {
 
 export function provisionalSection(law: ParameterSet, { t, format }: Wording): Section {
   const values = [...Object.entries(law.luxembourg), ...Object.entries(law.germany)].filter(
-    ([, parameter]) => 'provisional' in parameter && 'value' in parameter,
+    ([, parameter]) => 'provisional' in parameter && 'value' in parameter && typeof parameter.value === 'number',
   ) as (Provisional<ParameterSet['luxembourg']> | Provisional<ParameterSet['germany']>)[];
   return {
     title: t('explanation.provisional.title'),
