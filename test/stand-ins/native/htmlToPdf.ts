@@ -19,6 +19,7 @@ export const generatePDF = jest.fn(async ({ html, fileName }) => {
   disk.files.set(filePath, html);
   await setImmediate();
   converting = false;
-  if (error) throw error;
+  // HtmlToPdf.mm hears only of a page that has loaded, so on iOS a failure never settles.
+  if (error) return Platform.OS === 'ios' ? new Promise(() => {}) : Promise.reject(error);
   return { filePath };
 });

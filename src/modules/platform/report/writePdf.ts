@@ -1,3 +1,4 @@
+import { withTimeout } from 'es-toolkit';
 import { Platform } from 'react-native';
 import { generatePDF } from 'react-native-html-to-pdf';
 
@@ -10,12 +11,14 @@ const PAGE = { width: 595, height: 842, padding: 45, bgColor: '#FFFFFF' };
  */
 const WEBKIT_STYLE = '<style>@page { margin: 0 } html { -webkit-print-color-adjust: exact }</style>';
 
+/** On iOS the converter never answers when it fails. On Android it has a limit of its own. */
+const WEBKIT_LIMIT_MS = 20_000;
+
 /** Writes to the cache on Android and to tmp/ on iOS, under a name that starts with the prefix, and gives the path. */
 export async function writePdf(html: string, prefix: string): Promise<string> {
-  const { filePath } = await generatePDF({
-    ...PAGE,
-    html: Platform.OS === 'ios' ? html + WEBKIT_STYLE : html,
-    fileName: prefix,
-  });
+  const options = { ...PAGE, html, fileName: prefix };
+  const { filePath } = await (Platform.OS === 'ios'
+    ? withTimeout(() => generatePDF({ ...options, html: html + WEBKIT_STYLE }), WEBKIT_LIMIT_MS)
+    : generatePDF(options));
   return filePath;
 }
