@@ -47,10 +47,11 @@ export function SettingsProvider({ children }: { children: ReactNode }): ReactEl
       },
       async clear() {
         await settingsStore.clear();
-        setSettings(defaultSettings(deviceLanguage()));
+        // Onboarding and the toast go on in the language that the user was reading.
+        setSettings(current => current && defaultSettings(current.language));
       },
     }),
-    [settingsStore, deviceLanguage],
+    [settingsStore],
   );
 
   if (!settings) return null;

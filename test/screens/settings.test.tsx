@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import { LANGUAGE_NAMES } from '@/utils/language';
 import { demoProfiles } from '../../dev/demoProfiles';
 import { version } from '../../package.json';
 import { press, renderApp } from './renderApp';
@@ -36,4 +37,14 @@ test('Delete all data clears the database, the settings and the temporary files'
 
   await press('Accept and start');
   expect(screen.getByText('No estimate yet')).toBeOnTheScreen();
+});
+
+test.each([
+  ['fr', 'Réglages', 'Supprimer toutes les données', 'Supprimer', 'Toutes les données ont été supprimées'],
+  ['de', 'Einstellungen', 'Alle Daten löschen', 'Löschen', 'Alle Daten gelöscht'],
+])('after Delete all data, the toast and Onboarding stay in %s', async (language, settings, action, confirm, toast) => {
+  const { showToast } = await renderApp({ settings: { disclaimerAccepted: 'true', language } });
+  for (const name of [settings, action, confirm]) await press(name);
+  expect(showToast).toHaveBeenLastCalledWith(toast);
+  expect(screen.getByRole('radio', { name: LANGUAGE_NAMES[language] })).toBeChecked();
 });
