@@ -6,10 +6,16 @@ import { useColors } from './style/ThemeProvider';
 export function Spinner(): ReactElement {
   const { t } = useTranslation();
   return (
-    <ActivityIndicator aria-label={t('common.loading')} color={useColors().primary} size="large" style={styles.fill} />
+    <ActivityIndicator
+      aria-label={t('common.loading')}
+      color={useColors().primary}
+      size="large"
+      style={styles.centred}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  fill: { flexGrow: 1 },
+  // Not `flexGrow`, with which Yoga would stretch a parent that only wraps the spinner.
+  centred: { marginVertical: 'auto' },
 });

@@ -5,6 +5,7 @@ import { fonts, radius, space } from '@/utils/theme';
 import { textSize } from '../style/textScale';
 import { themedStyles } from '../style/themedStyles';
 import { useColors } from '../style/ThemeProvider';
+import { hasScreenKeyboard } from './hasScreenKeyboard';
 import type { FieldState } from './useField';
 
 interface Props extends TextInputProps {
@@ -12,11 +13,13 @@ interface Props extends TextInputProps {
   readonly label: string;
 }
 
-export function Input({ field, label, style, ...props }: Props): ReactElement {
+export function Input({ field, label, style, onSubmitEditing, ...props }: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const [hasFocus, setFocus] = useState(false);
   const isInvalid = field.error !== undefined;
+  // People press a number pad's Done to see what the pad has covered, so it must not confirm that unread.
+  const hasNumberPad = (props.inputMode ?? props.keyboardType) !== undefined && hasScreenKeyboard();
   return (
     <TextInput
       ref={field.inputRef}
@@ -29,6 +32,7 @@ export function Input({ field, label, style, ...props }: Props): ReactElement {
         setFocus(false);
         field.leave();
       }}
+      onSubmitEditing={hasNumberPad ? undefined : onSubmitEditing}
       // Keyboards and browsers would otherwise remember what is typed here, or send it off to be checked.
       autoComplete="off"
       autoCorrect={false}
