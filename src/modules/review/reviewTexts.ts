@@ -1,8 +1,8 @@
+import { compact } from 'es-toolkit';
 import type { Wording } from '@/modules/i18n';
 import { parameters } from '@/modules/parameters';
 import type { Cell, Statement, StatementWarning } from '@/modules/scan';
 import { isWithin } from '@/utils/numbers';
-import { present } from '@/utils/present';
 import { CELLS, type ReviewDoubt, type ReviewRow } from './review';
 
 /** What a dropped digit makes of an amount. */
@@ -34,7 +34,7 @@ function doubtText(doubt: ReviewDoubt, cell: Cell, wording: Wording): string {
 
 /** Why each of a row's doubtful cells needs a look. */
 export function doubtTexts({ doubts }: ReviewRow, wording: Wording): string[] {
-  return [...new Set(present(CELLS.map(cell => doubts[cell] && doubtText(doubts[cell], cell, wording))))];
+  return [...new Set(compact(CELLS.map(cell => doubts[cell] && doubtText(doubts[cell], cell, wording))))];
 }
 
 export const conversionText = ({ rows }: Statement, wording: Wording): string | null =>
@@ -50,10 +50,7 @@ export function warningText(warning: StatementWarning, wording: Wording): string
       return t('review.unclearPhoto', { page: warning.page });
     case 'pagesMissing':
       return t('review.pagesMissing');
-    case 'totalMismatch':
-    case 'yearsMissing':
-    case 'pageWithoutTable':
-    case 'tooManyWords':
+    default:
       return null;
   }
 }
