@@ -1,4 +1,4 @@
-import { sum } from 'es-toolkit';
+import { range, sum } from 'es-toolkit';
 import { cutOut } from '@/modules/platform/recognition/preparation/cutOut';
 import { closeGaps, dilate } from '@/modules/platform/recognition/preparation/filters';
 import { findShapes } from '@/modules/platform/recognition/preparation/findShapes';
@@ -9,7 +9,6 @@ import { blankRaster, crop, fillBox, invert, maskFrom } from '@/modules/platform
 import { removeRules } from '@/modules/platform/recognition/preparation/removeRules';
 import { resample } from '@/modules/platform/recognition/preparation/resample';
 import { readPage } from '@/modules/platform/recognition/tesseract/readPage';
-import { sequence } from '@/utils/numbers';
 
 const [WIDTH, HEIGHT, TEXT_HEIGHT, LETTER_PITCH] = [400, 220, 16, 11];
 const ROWS = [50, 85, 120, 155];
@@ -22,7 +21,7 @@ const COLUMNS = [
 /** A table of years, lone digits and amounts, in which every letter is an L. */
 function tableInk() {
   const ink = blankRaster(WIDTH, HEIGHT);
-  const lefts = COLUMNS.flatMap(({ left, letters }) => sequence(0, letters - 1).map(i => left + i * LETTER_PITCH));
+  const lefts = COLUMNS.flatMap(({ left, letters }) => range(letters).map(i => left + i * LETTER_PITCH));
   for (const top of ROWS) {
     for (const left of lefts) {
       fillBox(ink, { left, top, width: 2, height: TEXT_HEIGHT }, 220);

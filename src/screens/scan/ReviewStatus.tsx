@@ -1,3 +1,4 @@
+import { compact } from 'es-toolkit';
 import type { ReactElement } from 'react';
 import { FigureTable } from '@/components/figures/FigureTable';
 import { Notice } from '@/components/Notice';
@@ -7,7 +8,6 @@ import { missingYears } from '@/modules/profile';
 import { conversionText, doubtfulCells, warningText, type ReviewRow } from '@/modules/review';
 import { compareWithTotal, sumOf, type PrintedTotal, type Statement } from '@/modules/scan';
 import type { Table } from '@/utils/blocks';
-import { present } from '@/utils/present';
 
 interface Props {
   readonly statement: Statement;
@@ -32,13 +32,13 @@ export function ReviewStatus({ statement, rows }: Props): ReactElement {
   const { total, pages } = statement;
   const count = rows.flatMap(doubtfulCells).length;
   const check = compareWithTotal(rows, total);
-  const warnings = present([
+  const warnings = compact([
     ...statement.warnings.map(warning => warningText(warning, wording)),
     check !== 'matches' && missingYears(rows).length > 0 && t('review.yearsMissing'),
   ]);
   const isSound = check === 'none' && warnings.length === 0;
   const read = t('review.read', { count: rows.length, pages: t('review.pages', { count: pages.length }) });
-  const text = present([read, t(`review.total.${check}`), conversionText(statement, wording), ...warnings]).join(' ');
+  const text = compact([read, t(`review.total.${check}`), conversionText(statement, wording), ...warnings]).join(' ');
 
   if (count > 0) return <Notice announces tone="attention" title={t('review.open', { count })} text={text} />;
   if (check === 'matches') return <Notice announces tone="good" title={t('review.ready')} text={text} />;

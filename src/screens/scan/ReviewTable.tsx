@@ -1,3 +1,4 @@
+import { compact } from 'es-toolkit';
 import type { ReactElement } from 'react';
 import { GapRow } from '@/components/years/GapRow';
 import { YearRow } from '@/components/years/YearRow';
@@ -6,7 +7,6 @@ import { useWording } from '@/context/SettingsProvider';
 import { missingYearsNote } from '@/modules/presentation';
 import { missingYears } from '@/modules/profile';
 import { doubtfulCells, doubtTexts, type ReviewRow } from '@/modules/review';
-import { present } from '@/utils/present';
 
 const UNREAD = '?';
 
@@ -31,7 +31,7 @@ export function ReviewTable({ rows, currentKey, onEdit, onAdd }: Props): ReactEl
             earnings: row.earnings === null ? UNREAD : wording.format.amount(row.earnings),
           }}
           flagged={doubtfulCells(row)}
-          notes={present([...doubtTexts(row, wording), row.fromFrancs && wording.t('review.fromFrancs')])}
+          notes={compact([...doubtTexts(row, wording), row.fromFrancs && wording.t('review.fromFrancs')])}
           isCurrent={row.key === currentKey}
           onPress={() => onEdit(row)}
         />,

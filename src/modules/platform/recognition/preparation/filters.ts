@@ -1,4 +1,4 @@
-import { lastOf } from '@/utils/lists';
+import { sum } from 'es-toolkit';
 import { invert, type Raster } from './raster';
 
 type Pixels = Raster['data'];
@@ -21,7 +21,7 @@ const average: Pass = (source, target, offset) => {
 /** Each pass triples the reach of the one before, so a wide window takes few of them. */
 function offsetsTo(radius: number): number[] {
   const offsets: number[] = [];
-  for (let reach = 0; reach < radius; reach += lastOf(offsets)) {
+  for (let reach = 0; reach < radius; reach = sum(offsets)) {
     offsets.push(Math.min(2 * reach + 1, radius - reach));
   }
   return offsets;

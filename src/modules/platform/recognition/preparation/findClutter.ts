@@ -1,4 +1,4 @@
-import { sequence } from '@/utils/numbers';
+import { range } from 'es-toolkit';
 import { quantile } from '@/utils/quantile';
 import type { Box } from '../box';
 import { crop, type Raster } from './raster';
@@ -21,9 +21,8 @@ function meanIn(image: Raster, box: Box): number {
 
 function tilesOf({ width, height }: Raster): Box[][] {
   const side = Math.ceil(Math.max(width, height) / TILES);
-  const starts = (length: number): number[] => sequence(0, Math.ceil(length / side) - 1).map(index => index * side);
-  return starts(height).map(top =>
-    starts(width).map(left => ({
+  return range(0, height, side).map(top =>
+    range(0, width, side).map(left => ({
       left,
       top,
       width: Math.min(side, width - left),

@@ -1,4 +1,4 @@
-import { sequence } from '@/utils/numbers';
+import { range } from 'es-toolkit';
 import { median } from '@/utils/quantile';
 import { dilate } from './filters';
 import { findShapes, type Shape } from './findShapes';
@@ -82,7 +82,7 @@ const turnBetween = (from: number, to: number): number => to - from - Math.PI * 
 export function measureText(mask: Raster): TextMeasure | undefined {
   const words = findWords(mask);
   if (words.length === 0) return undefined;
-  const { direction, aligned } = sequence(-90, 89)
+  const { direction, aligned } = range(-90, 90)
     .map(degrees => degrees * DEGREE)
     .map(angle => ({
       direction: angle,

@@ -1,4 +1,4 @@
-import { clamp } from '@/utils/numbers';
+import { clamp } from 'es-toolkit';
 import type { Box } from '../box';
 import { soften } from './filters';
 import { findCells } from './findCells';
@@ -38,7 +38,10 @@ export function preparePage(photo: Raster): PreparedPage {
   const text = measureText(maskFrom(soft, outline));
   if (!text) return { ink, cells: [] };
 
-  const scale = Math.min(clamp(text.height, TEXT_HEIGHT) / text.height, Math.sqrt(MAX_PIXELS / ink.data.length));
+  const scale = Math.min(
+    clamp(text.height, TEXT_HEIGHT.min, TEXT_HEIGHT.max) / text.height,
+    Math.sqrt(MAX_PIXELS / ink.data.length),
+  );
   const textHeight = text.height * scale;
   const level = resample(ink, text.angle, scale);
   // Rules are often printed fainter than letters.

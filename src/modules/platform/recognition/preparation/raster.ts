@@ -1,4 +1,4 @@
-import { sequence } from '@/utils/numbers';
+import { range } from 'es-toolkit';
 import type { Box } from '../box';
 
 /** One byte a pixel, row by row: a photo's brightness, the strength of ink, or a mask of 0 and 1. */
@@ -30,7 +30,7 @@ export function invert({ width, height, data }: Raster): Raster {
 /** Views of the pixels in a box, one for each row. What lies outside the raster is left out. */
 function rowsIn({ width, height, data }: Raster, box: Box): Raster['data'][] {
   const [left, right] = [Math.max(0, box.left), Math.min(width, box.left + box.width)];
-  const rows = sequence(Math.max(0, box.top), Math.min(height, box.top + box.height) - 1);
+  const rows = range(Math.max(0, box.top), Math.min(height, box.top + box.height));
   return rows.map(row => data.subarray(row * width + left, row * width + right));
 }
 
