@@ -31,3 +31,17 @@ test('the installed photo picker makes no copy that it does not hand over', () =
   const [lookUp] = source.match(/static String getOriginalFilePath[^]*?return originPath/);
   expect(lookUp).not.toContain('getAppSpecificStorageUri');
 });
+
+test('the installed recogniser links and names the Latin model alone', () => {
+  const library = '@react-native-ml-kit/text-recognition';
+  const models = read(`node_modules/${library}/android/build.gradle`).match(/com\.google\.mlkit:[\w-]+/g);
+  expect(models).toEqual(['com.google.mlkit:text-recognition']);
+  expect(sourceOf(library, 'com/rnmlkit/textrecognition/TextRecognitionModule.java')).not.toMatch(
+    /chinese|devanagari|japanese|korean/i,
+  );
+});
+
+test('the installed files picker truncates a file that it overwrites', () => {
+  const source = sourceOf('@react-native-documents/picker', 'com/reactnativedocumentpicker/FileOperations.kt');
+  expect(source.match(/openOutputStream\(.*?\)/g)).toEqual(['openOutputStream(targetUri, "wt")']);
+});
