@@ -8,9 +8,20 @@ function failUnless(condition, message) {
   if (!condition) throw new Error(message);
 }
 
+function contentOf(path) {
+  failUnless(disk.files.has(path), `No such file '${path}'`);
+  return Buffer.from(disk.files.get(path));
+}
+
 const fs = {
   dirs: { CacheDir: CACHE, DocumentDir: DOCUMENTS },
   exists: async path => entries().includes(path),
+  stat: async path => ({ size: contentOf(path).length }),
+  readFile: async (path, encoding) => contentOf(path).toString(encoding),
+  async writeFile(path, text) {
+    failUnless(disk.folders.has(posix.dirname(path)), `No folder for '${path}'`);
+    disk.files.set(path, text);
+  },
   async ls(path) {
     const folder = posix.normalize(path);
     failUnless(disk.folders.has(folder), `No such file '${path}'`);
