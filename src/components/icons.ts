@@ -1,5 +1,6 @@
 // One import an icon: Metro does not drop unused exports, and the whole set is large.
 export type { LucideIcon as IconShape } from 'lucide-react-native';
+export { default as CalculatorIcon } from 'lucide-react-native/icons/calculator';
 export { default as CalendarIcon } from 'lucide-react-native/icons/calendar';
 export { default as CameraIcon } from 'lucide-react-native/icons/camera';
 export { default as CheckIcon } from 'lucide-react-native/icons/check';
@@ -8,14 +9,22 @@ export { default as ChevronLeftIcon } from 'lucide-react-native/icons/chevron-le
 export { default as ChevronRightIcon } from 'lucide-react-native/icons/chevron-right';
 export { default as ChevronUpIcon } from 'lucide-react-native/icons/chevron-up';
 export { default as CircleAlertIcon } from 'lucide-react-native/icons/circle-alert';
+export { default as CopyIcon } from 'lucide-react-native/icons/copy';
+export { default as DownloadIcon } from 'lucide-react-native/icons/download';
+export { default as EllipsisVerticalIcon } from 'lucide-react-native/icons/ellipsis-vertical';
+export { default as FileTextIcon } from 'lucide-react-native/icons/file-text';
+export { default as FolderOpenIcon } from 'lucide-react-native/icons/folder-open';
 export { default as ImagesIcon } from 'lucide-react-native/icons/images';
 export { default as InfoIcon } from 'lucide-react-native/icons/info';
 export { default as ListPlusIcon } from 'lucide-react-native/icons/list-plus';
+export { default as LockIcon } from 'lucide-react-native/icons/lock';
 export { default as MinusIcon } from 'lucide-react-native/icons/minus';
 export { default as PencilIcon } from 'lucide-react-native/icons/pencil';
 export { default as PlusIcon } from 'lucide-react-native/icons/plus';
+export { default as RefreshCwIcon } from 'lucide-react-native/icons/refresh-cw';
 export { default as RotateCcwIcon } from 'lucide-react-native/icons/rotate-ccw';
 export { default as ScanLineIcon } from 'lucide-react-native/icons/scan-line';
+export { default as SearchIcon } from 'lucide-react-native/icons/search';
 export { default as SettingsIcon } from 'lucide-react-native/icons/settings';
 export { default as ShieldCheckIcon } from 'lucide-react-native/icons/shield-check';
 export { default as TrashIcon } from 'lucide-react-native/icons/trash';
