@@ -1,7 +1,6 @@
-import { sum } from 'es-toolkit';
+import { clamp, range, sum } from 'es-toolkit';
 import { earningsCeiling, parameters } from '@/modules/parameters';
 import { roundHalfUp, roundToCents } from '@/utils/money';
-import { clamp, sequence } from '@/utils/numbers';
 import type { Layout } from './layout';
 import type { Random } from './random';
 
@@ -49,9 +48,9 @@ function stintsOf(random: Random, { severalLines, zeroYears }: Layout): number[]
 /** A career with gaps, short years, changes of job, and spells of part time. */
 export function inventCareer(random: Random, layout: Layout): Job[] {
   let share = random.between(0.22, 0.7);
-  return sequence(LAST_YEAR - layout.years + 1, LAST_YEAR).flatMap(year => {
+  return range(LAST_YEAR - layout.years + 1, LAST_YEAR + 1).flatMap(year => {
     share *= random.chance(0.03) ? random.between(0.6, 1.4) : random.between(0.97, 1.05);
-    share = clamp(share, { min: 0.12, max: 0.999 });
+    share = clamp(share, 0.12, 0.999);
     if (year < LAST_YEAR && random.chance(0.06)) return [];
     const inFrancs = layout.francs !== 'none' && year <= LAST_FRANC_YEAR;
     let firstMonth = 1;

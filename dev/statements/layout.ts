@@ -20,7 +20,7 @@ export interface Layout {
   readonly zeroYears: boolean;
   readonly severalLines: boolean;
   readonly language: Language;
-  /** Picks among the wordings of each heading. */
+  /** Picks among the variants of each heading. */
   readonly variant: number;
   readonly columns: readonly ColumnKind[];
   readonly headings: 'everyPage' | 'firstPage' | 'none';

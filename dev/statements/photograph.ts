@@ -1,5 +1,5 @@
+import { range } from 'es-toolkit';
 import type { Point, RecognisedPage, Word } from '@/modules/scan';
-import { sequence } from '@/utils/numbers';
 import type { Layout } from './layout';
 import type { Random } from './random';
 import { textWidth, type Print } from './typeset';
@@ -71,7 +71,7 @@ function debrisOn(sheet: readonly Print[], width: number, height: number, random
   const rules = sheet
     .filter(() => random.chance(0.1))
     .map(({ left, y }) => ({ text: random.pick(['|', '[']), left: left - 0.9, y }));
-  const specks = sequence(1, 25).map(() => ({
+  const specks = range(1, 26).map(() => ({
     text: random.pick(DEBRIS),
     left: random.pick([-6, width + 6]) + random.between(-1, 1),
     y: random.between(0, height),

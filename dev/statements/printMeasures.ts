@@ -1,11 +1,11 @@
 // Usage: npx tsx dev/statements/printMeasures.ts [CASE.json ...]
+import { range } from 'es-toolkit';
 import { readFileSync } from 'node:fs';
-import { sequence } from '@/utils/numbers';
 import { inventStatement, type StatementCase } from './inventStatement';
 import { measuresOf } from './measures';
 
 /** No test uses these seeds. */
-const SEEDS = sequence(1_000_001, 1_002_000);
+const SEEDS = range(1_000_001, 1002001);
 
 const files = process.argv.slice(2);
 const cases: StatementCase[] =

@@ -1,9 +1,9 @@
+import { range } from 'es-toolkit';
 import { averageIndex, earningsCeiling, parameters } from '@/modules/parameters';
 import { daysIn, januaryOf } from '@/utils/calendar';
-import { sequence } from '@/utils/numbers';
 import { EMPLOYERS, eurosOf, LAST_YEAR, monthsOf, type Job } from './inventCareer';
 import type { ColumnKind, Layout } from './layout';
-import { say } from './wording';
+import { say } from './say';
 
 export interface TableRow {
   readonly cells: Partial<Record<ColumnKind | 'francs', string>>;
@@ -102,11 +102,11 @@ export function tabulate(career: readonly Job[], layout: Layout): TableRow[][] {
       ? [sumRow(say('carryOver', layout), jobs.slice(0, end), layout)]
       : [];
 
-  return sequence(0, Math.ceil(jobs.length / size) - 1).map(table => {
+  return range(Math.ceil(jobs.length / size)).map(table => {
     const [start, end] = [table * size, Math.min(jobs.length, (table + 1) * size)];
     return [
       ...carried(start),
-      ...sequence(start, end - 1).flatMap(index => rowsOfJob(jobs, index, index === start, layout)),
+      ...range(start, end).flatMap(index => rowsOfJob(jobs, index, index === start, layout)),
       ...carried(end),
       ...(layout.total && end === jobs.length ? [sumRow(say('total', layout), jobs, layout)] : []),
     ];

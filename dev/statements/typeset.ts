@@ -1,8 +1,7 @@
-import { sum } from 'es-toolkit';
-import { sequence } from '@/utils/numbers';
+import { range, sum } from 'es-toolkit';
 import type { ColumnKind, Layout } from './layout';
+import { say } from './say';
 import type { TableRow } from './tabulate';
-import { say } from './wording';
 
 /** A cell or a line of text on the sheet, in ems. */
 export interface Print {
@@ -86,7 +85,7 @@ export function typeset(tables: readonly TableRow[][], layout: Layout, birthYear
   const foot = Math.max(MIN_SHEET.height, ...tables.map(rows => TABLE_TOP + (rows.length + 3) * layout.pitch));
   const flushRight = (text: string, y: number): Print => ({ text, left: width - textWidth(text, layout), y });
 
-  return sequence(0, count - 1).map(sheet => [
+  return range(count).map(sheet => [
     { text: 'SPECIMEN', left: 0, y: 2 },
     flushRight('Luxembourg, 03.11.2026', 2),
     { text: '12, rue Fictive L-2014 Luxembourg', left: 0, y: 5 },

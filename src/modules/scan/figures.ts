@@ -1,6 +1,6 @@
 import { sum } from 'es-toolkit';
 import { LIMITS } from '@/modules/profile';
-import { shareOf } from '@/utils/lists';
+import { shareOf } from './shareOf';
 import type { Figures } from './statement';
 
 export type Figure = keyof Figures;

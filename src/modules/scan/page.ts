@@ -1,5 +1,4 @@
-import { sum } from 'es-toolkit';
-import { present } from '@/utils/present';
+import { isNotNil, sum } from 'es-toolkit';
 import { MAX_TEXT_LENGTH, textOf, type Line } from './layout/geometry';
 import { readLines } from './layout/readLines';
 import { SEPARATOR } from './layout/splitWords';
@@ -50,7 +49,7 @@ export const areNeighbours = (first: Page, second: Page): boolean =>
 
 /** A photo whose number was not read may be any of the sheets. */
 export function lacksPages(pages: readonly Page[]): boolean {
-  const read = present(pages.map(({ numbering }) => numbering));
+  const read = pages.map(({ numbering }) => numbering).filter(isNotNil);
   const sheets = new Set(read.map(({ number }) => number)).size + pages.length - read.length;
   return read.length > 0 && read.every(({ count }) => count > sheets);
 }

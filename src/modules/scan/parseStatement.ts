@@ -1,5 +1,5 @@
+import { isNotNil } from 'es-toolkit';
 import { careerYearRange } from '@/modules/profile';
-import { present } from '@/utils/present';
 import { checkPlausibility } from './checks/checkPlausibility';
 import { checkSubtotals } from './checks/checkSubtotals';
 import { checkTotal, findTotal } from './checks/checkTotal';
@@ -36,7 +36,7 @@ export function statementOf(pages: readonly Page[], context: StatementContext): 
   const career = careerYearRange(context.birthYear, context.today);
   const hasFrancs = pages.some(namesFrancs);
   const tables = withOverflow(findTables(pages, career), pages).map(table => readTable(table, hasFrancs));
-  const dated = orderExcerpts(present(tables), career);
+  const dated = orderExcerpts(tables.filter(isNotNil), career);
 
   const whole = tallyOf(yearRowsOf(dated));
   const excerpts = dated.map(excerpt => checkSubtotals(excerpt, whole));

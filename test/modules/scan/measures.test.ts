@@ -1,12 +1,12 @@
+import { range } from 'es-toolkit';
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { sequence } from '@/utils/numbers';
 import { inventStatement } from '../../../dev/statements/inventStatement';
 import { measuresOf } from '../../../dev/statements/measures';
 
 const FIXTURES = join(__dirname, '../../fixtures/statements');
 
-const invented = overrides => sequence(1, 150).map(seed => inventStatement(seed, overrides));
+const invented = overrides => range(1, 151).map(seed => inventStatement(seed, overrides));
 
 test.each(readdirSync(FIXTURES).filter(name => name.endsWith('.json')))(
   'reads what a real recogniser saw in %s',

@@ -1,6 +1,6 @@
+import { range } from 'es-toolkit';
 import fc from 'fast-check';
 import { MAX_WORDS_PER_PAGE, parseStatement } from '@/modules/scan';
-import { sequence } from '@/utils/numbers';
 import { inventStatement } from '../../../dev/statements/inventStatement';
 import { mapCorners, rectangle, turnQuarters } from '../../../dev/statements/photograph';
 import { createRandom } from '../../../dev/statements/random';
@@ -44,7 +44,7 @@ describe('a well-formed result comes from', () => {
     const statement = parseStatement(pages, context);
     const isValid = ({ year, months, earnings, confidence, doubts }, index) =>
       year > (statement.rows[index - 1]?.year ?? 0) &&
-      (months === null ? doubts.months : sequence(0, 12).includes(months)) &&
+      (months === null ? doubts.months : range(13).includes(months)) &&
       (earnings === null ? doubts.earnings : Number.isFinite(earnings) && earnings >= 0) &&
       confidence >= 0 &&
       confidence <= 1;
@@ -95,9 +95,7 @@ describe('a well-formed result comes from', () => {
       rectangle(contents(index), column * 100, row * 22, column * 100 + 60, row * 22 + 20);
     expectWellFormed([
       {
-        words: sequence(0, MAX_WORDS_PER_PAGE - 1).map(index =>
-          boxAt(index, index % perLine, Math.floor(index / perLine)),
-        ),
+        words: range(MAX_WORDS_PER_PAGE).map(index => boxAt(index, index % perLine, Math.floor(index / perLine))),
       },
     ]);
   });

@@ -1,6 +1,6 @@
+import { maxBy, windowed } from 'es-toolkit';
 import { isEstimatedYear, parameters } from '@/modules/parameters';
 import { januaryOf, monthOf, type IsoDate } from '@/utils/calendar';
-import { bestOf, pairsOf } from '@/utils/lists';
 import { isWithin, type Range } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
 import { replaceDoubt, withDoubt } from '../entries/entry';
@@ -60,7 +60,7 @@ function yardsticksOf(rows: readonly YearRow[]): YearRow[] {
 
 function toleranceOf(sound: readonly YearRow[]): number {
   if (sound.length < UNEVEN.minYears) return STEADY_FACTOR;
-  const usualStep = median(pairsOf(sound.map(shareOf)).map(([first, second]) => factorBetween(first, second)));
+  const usualStep = median(windowed(sound.map(shareOf), 2).map(([first, second]) => factorBetween(first, second)));
   return Math.max(STEADY_FACTOR, Math.min(UNEVEN.maxFactor, usualStep ** UNEVEN.steps));
 }
 
@@ -89,7 +89,7 @@ function usualShare(row: YearRow, others: readonly YearRow[]): number | undefine
   ];
   const levels = sides.filter(side => side.length > 0).map(side => median(side.map(shareOf)));
   const share = shareOf(row);
-  return bestOf(levels, level => -Math.abs(share / level - 1));
+  return maxBy(levels, level => -Math.abs(share / level - 1));
 }
 
 function checkPay(row: YearRow, sound: readonly YearRow[], tolerance: number): YearRow {

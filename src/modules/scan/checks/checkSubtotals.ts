@@ -1,4 +1,5 @@
-import { bestOf, lastOf } from '@/utils/lists';
+import { last } from 'es-toolkit';
+import { bestAbove } from '../bestAbove';
 import { confirm, withDoubt, type SumLine } from '../entries/entry';
 import { figuresOf } from '../figures';
 import type { DatedExcerpt } from '../years/orderExcerpts';
@@ -21,9 +22,9 @@ export function checkSubtotals(excerpt: DatedExcerpt, whole: Tally): CheckedExce
 
   for (const sum of excerpt.sums) {
     const above = excerpt.entries.filter(({ line }) => line.y < sum.y);
-    const year = above.filter(entry => entry.year === lastOf(above).year);
+    const year = above.filter(entry => entry.year === last(above)!.year);
     const scopes = sum.isCarry ? [] : [year, above.filter(({ line }) => line.y > sectionStart), above];
-    const scope = bestOf(scopes, lines => -distanceBetween(sum, tallyOf(lines)), -distanceBetween(sum, whole));
+    const scope = bestAbove(-distanceBetween(sum, whole), scopes, lines => -distanceBetween(sum, tallyOf(lines)));
     if (!scope) {
       wider.push(sum);
       continue;

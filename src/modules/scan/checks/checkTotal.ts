@@ -1,5 +1,4 @@
-import { bestOf, lastOf } from '@/utils/lists';
-import { present } from '@/utils/present';
+import { isNotNil, last, maxBy } from 'es-toolkit';
 import { confirm, suggest } from '../entries/entry';
 import { addsUpTo, FIGURES, figuresOf, sumOf, type Figure } from '../figures';
 import type { PrintedTotal } from '../statement';
@@ -10,12 +9,12 @@ import { inEuros, tallyOf } from './sums';
 /** The total below the statement's last year. Each figure may have its own line, and be on several photos. */
 export function findTotal(excerpts: readonly DatedExcerpt[], rows: readonly YearRow[]): PrintedTotal | null {
   const tally = tallyOf(rows);
-  const endOf = ({ entries }: DatedExcerpt): number => lastOf(entries).year;
+  const endOf = ({ entries }: DatedExcerpt): number => last(entries)!.year;
   const candidates = excerpts
-    .filter(excerpt => excerpt.page === lastOf(excerpts).page || endOf(excerpt) === endOf(lastOf(excerpts)))
+    .filter(excerpt => excerpt.page === last(excerpts)!.page || endOf(excerpt) === endOf(last(excerpts)!))
     .flatMap(({ sums }) => sums.filter(({ isCarry }) => !isCarry).map(sum => inEuros(sum, tally)));
   const nearest = (figure: Figure): number | null =>
-    bestOf(present(candidates.map(sum => sum[figure])), value => -Math.abs(value - tally[figure])) ?? null;
+    maxBy(candidates.map(sum => sum[figure]).filter(isNotNil), value => -Math.abs(value - tally[figure])) ?? null;
   const total = { months: nearest('months'), earnings: nearest('earnings') };
   return figuresOf(total).length > 0 ? total : null;
 }

@@ -1,5 +1,4 @@
-import { lastOf, pairsOf } from '@/utils/lists';
-import { sequence } from '@/utils/numbers';
+import { last, range, windowed } from 'es-toolkit';
 import { withDoubt, type DatedEntry } from '../entries/entry';
 import { FULL_YEAR } from '../figures';
 import { areNeighbours, lacksPages, type Page } from '../page';
@@ -10,7 +9,9 @@ import { hasTable, type DatedExcerpt } from '../years/orderExcerpts';
 export type Hole = readonly [number, number];
 
 const holesWhere = (excerpts: readonly DatedExcerpt[], test: (pair: DatedEntry[]) => boolean): Hole[] =>
-  excerpts.flatMap(({ entries }) => pairsOf(entries).filter(test)).map(([above, below]) => [above.year, below.year]);
+  excerpts
+    .flatMap(({ entries }) => windowed(entries, 2).filter(test))
+    .map(([above, below]) => [above.year, below.year]);
 
 /** Where a table has room for a line, but the recogniser returned none. */
 export const emptyLines = (excerpts: readonly DatedExcerpt[]): Hole[] =>
@@ -27,21 +28,21 @@ const isSharp = ({ entries }: DatedExcerpt): boolean => entries.every(({ isUncle
 
 /** Where one photo ends and the next begins, unless both are sharp and numbered in a row. */
 export const seams = (excerpts: readonly DatedExcerpt[]): Hole[] =>
-  pairsOf(excerpts)
+  windowed(excerpts, 2)
     .filter(
       ([first, second]) =>
         !(areNeighbours(first.page, second.page) && isSharp(first) && isSharp(second)) && !shareYear(first, second),
     )
-    .map(([first, second]) => [lastOf(first.entries).year, second.entries[0].year]);
+    .map(([first, second]) => [last(first.entries)!.year, second.entries[0].year]);
 
 /** The ends of the tables, if a page that is missing or was not read may go on from them. */
 export function openEnds(pages: readonly Page[], excerpts: readonly DatedExcerpt[]): Hole[] {
   if (!lacksPages(pages) && pages.every(page => hasTable(page, excerpts))) return [];
-  return excerpts.map(({ entries }) => [lastOf(entries).year, lastOf(entries).year]);
+  return excerpts.map(({ entries }) => [last(entries)!.year, last(entries)!.year]);
 }
 
 export function yearsMissingIn(holes: readonly Hole[], rows: readonly YearRow[]): number[] {
-  const missing = new Set(holes.flatMap(hole => sequence(Math.min(...hole), Math.max(...hole))));
+  const missing = new Set(holes.flatMap(hole => range(Math.min(...hole), Math.max(...hole) + 1)));
   rows.forEach(({ year }) => missing.delete(year));
   return [...missing].sort((first, second) => first - second);
 }

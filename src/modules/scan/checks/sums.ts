@@ -1,4 +1,4 @@
-import { bestOf } from '@/utils/lists';
+import { maxBy } from 'es-toolkit';
 import { roundToCents } from '@/utils/money';
 import type { Judged } from '../entries/entry';
 import { figuresOf, HALF_CENT, sumOf } from '../figures';
@@ -23,7 +23,7 @@ export const tallyOf = (lines: readonly Judged[]): Tally => ({
 export function inEuros({ months, earnings }: Figures, tally: Tally): Figures {
   if (earnings === null || tally.converted === 0) return { months, earnings };
   const closeness = (euros: number): number => -Math.abs(Math.log(euros / tally.earnings));
-  const nearest = bestOf([earnings, francsToEuros(earnings)], closeness) ?? earnings;
+  const nearest = maxBy([earnings, francsToEuros(earnings)], closeness) ?? earnings;
   const isRounding =
     nearest === Math.round(tally.earnings) || Math.abs(nearest - tally.earnings) <= (tally.converted + 1) * HALF_CENT;
   return { months, earnings: isRounding ? tally.earnings : nearest };

@@ -1,5 +1,5 @@
-import { shareOf } from '@/utils/lists';
 import { withDoubt, type DatedEntry } from '../entries/entry';
+import { shareOf } from '../shareOf';
 import type { YearRow } from '../years/addUpYear';
 import type { DatedExcerpt } from '../years/orderExcerpts';
 

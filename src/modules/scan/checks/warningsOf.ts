@@ -1,5 +1,4 @@
-import { sum } from 'es-toolkit';
-import { lastOf } from '@/utils/lists';
+import { last, sum } from 'es-toolkit';
 import { compareWithTotal } from '../compareWithTotal';
 import type { SumLine } from '../entries/entry';
 import { lacksPages, type Page } from '../page';
@@ -13,12 +12,15 @@ import { inEuros, tallyOf } from './sums';
 import { hidesMistakes } from './unclearPhotos';
 
 const carryBelow = ({ sums, entries }: CheckedExcerpt): SumLine | undefined =>
-  sums.find(({ y, isCarry }) => isCarry && y > lastOf(entries).line.y);
+  sums.find(({ y, isCarry }) => isCarry && y > last(entries)!.line.y);
 
 /** Something is carried into the first table or out of the last. */
 function hasOpenEnd(excerpts: readonly CheckedExcerpt[]): boolean {
-  const [first, last] = [excerpts[0], lastOf(excerpts)];
-  return first.sums.some(({ y, isCarry }) => isCarry && y < first.entries[0].line.y) || carryBelow(last) !== undefined;
+  const [first] = excerpts;
+  return (
+    first.sums.some(({ y, isCarry }) => isCarry && y < first.entries[0].line.y) ||
+    carryBelow(last(excerpts)!) !== undefined
+  );
 }
 
 /** A carry-over below a table adds up that table, or all tables so far. */

@@ -1,5 +1,5 @@
 import { readYear } from '../text/numerals';
-import type { Row } from './row';
+import type { CutLine } from './cutLine';
 
 /** Thousands, or hundreds with cents. */
 const AMOUNT = /\d[.,']\d{3}|\d{3}[.,]\d\d$/;
@@ -9,7 +9,7 @@ const MONTHS = /^(?:0?[1-9]|1[0-2])$/;
  * Counts the lines of a career that stand outside the table's columns, as in a second table with another layout. A
  * letter's summary has years and amounts too, so it also takes months, or a year that follows on from another.
  */
-export function countStrayLines(notes: readonly Row[], tableYears: readonly number[]): number {
+export function countStrayLines(notes: readonly CutLine[], tableYears: readonly number[]): number {
   const lines = notes.flatMap(({ fields }) => {
     const numbers = fields.filter(({ kind, inProse }) => kind === 'number' && !inProse).map(({ text }) => text);
     const year = numbers.map(readYear).find(Boolean)?.value;

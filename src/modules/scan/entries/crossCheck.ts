@@ -1,6 +1,6 @@
-import { pairsOf, shareOf } from '@/utils/lists';
-import { present } from '@/utils/present';
+import { isNotNil, windowed } from 'es-toolkit';
 import { isSameAmount, type Figure } from '../figures';
+import { shareOf } from '../shareOf';
 import type { Table } from '../table/findTables';
 import {
   INDEX_SCALES,
@@ -69,7 +69,7 @@ function checkRunningTotals(
   totals: readonly (number | undefined)[],
   figure: Figure,
 ): Entry[] {
-  const rises = shareOf(pairsOf(present(totals)), ([above, below]) => below >= above) >= 0.5;
+  const rises = shareOf(windowed(totals.filter(isNotNil), 2), ([above, below]) => below >= above) >= 0.5;
   if (rises) return checkRisingTotals(entries, totals, figure);
   return checkRisingTotals([...entries].reverse(), [...totals].reverse(), figure).reverse();
 }

@@ -5,7 +5,7 @@ import { currencyOf } from '../table/chooseEarnings';
 import type { Table } from '../table/findTables';
 import { currenciesIn, isCurrency, isSpelledOut, type Currency } from '../text/units';
 import { mentions } from '../text/vocabulary';
-import type { Row } from './row';
+import type { CutLine } from './cutLine';
 
 /** `either` names francs without saying which lines are in francs, as "LUF/EUR" or a footnote does. */
 export type CurrencyLabel = Currency | 'either' | null;
@@ -19,33 +19,37 @@ export function namesFrancs({ lines }: Page): boolean {
   return amounts.length >= MIN_FRANC_AMOUNTS || currenciesIn(textOf(fields)).includes('francs');
 }
 
-function labelOfNote({ fields, wording }: Row): CurrencyLabel {
+function labelOfNote({ fields, letters }: CutLine): CurrencyLabel {
   const named = new Set(currenciesIn(textOf(fields)));
   if (fields.some(({ unit }) => unit === 'euros')) named.add('euros');
   if (!named.has('francs')) return named.has('euros') ? 'euros' : null;
-  const isQualified = named.size > 1 || mentions(wording, 'conversion') || /\d{4}/.test(textOf(fields));
+  const isQualified = named.size > 1 || mentions(letters, 'conversion') || /\d{4}/.test(textOf(fields));
   return isQualified ? 'either' : 'francs';
 }
 
 /** The currency beside the amount, or in a column of its own. */
-function labelOfCell({ earningsCell, fields }: Row): Currency | undefined {
+function labelOfCell({ earningsCell, fields }: CutLine): Currency | undefined {
   const apart = fields.filter(({ kind, text }) => kind === 'text' && isSpelledOut(text));
   return [...earningsCell, ...apart].map(({ unit }) => unit).find(isCurrency);
 }
 
-/** Gives each row the nearest label that applies: its cell's, its section's, its column's or the statement's. */
-export function currencyLabels(table: Table, notes: readonly Row[], hasFrancs: boolean): (row: Row) => CurrencyLabel {
+/** Gives each line the nearest label that applies: its cell's, its section's, its column's or the statement's. */
+export function currencyLabels(
+  table: Table,
+  notes: readonly CutLine[],
+  hasFrancs: boolean,
+): (cut: CutLine) => CurrencyLabel {
   const labels = notes.map(note => ({ y: note.line.y, label: labelOfNote(note) })).filter(({ label }) => label);
   const upwards = [...labels].reverse();
   const headingsAt = table.headingLines[0]?.y ?? -Infinity;
   const columns = new Map(table.earnings.map(series => [series, currencyOf(series)]));
 
-  return row => {
-    const section = upwards.find(({ y }) => y < row.line.y);
-    const column = row.earningsColumn && columns.get(row.earningsColumn);
+  return cut => {
+    const section = upwards.find(({ y }) => y < cut.line.y);
+    const column = cut.earningsColumn && columns.get(cut.earningsColumn);
     const sectionIsNearer = section && section.y > headingsAt && columns.size === 1;
     const nearest = sectionIsNearer ? section.label : (column ?? section?.label);
-    return labelOfCell(row) ?? nearest ?? (hasFrancs ? 'either' : null);
+    return labelOfCell(cut) ?? nearest ?? (hasFrancs ? 'either' : null);
   };
 }
 

@@ -30,8 +30,8 @@ export interface Entry extends Judged {
   /** The recogniser mistook some of its characters. */
   readonly isUnclear: boolean;
   readonly period: Period | null;
-  /** The wording of its text, such as the employer. */
-  readonly wording: string;
+  /** Its text, such as the employer. */
+  readonly letters: string;
 }
 
 export interface DatedEntry extends Entry {

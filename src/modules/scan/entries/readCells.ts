@@ -1,22 +1,21 @@
-import { sum } from 'es-toolkit';
-import { bestOf, lastOf } from '@/utils/lists';
+import { last, maxBy, sum } from 'es-toolkit';
 import { FULL_YEAR } from '../figures';
 import { textOf, type Field } from '../layout/geometry';
 import type { Doubt } from '../statement';
 import { coversWholeMonths, datesIn } from '../text/dates';
-import { readAmount, readNumber, type Reading } from '../text/numerals';
+import { readAmount, readNumber, type Numeral } from '../text/numerals';
 import { isDuration, isSpelledOut, type Duration } from '../text/units';
+import type { CutLine } from './cutLine';
 import type { Period } from './entry';
-import type { Row } from './row';
 
 export interface CellValue {
   readonly value: number | null;
   readonly doubt?: Doubt;
 }
 
-function toCellValue(reading: Reading | null): CellValue {
-  if (!reading) return { value: null, doubt: { kind: 'unreadable' } };
-  return reading.repaired ? { value: reading.value, doubt: { kind: 'repaired' } } : { value: reading.value };
+function toCellValue(numeral: Numeral | null): CellValue {
+  if (!numeral) return { value: null, doubt: { kind: 'unreadable' } };
+  return numeral.repaired ? { value: numeral.value, doubt: { kind: 'repaired' } } : { value: numeral.value };
 }
 
 const isDash = (cell: readonly Field[]): boolean => cell.length === 1 && cell[0].kind === 'dash';
@@ -26,24 +25,24 @@ const readDash = (otherCell: readonly Field[]): CellValue =>
   toCellValue({ value: 0, repaired: /[1-9]/.test(textOf(otherCell)) });
 
 /** A whole number. Of several fields in the cell, the longest is the number and the others are specks. */
-export function readCount(cell: readonly Field[]): Reading | null {
-  const reading = readNumber(bestOf(cell, ({ text }) => text.length)?.text ?? '');
-  if (!reading || !Number.isInteger(reading.value)) return null;
-  return { value: Math.abs(reading.value), repaired: reading.repaired || cell.length > 1 || reading.value < 0 };
+export function readCount(cell: readonly Field[]): Numeral | null {
+  const numeral = readNumber(maxBy(cell, ({ text }) => text.length)?.text ?? '');
+  if (!numeral || !Number.isInteger(numeral.value)) return null;
+  return { value: Math.abs(numeral.value), repaired: numeral.repaired || cell.length > 1 || numeral.value < 0 };
 }
 
 /** The unit after the number, which may have a column of its own. */
-function durationUnitOf({ monthsCell, fields }: Row): Duration | undefined {
+function durationUnitOf({ monthsCell, fields }: CutLine): Duration | undefined {
   if (monthsCell.length === 0) return undefined;
-  const next: Field | undefined = fields[fields.indexOf(lastOf(monthsCell)) + 1];
+  const next: Field | undefined = fields[fields.indexOf(last(monthsCell)!) + 1];
   return [monthsCell[0].unit, next?.kind === 'text' && isSpelledOut(next.text) ? next.unit : null].find(isDuration);
 }
 
-function readMonthsCell(row: Row, columnUnit: Duration): CellValue {
-  if (isDash(row.monthsCell)) return readDash(row.earningsCell);
-  const unit = durationUnitOf(row) ?? columnUnit;
+function readMonthsCell(cut: CutLine, columnUnit: Duration): CellValue {
+  if (isDash(cut.monthsCell)) return readDash(cut.earningsCell);
+  const unit = durationUnitOf(cut) ?? columnUnit;
   if (unit !== 'months') return { value: null, doubt: { kind: 'notMonths', unit } };
-  const count = readCount(row.monthsCell);
+  const count = readCount(cut.monthsCell);
   if (!count || count.value <= FULL_YEAR) return toCellValue(count);
   const withLostMark = /^(\d|1[0-2])00$/.exec(String(count.value));
   return withLostMark
@@ -51,35 +50,35 @@ function readMonthsCell(row: Row, columnUnit: Duration): CellValue {
     : { value: null, doubt: { kind: 'outOfRange' } };
 }
 
-export const voluntaryMonthsOf = ({ voluntaryCells }: Row): number =>
+export const voluntaryMonthsOf = ({ voluntaryCells }: CutLine): number =>
   sum(voluntaryCells.map(cell => readCount(cell)?.value ?? 0));
 
 /** Voluntary months count as far as the year has room for them. */
-export function readMonths(row: Row, columnUnit: Duration): CellValue {
-  const compulsory = readMonthsCell(row, columnUnit);
+export function readMonths(cut: CutLine, columnUnit: Duration): CellValue {
+  const compulsory = readMonthsCell(cut, columnUnit);
   const months = compulsory.value ?? 0;
-  const added = Math.min(voluntaryMonthsOf(row), FULL_YEAR - months);
-  const isGarbled = compulsory.value === null && row.monthsCell.length > 0;
+  const added = Math.min(voluntaryMonthsOf(cut), FULL_YEAR - months);
+  const isGarbled = compulsory.value === null && cut.monthsCell.length > 0;
   return added === 0 || isGarbled ? compulsory : { value: months + added, doubt: { kind: 'voluntaryMonths' } };
 }
 
 /** Whatever follows the cents is a misread currency sign or a footnote mark. */
-export function amountTextOf({ earningsCell }: Row): string {
+export function amountTextOf({ earningsCell }: CutLine): string {
   const end = earningsCell.findIndex(({ text }) => /\d{3}[.,]\d\d$/.test(text));
   return textOf(end < 0 ? earningsCell : earningsCell.slice(0, end + 1));
 }
 
-export function readEarnings(row: Row, expectsCents: boolean): CellValue {
-  const { earningsCell, monthsCell } = row;
+export function readEarnings(cut: CutLine, expectsCents: boolean): CellValue {
+  const { earningsCell, monthsCell } = cut;
   if (isDash(earningsCell)) return readDash(monthsCell);
-  const text = amountTextOf(row);
+  const text = amountTextOf(cut);
   if (!/\d/.test(text)) return toCellValue(null);
-  const reading = readAmount(text, expectsCents);
+  const numeral = readAmount(text, expectsCents);
   const lostDigits = /^0[^.,]/.test(text) || earningsCell.length > 1;
-  return toCellValue(reading && { value: reading.value, repaired: reading.repaired || lostDigits });
+  return toCellValue(numeral && { value: numeral.value, repaired: numeral.repaired || lostDigits });
 }
 
-export function readPeriod({ fields }: Row): Period | null {
+export function readPeriod({ fields }: CutLine): Period | null {
   const dates = fields.filter(({ kind }) => kind === 'date');
   if (dates.length === 0) return null;
   const [from, to] = datesIn(textOf(dates));

@@ -1,4 +1,4 @@
-import { lastOf } from '@/utils/lists';
+import { last } from 'es-toolkit';
 import { figuresOf } from '../figures';
 import type { Page } from '../page';
 import { FIRST_EURO_YEAR, francsToEuros, LAST_FRANC_YEAR } from '../pay';
@@ -10,10 +10,10 @@ import { mentions } from '../text/vocabulary';
 import { countStrayLines } from './countStrayLines';
 import { crossCheck } from './crossCheck';
 import { currencyLabels, isInFrancs, type CurrencyLabel } from './currencyLabels';
+import type { CutLine } from './cutLine';
 import type { Entry, SumLine } from './entry';
 import { amountTextOf, readCount, readEarnings, readMonths, readPeriod, voluntaryMonthsOf } from './readCells';
-import type { Row } from './row';
-import { sliceRows } from './sliceRows';
+import { sortLines } from './sortLines';
 import { unlabelledSumsIn, withoutSubtotals } from './unlabelledSums';
 
 /** What one table says, from top to bottom. */
@@ -49,63 +49,63 @@ const WHOLE_EUROS = /^\d\d[ .,']?\d{3}$/;
 const AS_PRINTED: readonly Doubt['kind'][] = ['notMonths', 'voluntaryMonths'];
 
 /** An empty cell of months is no sign of blur: recognisers drop lone digits from sharp photos too. */
-function isUnclear(row: Row, { year, months, earnings }: Doubts): boolean {
-  const monthsMisread = months && !AS_PRINTED.includes(months.kind) && row.monthsCell.length > 0;
+function isUnclear(cut: CutLine, { year, months, earnings }: Doubts): boolean {
+  const monthsMisread = months && !AS_PRINTED.includes(months.kind) && cut.monthsCell.length > 0;
   return Boolean(year || earnings || monthsMisread);
 }
 
-function readEntry(row: Row, { unit, currency, expectsCents, year, followsSpace }: Setting): Entry {
-  const months = readMonths(row, unit);
-  const { value: amount, doubt } = readEarnings(row, expectsCents && currency !== 'francs');
+function readEntry(cut: CutLine, { unit, currency, expectsCents, year, followsSpace }: Setting): Entry {
+  const months = readMonths(cut, unit);
+  const { value: amount, doubt } = readEarnings(cut, expectsCents && currency !== 'francs');
   const fromFrancs = amount !== null && isInFrancs(currency, amount, months.value, year);
   const doubts: Doubts = {};
-  if (row.year?.repaired) doubts.year = { kind: 'repaired' };
+  if (cut.year?.repaired) doubts.year = { kind: 'repaired' };
   if (months.doubt) doubts.months = months.doubt;
   if (doubt) doubts.earnings = doubt;
   return {
-    line: row.line,
-    year: row.year?.value ?? null,
-    yearBlank: row.yearCell.every(({ text }) => text.length < 2),
+    line: cut.line,
+    year: cut.year?.value ?? null,
+    yearBlank: cut.yearCell.every(({ text }) => text.length < 2),
     months: months.value,
     earnings: fromFrancs ? francsToEuros(amount) : amount,
     followsSpace,
-    isUnclear: isUnclear(row, doubts),
-    period: readPeriod(row),
-    wording: row.wording,
+    isUnclear: isUnclear(cut, doubts),
+    period: readPeriod(cut),
+    letters: cut.letters,
     doubts,
     confirmed: [],
     fromFrancs,
   };
 }
 
-function readSum(row: Row, unit: Duration, expectsCents: boolean): SumLine {
-  const earnings = readEarnings(row, expectsCents);
-  const isInSentence = row.earningsCell[0]?.inProse && !hasCents(amountTextOf(row));
-  const months = unit === 'months' ? readCount(row.monthsCell.filter(({ kind }) => kind === 'number')) : null;
+function readSum(cut: CutLine, unit: Duration, expectsCents: boolean): SumLine {
+  const earnings = readEarnings(cut, expectsCents);
+  const isInSentence = cut.earningsCell[0]?.inProse && !hasCents(amountTextOf(cut));
+  const months = unit === 'months' ? readCount(cut.monthsCell.filter(({ kind }) => kind === 'number')) : null;
   return {
-    y: row.line.y,
-    isCarry: mentions(row.wording, 'carry'),
-    months: months && months.value <= MAX_SUM_MONTHS ? months.value + voluntaryMonthsOf(row) : null,
+    y: cut.line.y,
+    isCarry: mentions(cut.letters, 'carry'),
+    months: months && months.value <= MAX_SUM_MONTHS ? months.value + voluntaryMonthsOf(cut) : null,
     earnings: isInSentence ? null : earnings.value,
   };
 }
 
-/** The last year printed on or above each row. */
-function yearsOf(rows: readonly Row[], first: number): number[] {
+/** The last year printed on or above each line. */
+function yearsOf(cuts: readonly CutLine[], first: number): number[] {
   let year = first;
-  return rows.map(row => {
-    year = row.year?.value ?? year;
+  return cuts.map(cut => {
+    year = cut.year?.value ?? year;
     return year;
   });
 }
 
-/** Whether each row's amount should show cents. The years before the first that does may be in whole francs. */
-function centsExpected(rows: readonly Row[], years: readonly number[]): boolean[] {
-  const texts = rows.map(amountTextOf);
+/** Whether each line's amount should show cents. The years before the first that does may be in whole francs. */
+function centsExpected(cuts: readonly CutLine[], years: readonly number[]): boolean[] {
+  const texts = cuts.map(amountTextOf);
   const inEuroYears = texts.filter((_, index) => years[index] > LAST_FRANC_YEAR);
   const lostMarks =
     inEuroYears.some(text => TOO_LONG_FOR_EUROS.test(text)) && !inEuroYears.some(text => WHOLE_EUROS.test(text));
-  if (!lostMarks && !printsCents(inEuroYears.length > 0 ? inEuroYears : texts)) return rows.map(() => false);
+  if (!lostMarks && !printsCents(inEuroYears.length > 0 ? inEuroYears : texts)) return cuts.map(() => false);
   const from = Math.min(LAST_FRANC_YEAR + 1, ...years.filter((_, index) => hasCents(texts[index])));
   return years.map(year => year >= from || from < FIRST_EURO_YEAR);
 }
@@ -115,22 +115,22 @@ const isComplete = ({ months, earnings, doubts }: Entry): boolean =>
 
 /** Reads the lines of a table. Null if they turn out to be numbers that only happen to line up. */
 export function readTable(table: Table, hasFrancs: boolean): Excerpt | null {
-  const { entries: rows, sums, notes, spaced } = sliceRows(table);
+  const { entries: cuts, sums, notes, spaced } = sortLines(table);
   const unit = table.duration?.unit ?? 'months';
   const currencyOf = currencyLabels(table, notes, hasFrancs);
-  const years = yearsOf(rows, table.grid.body[0].year);
-  const cents = centsExpected(rows, years);
-  const read = rows.map((row, index) =>
-    readEntry(row, {
+  const years = yearsOf(cuts, table.grid.body[0].year);
+  const cents = centsExpected(cuts, years);
+  const read = cuts.map((cut, index) =>
+    readEntry(cut, {
       unit,
-      currency: currencyOf(row),
+      currency: currencyOf(cut),
       expectsCents: cents[index],
       year: years[index],
-      followsSpace: spaced.has(row),
+      followsSpace: spaced.has(cut),
     }),
   );
   const isHeaded = table.headingLines.length > 0;
-  const isTable = rows.length >= MIN_BARE_LINES || isHeaded || read.some(isComplete);
+  const isTable = cuts.length >= MIN_BARE_LINES || isHeaded || read.some(isComplete);
   if (!isTable || read.every(entry => entry.year === null)) return null;
 
   const sumLines = unlabelledSumsIn(read).map(({ line }) => line);
@@ -140,8 +140,8 @@ export function readTable(table: Table, hasFrancs: boolean): Excerpt | null {
     overflow: table.overflow,
     isHeaded,
     entries: withoutSubtotals(crossCheck(career, table)),
-    sums: [...sums, ...rows.filter(({ line }) => sumLines.includes(line))]
-      .map(row => readSum(row, unit, lastOf(cents) && currencyOf(row) !== 'francs'))
+    sums: [...sums, ...cuts.filter(({ line }) => sumLines.includes(line))]
+      .map(cut => readSum(cut, unit, last(cents)! && currencyOf(cut) !== 'francs'))
       .filter(line => figuresOf(line).length > 0)
       .sort((first, second) => first.y - second.y),
     lostLines: countStrayLines(notes, years),

@@ -1,5 +1,6 @@
-import { lastOf, runsOf } from '@/utils/lists';
+import { last } from 'es-toolkit';
 import { addsUpTo, FULL_YEAR, sumOf } from '../figures';
+import { runsOf } from '../runsOf';
 import type { Entry } from './entry';
 
 /** No year pays this many times the best of the others. */
@@ -10,7 +11,7 @@ export function unlabelledSumsIn(entries: readonly Entry[]): Entry[] {
   const best = Math.max(0, ...entries.map(({ year, earnings }) => (year === null ? 0 : (earnings ?? 0))));
   return entries.filter(entry => {
     const { year, months, earnings, period, doubts } = entry;
-    const endsTable = entry === lastOf(entries) && doubts.months?.kind === 'outOfRange';
+    const endsTable = entry === last(entries)! && doubts.months?.kind === 'outOfRange';
     return (
       year === null &&
       period === null &&
@@ -23,9 +24,9 @@ export function unlabelledSumsIn(entries: readonly Entry[]): Entry[] {
 /** A year's first or last line is its subtotal if it adds up the others and cannot be a job of its own. */
 function withoutSubtotal(year: readonly Entry[]): readonly Entry[] {
   if (year.length === 1) return year;
-  for (const candidate of [lastOf(year), year[0]]) {
+  for (const candidate of [last(year)!, year[0]]) {
     const parts = year.filter(entry => entry !== candidate);
-    const standsOut = candidate.wording === '' && parts.every(({ wording }) => wording !== '');
+    const standsOut = candidate.letters === '' && parts.every(({ letters }) => letters !== '');
     const overflows = sumOf(year, 'months') > FULL_YEAR;
     const isSubtotal = parts.length > 1 ? standsOut || overflows : standsOut && overflows;
     if (isSubtotal && addsUpTo(parts, candidate, 'earnings')) {

@@ -1,4 +1,4 @@
-import { pairsOf } from '@/utils/lists';
+import { windowed } from 'es-toolkit';
 import type { Token } from '../text/classifyWord';
 
 /** No line of a page is longer. */
@@ -56,7 +56,7 @@ export const textOf = (parts: readonly { readonly text: string }[]): string => p
 
 /** The whole width, cut at these places. */
 export const spansBetween = (cuts: readonly number[]): Span[] =>
-  pairsOf([-Infinity, ...cuts, Infinity]).map(([left, right]) => ({ left, right }));
+  windowed([-Infinity, ...cuts, Infinity], 2).map(([left, right]) => ({ left, right }));
 
 export const within = <Part extends Span>({ left, right }: Span, parts: readonly Part[]): Part[] =>
   parts.filter(part => centreOf(part) >= left && centreOf(part) < right);

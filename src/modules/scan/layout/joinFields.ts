@@ -1,4 +1,4 @@
-import { lastOf } from '@/utils/lists';
+import { last } from 'es-toolkit';
 import { classifyWord, type Token } from '../text/classifyWord';
 import { introducesDate } from '../text/dates';
 import { restoreDigits } from '../text/numerals';
@@ -29,7 +29,7 @@ const continuesIdentifier = (before: Field, word: Field): boolean =>
 const addsCents = (before: Field, word: Field): boolean =>
   before.kind === 'number' &&
   /^\d\d$/.test(word.text) &&
-  /\d(?:[.,] | [.,])\d/.test(`${lastOf(before.words).text} ${word.words[0].text}`) &&
+  /\d(?:[.,] | [.,])\d/.test(`${last(before.words)!.text} ${word.words[0].text}`) &&
   /\d{3}$/.test(before.text) &&
   !YEAR.test(before.text);
 

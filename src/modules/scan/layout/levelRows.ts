@@ -1,5 +1,4 @@
-import { sum } from 'es-toolkit';
-import { clamp, sequence } from '@/utils/numbers';
+import { clamp, range, sum } from 'es-toolkit';
 import type { Box } from './geometry';
 import { BAND_HEIGHT, sharpnessOf, type Frame } from './sharpness';
 import type { SlantedBox } from './uprightBoxes';
@@ -7,7 +6,7 @@ import type { SlantedBox } from './uprightBoxes';
 /** One step moves the far end of a line by less than half a text height. */
 const SLOPE_STEP = 0.0075;
 /** Up to 10 degrees either way. */
-const SLOPES = sequence(-24, 24).map(step => step * SLOPE_STEP);
+const SLOPES = range(-24, 25).map(step => step * SLOPE_STEP);
 /** Of two slopes that fit equally well, the smaller is likelier. */
 const STEEPNESS_COST = 0.5;
 /** What a box whose ends miss a slope by one text height costs it, in pairs of aligned words. */
@@ -23,7 +22,7 @@ const BEND_COST = 0.4;
  * rule that out. This gives, for each band, their mean slope and its weight.
  */
 function edgesByBand(boxes: readonly SlantedBox[], { top, bands }: Frame): { slope: number; weight: number }[] {
-  const edges = sequence(1, bands).map(() => ({ slope: 0, weight: 0 }));
+  const edges = range(1, bands + 1).map(() => ({ slope: 0, weight: 0 }));
   for (const { y, width, slope } of boxes) {
     const weight = EDGE_COST * Math.min(width, EDGE_LIMIT.width) ** 2;
     if (slope === null || weight === 0 || Math.abs(slope) > EDGE_LIMIT.slope) continue;
@@ -59,7 +58,7 @@ function smoothestPath(scores: readonly (readonly number[])[], bands: number): n
 }
 
 function slopeAt(depth: number, slopes: readonly number[]): number {
-  const place = clamp(depth / BAND_HEIGHT - 0.5, { min: 0, max: slopes.length - 1 });
+  const place = clamp(depth / BAND_HEIGHT - 0.5, 0, slopes.length - 1);
   const above = slopes[Math.floor(place)];
   return above + (slopes[Math.ceil(place)] - above) * (place % 1);
 }

@@ -1,6 +1,6 @@
-import { sum } from 'es-toolkit';
-import { bestOf, shareOf } from '@/utils/lists';
+import { maxBy, sum } from 'es-toolkit';
 import { median } from '@/utils/quantile';
+import { shareOf } from '../shareOf';
 import type { Word } from '../words';
 import { MAX_TEXT_LENGTH, type Box } from './geometry';
 
@@ -72,7 +72,7 @@ function normalise(outlines: readonly Outline[]): Outline[] {
   const numbers = outlines.filter(({ text }) => /\d.*\d.*\d/.test(text));
   const unit = textHeightOf(numbers);
   const along = (turn: Direction): number => median(numbers.map(({ dx, dy }) => dx * turn.dx + dy * turn.dy));
-  const turn = bestOf(QUARTER_TURNS, along) ?? QUARTER_TURNS[0];
+  const turn = maxBy(QUARTER_TURNS, along) ?? QUARTER_TURNS[0];
   const cos = turn.dx / unit;
   const sin = turn.dy / unit;
   const middleX = median(numbers.map(({ x, y }) => x * cos + y * sin));

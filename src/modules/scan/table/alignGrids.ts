@@ -1,4 +1,4 @@
-import { bestOf } from '@/utils/lists';
+import { maxBy } from 'es-toolkit';
 import { isWithin } from '@/utils/numbers';
 import { centreOf, type Span } from '../layout/geometry';
 import { areAlike, type Column } from './findColumns';
@@ -33,7 +33,7 @@ export function alignGrids(model: Grid, grid: Grid): Alignment | null {
     .slice(0, MAX_UNMATCHED + 1)
     .flatMap(({ offset, places }) => places.map(place => offset / place))
     .filter(ratio => isWithin(ratio, SCALE));
-  const scale = bestOf(scales, ratio => countMatches(ratio) - Math.abs(ratio - 1));
+  const scale = maxBy(scales, ratio => countMatches(ratio) - Math.abs(ratio - 1));
   if (scale === undefined || countMatches(scale) < own.length - MAX_UNMATCHED) return null;
   const move = (x: number): number => centreOf(grid.yearColumn) + (x - centreOf(model.yearColumn)) * scale;
   return ({ left, right }) => ({ left: move(left), right: move(right) });

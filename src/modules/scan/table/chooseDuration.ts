@@ -1,9 +1,9 @@
-import { sum } from 'es-toolkit';
-import { bestOf, shareOf } from '@/utils/lists';
+import { isNotNil, sum } from 'es-toolkit';
 import { isWithin } from '@/utils/numbers';
-import { present } from '@/utils/present';
 import { median } from '@/utils/quantile';
+import { bestAbove } from '../bestAbove';
 import { FULL_YEAR, shareOfFullYears } from '../figures';
+import { shareOf } from '../shareOf';
 import { isDuration, type Duration } from '../text/units';
 import { mentions } from '../text/vocabulary';
 import { isCounter, isRunningTotalOf, MOST, type Series } from './series';
@@ -25,18 +25,18 @@ const OTHER_UNITS = ['days', 'hours'] as const;
 const isMonthCount = (value: number | null): value is number =>
   value !== null && Number.isInteger(value) && value >= 1 && value <= FULL_YEAR;
 
-const isLabelled = ({ wording, units }: Series, unit: Duration): boolean =>
-  mentions(wording, unit) || shareOf(units, own => own === unit) >= MOST;
+const isLabelled = ({ letters, units }: Series, unit: Duration): boolean =>
+  mentions(letters, unit) || shareOf(units, own => own === unit) >= MOST;
 
 function labelScore(series: Series): number {
-  const { wording, units } = series;
-  if (mentions(wording, 'derived')) return WEIGHT.ruledOut;
-  const rank = (mentions(wording, 'insured') ? WEIGHT.insured : 0) + (mentions(wording, 'sum') ? WEIGHT.sum : 0);
+  const { letters, units } = series;
+  if (mentions(letters, 'derived')) return WEIGHT.ruledOut;
+  const rank = (mentions(letters, 'insured') ? WEIGHT.insured : 0) + (mentions(letters, 'sum') ? WEIGHT.sum : 0);
   if (isLabelled(series, 'months')) return WEIGHT.named + rank;
-  if (OTHER_UNITS.some(unit => isLabelled(series, unit)) || mentions(wording, 'weeksOrQuarters')) return -Infinity;
+  if (OTHER_UNITS.some(unit => isLabelled(series, unit)) || mentions(letters, 'weeksOrQuarters')) return -Infinity;
   if (shareOf(units, unit => unit !== null && !isDuration(unit)) >= MOST) return -Infinity;
-  if (mentions(wording, 'duration') || mentions(wording, 'insured')) return WEIGHT.insured + rank;
-  return mentions(wording, 'other') ? WEIGHT.otherHeading : 0;
+  if (mentions(letters, 'duration') || mentions(letters, 'insured')) return WEIGHT.insured + rank;
+  return mentions(letters, 'other') ? WEIGHT.otherHeading : 0;
 }
 
 function monthsScore(series: Series, all: readonly Series[]): number {
@@ -47,29 +47,29 @@ function monthsScore(series: Series, all: readonly Series[]): number {
   return isEmpty ? -Infinity : contents + labelScore(series) + (counts ? WEIGHT.ruledOut : 0);
 }
 
-export function looksLike({ values, wording }: Series, unit: 'days' | 'hours'): boolean {
-  const usual = median(present(values));
-  const isNamedOtherwise = mentions(wording, 'months') || mentions(wording, 'other') || mentions(wording, 'derived');
+export function looksLike({ values, letters }: Series, unit: 'days' | 'hours'): boolean {
+  const usual = median(values.filter(isNotNil));
+  const isNamedOtherwise = mentions(letters, 'months') || mentions(letters, 'other') || mentions(letters, 'derived');
   return !isNamedOtherwise && Number.isInteger(usual) && isWithin(usual, USUAL_YEAR[unit]);
 }
 
 /** A column that adds up compulsory and voluntary months stands for both. */
 function withVoluntary(months: Series, all: readonly Series[]): DurationColumn {
-  const others = mentions(months.wording, 'sum') ? [] : all.filter(series => series !== months);
+  const others = mentions(months.letters, 'sum') ? [] : all.filter(series => series !== months);
   const voluntary = others.filter(
-    ({ wording, values }) =>
-      mentions(wording, 'voluntary') && !mentions(wording, 'ofWhich') && median(present(values)) <= FULL_YEAR,
+    ({ letters, values }) =>
+      mentions(letters, 'voluntary') && !mentions(letters, 'ofWhich') && median(values.filter(isNotNil)) <= FULL_YEAR,
   );
   const sums = months.values.map((_, line) => sum([months, ...voluntary].map(({ values }) => values[line] ?? 0)));
-  const addsUp = ({ wording, values }: Series): boolean =>
-    mentions(wording, 'sum') && values.filter((value, line) => value === sums[line]).length >= MOST * sums.length;
+  const addsUp = ({ letters, values }: Series): boolean =>
+    mentions(letters, 'sum') && values.filter((value, line) => value === sums[line]).length >= MOST * sums.length;
   const total = voluntary.length > 0 ? others.find(addsUp) : undefined;
   return { series: total ?? months, unit: 'months', voluntary: total ? [] : voluntary };
 }
 
 /** The column of months or, failing that, one of days or hours. */
 export function chooseDuration(all: readonly Series[]): DurationColumn | null {
-  const months = bestOf(all, series => monthsScore(series, all), MIN_SCORE);
+  const months = bestAbove(MIN_SCORE, all, series => monthsScore(series, all));
   if (months) return withVoluntary(months, all);
   const others = OTHER_UNITS.flatMap(unit => all.map(series => ({ series, unit, voluntary: [] })));
   return (

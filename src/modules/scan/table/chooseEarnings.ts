@@ -1,8 +1,8 @@
-import { shareOf } from '@/utils/lists';
+import { isNotNil } from 'es-toolkit';
 import { isWithin } from '@/utils/numbers';
-import { present } from '@/utils/present';
 import { median } from '@/utils/quantile';
 import { isTooHighForEuros, looksLikeFrancs, shareOfCeiling } from '../pay';
+import { shareOf } from '../shareOf';
 import { printsCents } from '../text/numerals';
 import { currenciesIn, isDuration, type Currency } from '../text/units';
 import { mentions } from '../text/vocabulary';
@@ -82,14 +82,14 @@ const contentScore = (series: Series, shares: readonly number[]): number =>
   WEIGHT.atCeiling * shareAtCeiling(series);
 
 function labelScore(series: Series): number {
-  const { wording, units } = series;
+  const { letters, units } = series;
   if (shareOf(units, unit => isDuration(unit) || unit === 'percent') >= MOST) return -Infinity;
-  if (mentions(wording, 'nominal')) return WEIGHT.named + WEIGHT.insured;
-  if (mentions(wording, 'derived')) return WEIGHT.derived;
-  if (mentions(wording, 'earnings')) return WEIGHT.named + (mentions(wording, 'insured') ? WEIGHT.insured : 0);
-  const isOther = (['other', 'months', 'days', 'hours', 'duration'] as const).some(topic => mentions(wording, topic));
+  if (mentions(letters, 'nominal')) return WEIGHT.named + WEIGHT.insured;
+  if (mentions(letters, 'derived')) return WEIGHT.derived;
+  if (mentions(letters, 'earnings')) return WEIGHT.named + (mentions(letters, 'insured') ? WEIGHT.insured : 0);
+  const isOther = (['other', 'months', 'days', 'hours', 'duration'] as const).some(topic => mentions(letters, topic));
   if (isOther) return WEIGHT.otherHeading;
-  if (mentions(wording, 'amount')) return WEIGHT.amount;
+  if (mentions(letters, 'amount')) return WEIGHT.amount;
   return looksLike(series, 'hours') && !printsCents(series.texts) ? WEIGHT.otherHeading : 0;
 }
 
@@ -115,8 +115,8 @@ function scoresOf(series: Series, amounts: readonly Series[]): Scores {
 const isRival = (other: Scores, best: Scores): boolean =>
   best.meaning - other.meaning < MIN_LEAD.meaning && best.total - other.total < MIN_LEAD.total;
 
-const holdsAmounts = ({ values, wording }: Series): boolean =>
-  values.some(value => (value ?? 0) >= MIN_AMOUNT) || (mentions(wording, 'earnings') && values.every(value => !value));
+const holdsAmounts = ({ values, letters }: Series): boolean =>
+  values.some(value => (value ?? 0) >= MIN_AMOUNT) || (mentions(letters, 'earnings') && values.every(value => !value));
 
 export function currencyOf({ heading }: Series): Currency | null {
   const named = currenciesIn(heading);
@@ -135,7 +135,7 @@ export function chooseEarnings(all: readonly Series[]): EarningsColumns {
     series =>
       !isInFrancs(series) && (series === best.series || labelScore(series) > 0 || currencyOf(series) === 'euros'),
   );
-  const pair = present([euros, eligible.find(isInFrancs)]);
+  const pair = [euros, eligible.find(isInFrancs)].filter(isNotNil);
   const earnings = pair.includes(best.series) ? pair : [best.series];
   const rivals = scores.filter(other => !earnings.includes(other.series) && isRival(other, best));
   return { earnings, rivals: rivals.map(({ series }) => series) };

@@ -1,4 +1,4 @@
-import { lastOf, runsOf } from '@/utils/lists';
+import { last } from 'es-toolkit';
 import { median } from '@/utils/quantile';
 import {
   byLeft,
@@ -10,6 +10,7 @@ import {
   type Line,
   type Span,
 } from '../layout/geometry';
+import { runsOf } from '../runsOf';
 import { printsCents, readAmount } from '../text/numerals';
 
 /** A strip of the page in which numbers or dates stand below each other. */
@@ -53,10 +54,10 @@ function coveredStretches(spans: readonly Span[], depth: number): Span[] {
     if (opened - closed === depth + 1) stretches.push({ left, right });
   });
   const holdsCents = (run: Span[], next: Span): boolean =>
-    next.left - lastOf(run).right < CENTS.maxGap && widthOf(next) < CENTS.maxWidth;
+    next.left - last(run)!.right < CENTS.maxGap && widthOf(next) < CENTS.maxWidth;
   return runsOf(stretches, holdsCents).map(run => ({
     left: run[0].left,
-    right: lastOf(run).right,
+    right: last(run)!.right,
   }));
 }
 
@@ -79,8 +80,8 @@ function columnAt(span: Span, numbersByLine: ReadonlyMap<Line, readonly Field[]>
   const expectsCents = printsCents(texts);
   fields.forEach(({ kind, text, unit }, line) => {
     const lostMark = expectsCents && unit !== 'francs' && LOST_MARK.test(text);
-    const reading = kind === 'number' ? readAmount(text, lostMark) : null;
-    if (reading) values.set(line, reading.value);
+    const numeral = kind === 'number' ? readAmount(text, lostMark) : null;
+    if (numeral) values.set(line, numeral.value);
   });
   return { ...span, fields, values, usualLength: median(texts.map(text => text.length)) };
 }

@@ -1,6 +1,7 @@
-import { bestOf, lastOf, pairsOf } from '@/utils/lists';
+import { last, maxBy, windowed } from 'es-toolkit';
 import type { Range } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
+import { bestAbove } from '../bestAbove';
 import { shareOfFullYears } from '../figures';
 import {
   centreOf,
@@ -52,7 +53,7 @@ function bodyOf(lines: readonly Line[], { years }: YearColumn): BodyLine[] {
   if (anchors.length === 0) return [];
   let year = 0;
   return lines
-    .slice(lines.indexOf(anchors[0]), lines.indexOf(lastOf(anchors)) + (countNumbers(lastOf(anchors)) > 1 ? 1 : 2))
+    .slice(lines.indexOf(anchors[0]), lines.indexOf(last(anchors)!) + (countNumbers(last(anchors)!) > 1 ? 1 : 2))
     .filter(line => line.fields.some(isFreeNumeric))
     .map(line => {
       year = years.get(line) ?? year;
@@ -67,7 +68,7 @@ function gridOf(lines: readonly Line[], years: YearColumn, columns: readonly Col
   const body = bodyOf(lines, years);
   const belongs = (column: Column): boolean =>
     column !== years.column && column.left >= zone.left && column.left < zone.right && countFilled(column, body) > 0;
-  const pitch = median(pairsOf(body).map(([above, below]) => below.line.y - above.line.y)) || USUAL_PITCH;
+  const pitch = median(windowed(body, 2).map(([above, below]) => below.line.y - above.line.y)) || USUAL_PITCH;
   return { ...zone, yearColumn: years.column, columns: columns.filter(belongs), body, pitch };
 }
 
@@ -86,10 +87,10 @@ function startOf(grid: Grid, before: Grid, first: Grid): number {
   const shift = centreOf(grid.yearColumn) - centreOf(first.yearColumn);
   const between = within({ left: before.yearColumn.right, right: grid.yearColumn.left }, grid.columns);
   const twinOf = (original: Column): Column | undefined =>
-    bestOf(
+    bestAbove(
+      -REPEAT_TOLERANCE.place - REPEAT_TOLERANCE.share * (first.yearColumn.left - original.left),
       between.filter(column => areAlike(column, original)),
       column => -Math.abs(centreOf(column) - centreOf(original) - shift),
-      -REPEAT_TOLERANCE.place - REPEAT_TOLERANCE.share * (first.yearColumn.left - original.left),
     );
   const filled = filledColumns(first).filter(column => !isSheetEdge(column, first));
   const leading = first.columns.filter(
@@ -99,12 +100,12 @@ function startOf(grid: Grid, before: Grid, first: Grid): number {
 }
 
 function zonesOf(grids: readonly Grid[]): Span[] {
-  const starts = pairsOf(grids).map(([before, grid]) => startOf(grid, before, grids[0]));
+  const starts = windowed(grids, 2).map(([before, grid]) => startOf(grid, before, grids[0]));
   return spansBetween(starts);
 }
 
 const reachesDownTo = ({ body, pitch }: Grid, other: Grid): boolean =>
-  lastOf(body).line.y + Math.min(pitch, other.pitch) >= other.body[0].line.y - ZONE_MARGIN;
+  last(body)!.line.y + Math.min(pitch, other.pitch) >= other.body[0].line.y - ZONE_MARGIN;
 
 /** The page's table, or its tables side by side. The years may also come from a column of dates. */
 export function findGrids(lines: readonly Line[], career: Range): Grid[] {
@@ -115,7 +116,7 @@ export function findGrids(lines: readonly Line[], career: Range): Grid[] {
       .filter(({ whole }) => whole.columns.length > 0);
 
   const printed = candidatesOf('number');
-  const main = bestOf([...printed, ...candidatesOf('date')], ({ years }) => years.strength)?.whole;
+  const main = maxBy([...printed, ...candidatesOf('date')], ({ years }) => years.strength)?.whole;
   if (!main) return [];
   const mainLines = main.body.map(({ line }) => line);
   const isCareer = (years: YearColumn, { body }: Grid): boolean =>

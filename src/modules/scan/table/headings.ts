@@ -1,4 +1,5 @@
-import { bestOf, lastOf, pairsOf, runsOf } from '@/utils/lists';
+import { last, maxBy, windowed } from 'es-toolkit';
+import { bestAbove } from '../bestAbove';
 import {
   byLeft,
   centreOf,
@@ -13,7 +14,8 @@ import {
   type PlacedText,
   type Span,
 } from '../layout/geometry';
-import { countHeadingTopics, wordingOf } from '../text/vocabulary';
+import { runsOf } from '../runsOf';
+import { countHeadingTopics, lettersOf } from '../text/vocabulary';
 import type { Column } from './findColumns';
 import type { Grid } from './findGrids';
 
@@ -33,24 +35,24 @@ export function findHeadingLines(lines: readonly Line[], { body }: Grid): Line[]
   const end = lines.indexOf(body[0].line);
   const above = lines.slice(Math.max(0, end - LINES_SEARCHED), end).filter(isHeadingLike);
   const scoreOf = ({ fields }: Line): number =>
-    countHeadingTopics(wordingOf(textOf(fields))) * Math.min(3, fields.filter(field => !field.inProse).length);
-  const main = bestOf([...above].reverse(), scoreOf, 2);
+    countHeadingTopics(lettersOf(textOf(fields))) * Math.min(3, fields.filter(field => !field.inProse).length);
+  const main = bestAbove(2, [...above].reverse(), scoreOf);
   return main ? above.filter(line => Math.abs(line.y - main.y) <= MAX_LEADING) : [];
 }
 
 const nearest = (columns: readonly Column[], span: Span): Column | undefined =>
-  bestOf(columns, column => overlapOf(column, span), -MAX_OFFSET);
+  bestAbove(-MAX_OFFSET, columns, column => overlapOf(column, span));
 
 /** Headings that ran together are cut at their widest space or, failing that, where they line up with a column. */
 function divide(phrase: Field, columns: readonly Column[]): PlacedText[][] {
   const shift = phrase.left - phrase.words[0].left;
   const words = phrase.words.map(({ text, left, right }) => ({ text, left: left + shift, right: right + shift }));
-  const spaces = pairsOf(words).map(([before, after]) => ({ left: before.right, right: after.left }));
-  const cuts = pairsOf(columns).map(([first, second]) => {
+  const spaces = windowed(words, 2).map(([before, after]) => ({ left: before.right, right: after.left }));
+  const cuts = windowed(columns, 2).map(([first, second]) => {
     const between = spaces.filter(space => space.left > centreOf(first) && space.right < centreOf(second));
     const offsetOf = ({ left, right }: Span): number =>
       Math.min(Math.abs(left - first.right), Math.abs(right - second.left));
-    const cut = bestOf(between, space => widthOf(space) - ALIGNMENT_WEIGHT * offsetOf(space));
+    const cut = maxBy(between, space => widthOf(space) - ALIGNMENT_WEIGHT * offsetOf(space));
     return centreOf(cut ?? { left: first.right, right: second.left });
   });
   return spansBetween(cuts).map(span => within(span, words));
@@ -58,14 +60,12 @@ function divide(phrase: Field, columns: readonly Column[]): PlacedText[][] {
 
 /** Keeps "Index 100" together. */
 const withNumbersInProse = (fields: readonly Field[]): Field[] =>
-  runsOf(fields, (run, field) => field.inProse && field.kind === 'number' && field.left > lastOf(run).left).map(
-    run => ({
-      ...run[0],
-      text: textOf(run),
-      right: lastOf(run).right,
-      words: run.flatMap(({ words }) => words),
-    }),
-  );
+  runsOf(fields, (run, field) => field.inProse && field.kind === 'number' && field.left > last(run)!.left).map(run => ({
+    ...run[0],
+    text: textOf(run),
+    right: last(run)!.right,
+    words: run.flatMap(({ words }) => words),
+  }));
 
 /** Gives each column the words that stand above it. Headings above no figures go to the columns left without. */
 export function assignHeadings(fields: readonly Field[], grid: Grid): ReadonlyMap<Column, string> {
@@ -82,11 +82,11 @@ export function assignHeadings(fields: readonly Field[], grid: Grid): ReadonlyMa
     else divide(field, below).forEach((words, index) => add(below[index], textOf(words)));
   }
   const bare = columns.filter(column => !texts.has(column));
-  const stacks = runsOf([...adrift].sort(byLeft), (stack, field) => overlapOf(lastOf(stack), field) > 0);
+  const stacks = runsOf([...adrift].sort(byLeft), (stack, field) => overlapOf(last(stack)!, field) > 0);
   bare.forEach((column, index) => {
     const isAbove = ([field]: Field[], place: number): boolean =>
       stacks.length === bare.length ? place === index : nearest(bare, field) === column;
-    const own = bestOf(stacks.filter(isAbove), ([field]) => overlapOf(column, field), -MAX_OFFSET);
+    const own = bestAbove(-MAX_OFFSET, stacks.filter(isAbove), ([field]) => overlapOf(column, field));
     if (own) add(column, textOf(adrift.filter(field => own.includes(field))));
   });
   return texts;

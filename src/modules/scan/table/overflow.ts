@@ -1,8 +1,9 @@
-import { bestOf, lastOf, runsOf } from '@/utils/lists';
+import { last, maxBy } from 'es-toolkit';
 import { median } from '@/utils/quantile';
 import { isFreeNumeric, overlapOf, textOf, widthOf, type Line, type Span } from '../layout/geometry';
 import { areNeighbours, type Page } from '../page';
-import { wordingOf } from '../text/vocabulary';
+import { runsOf } from '../runsOf';
+import { lettersOf } from '../text/vocabulary';
 import type { Overflow, Table } from './findTables';
 
 /** In pitches: a ruled line may take up one, but a wider space ends the table. */
@@ -10,23 +11,23 @@ const MAX_STEP = 2.4;
 /** More lines without a year are a page whose years were not read. */
 const MAX_LINES = 4;
 
-const wordingIn = ({ fields }: Line): string => wordingOf(textOf(fields));
+const lettersIn = ({ fields }: Line): string => lettersOf(textOf(fields));
 
-const extentOf = ({ fields }: Line): Span => ({ left: fields[0].left, right: lastOf(fields).right });
+const extentOf = ({ fields }: Line): Span => ({ left: fields[0].left, right: last(fields)!.right });
 
 /** The line and those that follow it without a space. */
 const blockFrom = (first: Line, { lines }: Page, pitch: number): Line[] =>
-  runsOf(lines.slice(lines.indexOf(first)), (run, line) => line.y - lastOf(run).y < MAX_STEP * pitch)[0];
+  runsOf(lines.slice(lines.indexOf(first)), (run, line) => line.y - last(run)!.y < MAX_STEP * pitch)[0];
 
 function overflowOn(page: Page, table: Table): Overflow | null {
   const { grid, headingLines, earnings } = table;
-  const model = bestOf(headingLines, ({ fields }) => fields.length);
-  const heading = model && page.lines.find(line => wordingIn(line) === wordingIn(model));
+  const model = maxBy(headingLines, ({ fields }) => fields.length);
+  const heading = model && page.lines.find(line => lettersIn(line) === lettersIn(model));
   if (!heading || (page.numbering && table.page.numbering && !areNeighbours(table.page, page))) return null;
 
   const [from, to] = [extentOf(heading), extentOf(model)];
   const move = (x: number): number => to.left + ((x - from.left) * widthOf(to)) / widthOf(from);
-  const end = lastOf(blockFrom(lastOf(grid.body).line, table.page, grid.pitch)).y;
+  const end = last(blockFrom(last(grid.body)!.line, table.page, grid.pitch))!.y;
   const lines = blockFrom(heading, page, grid.pitch)
     .slice(1)
     .filter(({ fields }) => fields.some(isFreeNumeric))
@@ -44,9 +45,9 @@ export function withOverflow(tables: readonly Table[], pages: readonly Page[]): 
   const bare = pages.filter(page => tables.every(table => table.page !== page));
   if (bare.length === 0 || tables.length === 0) return tables;
   const { body } = tables[0].grid;
-  const direction = lastOf(body).year < body[0].year ? -1 : 1;
-  const last = bestOf(tables, ({ grid }) => direction * median(grid.body.map(({ year }) => year)));
+  const direction = last(body)!.year < body[0].year ? -1 : 1;
+  const final = maxBy(tables, ({ grid }) => direction * median(grid.body.map(({ year }) => year)));
   return tables.map(table =>
-    table === last ? { ...table, overflow: bare.map(page => overflowOn(page, table)).find(Boolean) ?? null } : table,
+    table === final ? { ...table, overflow: bare.map(page => overflowOn(page, table)).find(Boolean) ?? null } : table,
   );
 }

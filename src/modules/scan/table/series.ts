@@ -1,11 +1,11 @@
+import { isNotNil, windowed } from 'es-toolkit';
 import { averageIndex, earningsCeiling, latestKnownFactor, parameters } from '@/modules/parameters';
-import { pairsOf, shareOf } from '@/utils/lists';
 import { isWithin } from '@/utils/numbers';
-import { present } from '@/utils/present';
 import { median } from '@/utils/quantile';
 import { isSameAmount } from '../figures';
+import { shareOf } from '../shareOf';
 import type { Unit } from '../text/units';
-import { wordingOf } from '../text/vocabulary';
+import { lettersOf } from '../text/vocabulary';
 import type { Column } from './findColumns';
 import type { Grid } from './findGrids';
 
@@ -13,7 +13,7 @@ import type { Grid } from './findGrids';
 export interface Series {
   readonly column: Column;
   readonly heading: string;
-  readonly wording: string;
+  readonly letters: string;
   readonly years: readonly number[];
   readonly values: readonly (number | null)[];
   /** Only those of the filled lines. */
@@ -38,13 +38,13 @@ export const seriesOf = ({ columns, body }: Grid, headings: ReadonlyMap<Column, 
     .map(column => ({
       column,
       heading: headings.get(column) ?? '',
-      wording: wordingOf(headings.get(column) ?? ''),
+      letters: lettersOf(headings.get(column) ?? ''),
       years,
       values: body.map(({ line }) => column.values.get(line) ?? null),
-      texts: present(body.map(({ line }) => column.fields.get(line)?.text)),
+      texts: body.map(({ line }) => column.fields.get(line)?.text).filter(isNotNil),
       units: body.map(({ line }) => column.fields.get(line)?.unit ?? null),
     }))
-    .filter(({ values }) => present(values).length > 0);
+    .filter(({ values }) => values.filter(isNotNil).length > 0);
 };
 
 export const isNear = (value: number, target: number, tolerance: number): boolean =>
@@ -94,7 +94,7 @@ export function lagsBehind(derived: Series, source: Series): boolean {
     const base = source.values[index];
     if (value && base) ratios.set(source.years[index], value / base);
   });
-  const steps = pairsOf([...ratios]).map(
+  const steps = windowed([...ratios], 2).map(
     ([[year, ratio], [nextYear, next]]) => Math.log(ratio / next) / (nextYear - year),
   );
   return steps.length >= MIN_LINES && shareOf(steps, step => isWithin(step, YEARLY_INDEXATION)) >= MOST;
@@ -102,10 +102,10 @@ export function lagsBehind(derived: Series, source: Series): boolean {
 
 export const shareAtCeiling = ({ values, years }: Series): number =>
   values.filter((value, index) => value && isNear(value, earningsCeiling(parameters, years[index]), CEILING_TOLERANCE))
-    .length / present(values).length;
+    .length / values.filter(isNotNil).length;
 
 /** Whether the column numbers the lines. */
 export function isCounter({ values }: Series): boolean {
-  const steps = pairsOf(present(values));
+  const steps = windowed(values.filter(isNotNil), 2);
   return steps.length >= MIN_LINES && shareOf(steps, ([above, below]) => below === above + 1) >= MOST;
 }

@@ -1,9 +1,9 @@
-import { sum } from 'es-toolkit';
-import { pairsOf, shareOf } from '@/utils/lists';
+import { sum, windowed } from 'es-toolkit';
 import { isWithin, type Range } from '@/utils/numbers';
 import { overlapOf, type Field, type Line } from '../layout/geometry';
+import { shareOf } from '../shareOf';
 import { datesIn } from '../text/dates';
-import { readYear, type Reading } from '../text/numerals';
+import { readYear, type Numeral } from '../text/numerals';
 import type { Column } from './findColumns';
 
 export interface YearColumn {
@@ -24,14 +24,14 @@ const WEIGHT = { inDate: 0.45, outsideCareer: 0.3 };
 /** In years. It lets a last sheet's only line win against the years in the letter's head. */
 const HEADING_WORTH = 2;
 
-export function yearIn(field: Field): Reading | null {
+export function yearIn(field: Field): Numeral | null {
   if (field.kind !== 'date') return readYear(field.text);
   const year = datesIn(field.text).find(date => date.year !== null)?.year;
   return year ? { value: year, repaired: false } : null;
 }
 
 const stepsOf = (years: ReadonlyMap<Line, number>): number[] =>
-  pairsOf([...years.values()]).map(([above, below]) => Math.abs(below - above));
+  windowed([...years.values()], 2).map(([above, below]) => Math.abs(below - above));
 
 /** The columns whose numbers, or whose dates, give years. */
 export function yearColumnsOf(

@@ -1,7 +1,7 @@
-import { shareOf } from '@/utils/lists';
 import { parseAmount } from '@/utils/parseAmount';
+import { shareOf } from '../shareOf';
 
-export interface Reading {
+export interface Numeral {
   readonly value: number;
   readonly repaired: boolean;
 }
@@ -26,14 +26,14 @@ export const hasCents = (text: string): boolean => /[.,] ?(?:\w\w|[-–—]{1,2}
 /** A recogniser may keep some of the marks between thousands and drop others. */
 const THOUSANDS_MARK = /(\d)[ .,](?=(?:\d{3})+(?!\d))/g;
 
-export function readNumber(text: string): Reading | null {
+export function readNumber(text: string): Numeral | null {
   if (/^\d{1,12}$/.test(text)) return { value: Number(text), repaired: false };
   const restored = restoreDigits(text).replace(MISREAD_MARK, '.');
   const value = parseAmount(restored) ?? parseAmount(restored.replace(THOUSANDS_MARK, '$1'));
   return value === null ? null : { value, repaired: restored !== text };
 }
 
-export function readYear(text: string): Reading | null {
+export function readYear(text: string): Numeral | null {
   const digits = /^\d+$/.test(text) ? text : restoreDigits(text).replace(/[ -]/g, '');
   return /^(?:19|20)\d\d$/.test(digits) ? { value: Number(digits), repaired: digits !== text } : null;
 }
@@ -41,7 +41,7 @@ export function readYear(text: string): Reading | null {
 const EURO_SIGN_AS_DIGIT = /(\d[ .,]?\d{3}[.,]\d\d)[06]$/;
 
 /** Reads an amount that shows no cents in a column that prints them: a mark or the cents themselves were lost. */
-function restoreCents(text: string): Reading | null {
+function restoreCents(text: string): Numeral | null {
   const restored = restoreDigits(text).replace(EURO_SIGN_AS_DIGIT, '$1');
   const asPrinted = parseAmount(restored);
   if (asPrinted === 0) return { value: 0, repaired: restored !== text };
@@ -59,7 +59,7 @@ export const printsCents = (texts: readonly string[]): boolean =>
     hasCents,
   ) >= MIN_CENTS_SHARE;
 
-export function readAmount(text: string, expectsCents: boolean): Reading | null {
+export function readAmount(text: string, expectsCents: boolean): Numeral | null {
   if (hasCents(text)) return readNumber(text) ?? restoreCents(text);
   return expectsCents ? restoreCents(text) : readNumber(text);
 }

@@ -1,4 +1,4 @@
-import { sequence } from '@/utils/numbers';
+import { range } from 'es-toolkit';
 
 /** Lower case without accents, which recognisers often drop. */
 export const fold = (text: string): string =>
@@ -9,7 +9,7 @@ const blur = (letters: string): string =>
   letters.replace(/[l1]/g, 'i').replace(/0/g, 'o').replace(/5/g, 's').replace(/rn/g, 'm');
 
 /** A text prepared for `mentions`. */
-export const wordingOf = (text: string): string => blur(fold(text).replace(/[^a-z0-9%]/g, ''));
+export const lettersOf = (text: string): string => blur(fold(text).replace(/[^a-z0-9%]/g, ''));
 
 const anyOf = (...stems: string[]): RegExp => new RegExp(blur(stems.join(' ').replace(/ /g, '|')));
 
@@ -17,7 +17,7 @@ const anyOf = (...stems: string[]): RegExp => new RegExp(blur(stems.join(' ').re
 const LONG_STEM = /[a-z]{7,}/g;
 
 const withOneSlip = (stem: string): string =>
-  sequence(1, stem.length - 2)
+  range(1, stem.length - 1)
     .map(place => `${stem.slice(0, place)}.?${stem.slice(place + 1)}`)
     .join('|');
 
@@ -72,12 +72,12 @@ const TOPICS = {
 
 export type Topic = keyof typeof TOPICS;
 
-export const mentions = (wording: string, topic: Topic): boolean => TOPICS[topic].test(wording);
+export const mentions = (letters: string, topic: Topic): boolean => TOPICS[topic].test(letters);
 
 const HEADING_TOPICS: readonly Topic[] = ['year', 'months', 'days', 'hours', 'duration', 'earnings', 'amount'];
 
-export const countHeadingTopics = (wording: string): number =>
-  HEADING_TOPICS.filter(topic => mentions(wording, topic)).length;
+export const countHeadingTopics = (letters: string): number =>
+  HEADING_TOPICS.filter(topic => mentions(letters, topic)).length;
 
 export const namesCompany = (text: string): boolean =>
   /s\.a\b|\b(?:sa|sarl|gmbh|ag|ltd)\b|energies|luxembourg/.test(fold(text));

@@ -1,4 +1,4 @@
-import { lastOf, pairsOf } from '@/utils/lists';
+import { last, windowed } from 'es-toolkit';
 import { isWithin, type Range } from '@/utils/numbers';
 import { withDoubt, type DatedEntry, type Entry } from '../entries/entry';
 import { FULL_YEAR, sumOf } from '../figures';
@@ -17,7 +17,7 @@ interface Walk extends Order {
 
 /** The room for a line, between the last dated one and the next trusted year. */
 interface Gap {
-  readonly last: DatedEntry;
+  readonly above: DatedEntry;
   readonly next: DatedEntry | undefined;
   /** The lines that are still to be dated here, this one included. */
   readonly waiting: number;
@@ -39,7 +39,7 @@ const MAX_BONUS_SHARE = 0.5;
 /** No year has more lines than months. */
 const monthsOfLastYear = (dated: readonly DatedEntry[]): number =>
   sumOf(
-    dated.slice(-FULL_YEAR).filter(({ year }) => year === lastOf(dated).year),
+    dated.slice(-FULL_YEAR).filter(({ year }) => year === last(dated)!.year),
     'months',
   );
 
@@ -59,35 +59,35 @@ function gapOf(
   next: DatedEntry | undefined,
   { direction, career }: Order,
 ): Gap {
-  const last = lastOf(dated);
+  const above = last(dated)!;
   const end = next?.year ?? (direction > 0 ? career.max + 1 : career.min - 1);
-  const freeYears = (end - last.year) * direction - 1;
+  const freeYears = (end - above.year) * direction - 1;
   const isPinned = next !== undefined && freeYears === waiting;
   const freeMonths = FULL_YEAR - monthsOfLastYear(dated);
-  const monthsKnown = entry.months !== null && last.months !== null;
-  const mayBeBonus = (entry.earnings ?? 0) <= MAX_BONUS_SHARE * (last.earnings ?? Infinity);
+  const monthsKnown = entry.months !== null && above.months !== null;
+  const mayBeBonus = (entry.earnings ?? 0) <= MAX_BONUS_SHARE * (above.earnings ?? Infinity);
   const fits =
-    (entry.months ?? (mayBeBonus ? 0 : 1)) <= freeMonths && (monthsKnown || !isPinned) && last.earnings !== 0;
-  return { last, next, waiting, freeYears, freeMonths, isPinned, fits };
+    (entry.months ?? (mayBeBonus ? 0 : 1)) <= freeMonths && (monthsKnown || !isPinned) && above.earnings !== 0;
+  return { above, next, waiting, freeYears, freeMonths, isPinned, fits };
 }
 
 /** Before a gap in the years, a line without a year could also be one of them, with its year lost. */
-function continuesForCertain({ months, period }: Entry, { last, next, waiting, freeYears, freeMonths }: Gap): boolean {
-  const fillsYear = months === freeMonths && last.months !== null;
-  const followsOn = last.period !== null && period?.from === last.period.to + 1;
+function continuesForCertain({ months, period }: Entry, { above, next, waiting, freeYears, freeMonths }: Gap): boolean {
+  const fillsYear = months === freeMonths && above.months !== null;
+  const followsOn = above.period !== null && period?.from === above.period.to + 1;
   return freeYears <= 0 || fillsYear || followsOn || (months !== null && (waiting > 1 || !next));
 }
 
 function deduceYear({ months }: Entry, gap: Gap, direction: Direction): number | null {
-  const { last, next, waiting, freeYears, freeMonths, fits } = gap;
-  if (freeYears < waiting && fits && freeMonths > 0) return last.year;
-  if (freeYears > 0) return last.year + direction;
+  const { above, next, waiting, freeYears, freeMonths, fits } = gap;
+  if (freeYears < waiting && fits && freeMonths > 0) return above.year;
+  if (freeYears > 0) return above.year + direction;
   return next && (next.months ?? 0) + (months ?? 1) <= FULL_YEAR ? next.year : null;
 }
 
 function place(entry: Entry, gap: Gap, { direction, career, blanksContinue }: Walk): DatedEntry | null {
   if (entry.yearBlank && blanksContinue && (gap.fits || gap.freeYears <= 0)) {
-    return inYear(entry, gap.last.year, continuesForCertain(entry, gap) ? undefined : { kind: 'inferred' });
+    return inYear(entry, gap.above.year, continuesForCertain(entry, gap) ? undefined : { kind: 'inferred' });
   }
   const deduced = deduceYear(entry, gap, direction);
   const read = entry.year !== null && isWithin(entry.year, career) ? entry.year : null;
@@ -130,7 +130,7 @@ function placeLeading(
     const repeated = inYear(run[0], earlier[twin].year);
     return [repeated, ...placeRun(run.slice(1), [repeated], first, walk)];
   }
-  const distance = earlier.length > 0 ? (first.year - lastOf(earlier).year) * walk.direction : -1;
+  const distance = earlier.length > 0 ? (first.year - last(earlier)!.year) * walk.direction : -1;
   if (distance >= 0 && distance <= run.length + MAX_GAP) return placeRun(run, earlier, first, walk);
   const backwards: Walk = { ...walk, direction: walk.direction > 0 ? -1 : 1, blanksContinue: false };
   return placeRun([...run].reverse(), [first], undefined, backwards).reverse();
@@ -139,7 +139,7 @@ function placeLeading(
 /** Gives each line of a table its year. `earlier` holds the lines of the tables before it. */
 export function dateEntries(entries: readonly Entry[], earlier: readonly DatedEntry[], order: Order): DatedEntry[] {
   const years = trustedYears(entries, order.direction, order.career);
-  const repeats = pairsOf(years).filter(([above, below]) => above !== null && above === below).length;
+  const repeats = windowed(years, 2).filter(([above, below]) => above !== null && above === below).length;
   const walk = { ...order, blanksContinue: repeats < entries.filter(({ yearBlank }) => yearBlank).length };
 
   const dated: DatedEntry[] = [];

@@ -1,4 +1,5 @@
-import { bestOf, groupBy, lastOf } from '@/utils/lists';
+import { groupBy, last } from 'es-toolkit';
+import { bestAbove } from '../bestAbove';
 import { withDoubt, withoutDoubt, type DatedEntry } from '../entries/entry';
 import { FIGURES, FULL_YEAR, sumOf } from '../figures';
 import { areNeighbours } from '../page';
@@ -27,7 +28,7 @@ function reconcile(first: DatedEntry, second: DatedEntry): DatedEntry {
 function overlay(known: readonly DatedEntry[], added: readonly DatedEntry[]): DatedEntry[] {
   const unpaired = new Set(added);
   const take = (scoreOf: (other: DatedEntry) => number): DatedEntry | undefined => {
-    const partner = bestOf([...unpaired], scoreOf, 0);
+    const partner = bestAbove(0, [...unpaired], scoreOf);
     if (partner) unpaired.delete(partner);
     return partner;
   };
@@ -51,24 +52,24 @@ function joinAtSeam(known: readonly DatedEntry[], added: readonly DatedEntry[]):
   if (!added.some(isRepeated)) return both;
   // Two like lines that fit into one year may also be two half years at the same pay.
   const once = [...known, ...added.filter(entry => !isRepeated(entry))];
-  const isSameText = added.filter(isRepeated).every(entry => known.some(({ wording }) => wording === entry.wording));
+  const isSameText = added.filter(isRepeated).every(entry => known.some(({ letters }) => letters === entry.letters));
   if (isSameText && added[0].period) return once;
   return (isSameText ? once : both).map(entry => withDoubt(entry, 'months', { kind: 'pagesDisagree' }));
 }
 
 const firstYearOf = ({ entries }: DatedExcerpt): number => entries[0].year;
 
-const lastYearOf = ({ entries }: DatedExcerpt): number => lastOf(entries).year;
+const lastYearOf = ({ entries }: DatedExcerpt): number => last(entries)!.year;
 
 const append: Merge = (known, added) => [...known, ...added];
 
 /** How a table's first year joins the lines that the tables before it have of that year. */
 function mergeAtStart(excerpt: DatedExcerpt, before: readonly DatedExcerpt[]): Merge {
   const year = firstYearOf(excerpt);
-  if (lastYearOf(lastOf(before)) !== year) return overlay;
+  if (lastYearOf(last(before)!) !== year) return overlay;
   const goesOnFrom = (other: DatedExcerpt): boolean =>
     lastYearOf(other) === year && (areNeighbours(other.page, excerpt.page) || excerpt.isHeaded);
-  const isRetake = firstYearOf(lastOf(before)) === year && !areNeighbours(lastOf(before).page, excerpt.page);
+  const isRetake = firstYearOf(last(before)!) === year && !areNeighbours(last(before)!.page, excerpt.page);
   return !isRetake && before.some(goesOnFrom) ? append : joinAtSeam;
 }
 
@@ -87,7 +88,8 @@ export function mergeExcerpts(excerpts: readonly DatedExcerpt[]): Map<number, Da
   const years = new Map<number, DatedEntry[]>();
   excerpts.forEach((excerpt, index) => {
     const entries = excerpt.entries.filter(entry => !isMisdated(entry, excerpt, excerpts));
-    groupBy(entries, ({ year }) => year).forEach((added, year) => {
+    Object.values(groupBy(entries, ({ year }) => year)).forEach(added => {
+      const { year } = added[0];
       const known = years.get(year);
       const merge = known && year === firstYearOf(excerpt) ? mergeAtStart(excerpt, excerpts.slice(0, index)) : overlay;
       years.set(year, known ? merge(known, added) : added);

@@ -1,7 +1,5 @@
-import { sum } from 'es-toolkit';
-import { pairsOf } from '@/utils/lists';
+import { isNotNil, sum, windowed } from 'es-toolkit';
 import { type Range } from '@/utils/numbers';
-import { present } from '@/utils/present';
 import { median } from '@/utils/quantile';
 import type { DatedEntry } from '../entries/entry';
 import type { Excerpt } from '../entries/readTable';
@@ -28,10 +26,10 @@ export const hasTable = (page: Page, excerpts: readonly DatedExcerpt[]): boolean
 const isUnderstood = ({ doubts, months, earnings }: DatedEntry): boolean =>
   !doubts.year || (months !== null && earnings !== null);
 
-const yearsOf = ({ entries }: Excerpt): number[] => present(entries.map(({ year }) => year));
+const yearsOf = ({ entries }: Excerpt): number[] => entries.map(({ year }) => year).filter(isNotNil);
 
 function directionOf(excerpts: readonly Excerpt[]): Direction {
-  const steps = excerpts.flatMap(excerpt => pairsOf(yearsOf(excerpt)));
+  const steps = excerpts.flatMap(excerpt => windowed(yearsOf(excerpt), 2));
   return sum(steps.map(([above, below]) => Math.sign(below - above))) < 0 ? -1 : 1;
 }
 

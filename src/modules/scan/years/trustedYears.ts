@@ -1,5 +1,6 @@
-import { bestOf } from '@/utils/lists';
+import { maxBy } from 'es-toolkit';
 import { isWithin, type Range } from '@/utils/numbers';
+import { bestAbove } from '../bestAbove';
 import type { Entry } from '../entries/entry';
 import { FULL_YEAR } from '../figures';
 
@@ -41,11 +42,11 @@ export function trustedYears(entries: readonly Entry[], direction: Direction, ca
       const withoutRoom = Math.max(0, chains.length - chains.lastIndexOf(chain) - Math.max(1, years));
       return chain.cost + stepCost(chain, entry, index - chain.index, years) + withoutRoom * COST.noRoom;
     };
-    const before = bestOf(chains.slice(-MAX_SKIPPED - 1), chain => -costVia(chain), 0);
+    const before = bestAbove(0, chains.slice(-MAX_SKIPPED - 1), chain => -costVia(chain));
     const worth = isWithin(year, career) ? COST.misread : COST.misreadImpossible;
     chains.push({ entry, index, year, before, cost: (before ? costVia(before) : 0) - worth });
   });
   const years: (number | null)[] = entries.map(() => null);
-  for (let chain = bestOf(chains, ({ cost }) => -cost); chain; chain = chain.before) years[chain.index] = chain.year;
+  for (let chain = maxBy(chains, ({ cost }) => -cost); chain; chain = chain.before) years[chain.index] = chain.year;
   return years;
 }

@@ -14,7 +14,7 @@ type Phrase =
   | 'carryOver'
   | 'amountsIn';
 
-/** Bars separate the wordings that a layout chooses from. */
+/** Bars separate the variants that a layout chooses from. */
 const PHRASES: Record<Phrase, Record<Language, string>> = {
   year: { de: 'Jahr|Kalenderjahr', fr: 'Année|Exercice', en: 'Year' },
   months: {
@@ -56,8 +56,8 @@ const PHRASES: Record<Phrase, Record<Language, string>> = {
   amountsIn: { de: 'Beträge in #', fr: 'Montants en #', en: 'Amounts in #' },
 };
 
-/** The layout's wording of a phrase, with the values in place of each #. */
+/** The layout's variant of a phrase, with the values in place of each #. */
 export function say(phrase: Phrase, { language, variant }: Layout, ...values: (string | number)[]): string {
-  const wordings = PHRASES[phrase][language].split('|');
-  return wordings[variant % wordings.length].replace(/#/g, () => String(values.shift()));
+  const variants = PHRASES[phrase][language].split('|');
+  return variants[variant % variants.length].replace(/#/g, () => String(values.shift()));
 }

@@ -1,4 +1,4 @@
-import { bestOf } from '@/utils/lists';
+import { maxBy } from 'es-toolkit';
 import {
   isFreeNumeric,
   isNumeric,
@@ -14,16 +14,16 @@ import {
 import type { Table } from '../table/findTables';
 import type { Series } from '../table/series';
 import { yearIn } from '../table/yearColumns';
-import { readYear, type Reading } from '../text/numerals';
-import { wordingOf } from '../text/vocabulary';
+import { readYear, type Numeral } from '../text/numerals';
+import { lettersOf } from '../text/vocabulary';
 
 /** A line of the page, cut into the table's cells. */
-export interface Row {
+export interface CutLine {
   readonly line: Line;
   /** All its fields that belong to this table. */
   readonly fields: readonly Field[];
-  readonly wording: string;
-  readonly year: Reading | null;
+  readonly letters: string;
+  readonly year: Numeral | null;
   readonly yearCell: readonly Field[];
   readonly monthsCell: readonly Field[];
   readonly voluntaryCells: readonly (readonly Field[])[];
@@ -58,7 +58,7 @@ function separateMonths(field: Field, months: Span | undefined, earnings: Span |
 }
 
 /** A garbled year may be repeated in one of the line's dates. */
-function yearOf(yearCell: readonly Field[], fields: readonly Field[]): Reading | null {
+function yearOf(yearCell: readonly Field[], fields: readonly Field[]): Numeral | null {
   const own = yearCell.map(yearIn).find(Boolean) ?? readYear(textOf(yearCell));
   if (own || !yearCell.some(isFreeNumeric)) return own;
   const dates = fields.filter(({ kind, inProse }) => kind === 'date' && !inProse);
@@ -66,16 +66,16 @@ function yearOf(yearCell: readonly Field[], fields: readonly Field[]): Reading |
   return repeated && { value: repeated.value, repaired: true };
 }
 
-export function rowOf(line: Line, { grid, duration, earnings }: Table): Row {
+export function cutLine(line: Line, { grid, duration, earnings }: Table): CutLine {
   const fields = within(grid, line.fields).flatMap(field =>
     separateMonths(field, duration?.series.column, earnings[0]?.column),
   );
   const yearCell = cellOf(fields, grid.yearColumn);
-  const earningsColumn = bestOf(earnings, ({ column }) => Math.min(1, column.values.get(line) ?? -1));
+  const earningsColumn = maxBy(earnings, ({ column }) => Math.min(1, column.values.get(line) ?? -1));
   return {
     line,
     fields,
-    wording: wordingOf(textOf(fields.filter(isWords))),
+    letters: lettersOf(textOf(fields.filter(isWords))),
     year: yearOf(yearCell, fields),
     yearCell,
     monthsCell: cellOf(fields, duration?.series.column),
