@@ -17,15 +17,16 @@ export async function mapJsonArray(convert: (entry: unknown) => unknown): Promis
   try {
     const entries = await readEntries();
     let failures = 0;
-    const results = entries.map((entry, index) => {
+    const results: unknown[] = [];
+    for (const [index, entry] of entries.entries()) {
       try {
-        return convert(entry);
+        results.push(await convert(entry));
       } catch (error) {
         console.error(`Entry ${index + 1}: ${messageOf(error)}`);
         if (++failures === entries.length) process.exitCode = 1;
-        return { error: messageOf(error) };
+        results.push({ error: messageOf(error) });
       }
-    });
+    }
     console.log(JSON.stringify(results));
   } catch (error) {
     console.error(`Input: ${messageOf(error)}`);

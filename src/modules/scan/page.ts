@@ -1,9 +1,11 @@
-import { isNotNil, sum } from 'es-toolkit';
+import { difference, isNotNil, range, sumBy, uniq } from 'es-toolkit';
 import { MAX_TEXT_LENGTH, textOf, type Line } from './layout/geometry';
 import { readLines } from './layout/readLines';
 import { SEPARATOR } from './layout/splitWords';
-import { MAX_PAGES } from './photoSource';
 import type { RecognisedPage, Word } from './words';
+
+/** How many pictures one statement may have. */
+export const MAX_PAGES = 20;
 
 /** A dense statement has about 800 words on a page. */
 export const MAX_WORDS_PER_PAGE = 3000;
@@ -14,11 +16,15 @@ interface Numbering {
   readonly count: number;
 }
 
-/** One photo. */
+/** A photo, a screenshot or a page of a PDF. It is plain JSON. */
 export interface Page {
   readonly lines: readonly Line[];
   readonly numbering: Numbering | null;
   readonly isOverfull: boolean;
+  /** Its words are a PDF's own text, so none is misread or missing. */
+  readonly isExact: boolean;
+  /** It is read although it does not look like a statement. */
+  readonly isUnknown: boolean;
 }
 
 const NUMBERING = /(?:^|[a-z ])([1-9]\d?) ?(?:\/|von|de|sur|of) ?([1-9]\d?)(?: |$)/i;
@@ -35,21 +41,26 @@ function numberingOf(lines: readonly Line[]): Numbering | null {
 
 /** A box may hold a whole line. */
 const countWords = (words: readonly Word[]): number =>
-  sum(words.map(({ text }) => text.slice(0, MAX_TEXT_LENGTH).split(SEPARATOR).length));
+  sumBy(words, ({ text }) => text.slice(0, MAX_TEXT_LENGTH).split(SEPARATOR).length);
 
-export function readPage({ words }: RecognisedPage): Page {
+export function readPage({ words, isExact = false }: RecognisedPage): Page {
   const isOverfull = words.length > MAX_WORDS_PER_PAGE || countWords(words) > MAX_WORDS_PER_PAGE;
-  const lines = isOverfull ? [] : readLines(words);
-  return { lines, numbering: numberingOf(lines), isOverfull };
+  const lines = isOverfull ? [] : readLines(words, isExact);
+  return { lines, numbering: numberingOf(lines), isOverfull, isExact, isUnknown: false };
 }
+
+/** A copy of a refused page, all of whose rows will be flagged. */
+export const readAnyway = (page: Page): Page => ({ ...page, isUnknown: true });
 
 /** Whether a table on the second page is known to take up where one on the first leaves off. */
 export const areNeighbours = (first: Page, second: Page): boolean =>
   first === second || (first.numbering !== null && first.numbering.number + 1 === second.numbering?.number);
 
-/** A photo whose number was not read may be any of the sheets. */
-export function lacksPages(pages: readonly Page[]): boolean {
+/** The printed numbers that no page shows, if there are too few pages. One whose number was not read may be any sheet. */
+export function missingNumbers(pages: readonly Page[]): number[] {
   const read = pages.map(({ numbering }) => numbering).filter(isNotNil);
-  const sheets = new Set(read.map(({ number }) => number)).size + pages.length - read.length;
-  return read.length > 0 && read.every(({ count }) => count > sheets);
+  if (read.length === 0) return [];
+  const count = Math.min(...read.map(numbering => numbering.count));
+  const unseen = difference(range(1, count + 1), uniq(read.map(({ number }) => number)));
+  return unseen.length > pages.length - read.length ? unseen : [];
 }

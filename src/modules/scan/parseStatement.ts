@@ -9,6 +9,7 @@ import { tallyOf } from './checks/sums';
 import { doubtBlurredRows } from './checks/unclearPhotos';
 import { pageWarningsOf, rowWarningsOf } from './checks/warningsOf';
 import { namesFrancs } from './entries/currencyLabels';
+import { withDoubt } from './entries/entry';
 import { readTable } from './entries/readTable';
 import { readPage, type Page } from './page';
 import type { PageYears, ScannedRow, Statement, StatementContext } from './statement';
@@ -32,6 +33,12 @@ function yearsOn(page: Page, excerpts: readonly DatedExcerpt[]): PageYears | nul
   return years.length > 0 ? { firstYear: Math.min(...years), lastYear: Math.max(...years) } : null;
 }
 
+function doubtUnknownPaper(rows: readonly YearRow[], excerpts: readonly DatedExcerpt[]): YearRow[] {
+  const years = excerpts.filter(({ page }) => page.isUnknown).flatMap(({ entries }) => entries.map(({ year }) => year));
+  return rows.map(row => (years.includes(row.year) ? withDoubt(row, 'year', { kind: 'unknownPaper' }) : row));
+}
+
+/** Reads any table of years, months and earnings from pages in any order. It never throws. */
 export function statementOf(pages: readonly Page[], context: StatementContext): Statement {
   const career = careerYearRange(context.birthYear, context.today);
   const hasFrancs = pages.some(namesFrancs);
@@ -46,13 +53,12 @@ export function statementOf(pages: readonly Page[], context: StatementContext): 
   const rows = doubtBlurredRows(doubtBesideHoles(plausible, guessedYears(excerpts)), excerpts);
 
   return {
-    rows: rows.map(scannedRowOf),
+    rows: doubtUnknownPaper(rows, excerpts).map(scannedRowOf),
     warnings: [...pageWarningsOf(pages, rows, excerpts), ...rowWarningsOf(rows, total, excerpts)],
     total,
     pages: pages.map(page => yearsOn(page, excerpts)),
   };
 }
 
-/** Reads any table of years, months and earnings from recognised words. It never throws. */
 export const parseStatement = (recognised: readonly RecognisedPage[], context: StatementContext): Statement =>
   statementOf(recognised.map(readPage), context);

@@ -15,6 +15,4 @@ export interface PhotoSource {
   readonly openSettings?: () => Promise<void>;
 }
 
-export const MAX_PAGES = 20;
-
 export const MAX_PHOTO_MEGABYTES = 50;

@@ -30,7 +30,11 @@ export type Doubt =
   /** Another column is as likely to hold the earnings, and shows a different amount. */
   | { readonly kind: 'otherColumn' }
   /** The year's lines add up to more than 12 months, as with two jobs at once. The row holds 12. */
-  | { readonly kind: 'linesOverlap' };
+  | { readonly kind: 'linesOverlap' }
+  /** The years from `first` to `last` are printed on one line, which was split evenly. */
+  | { readonly kind: 'severalYears'; readonly first: number; readonly last: number }
+  /** The page was read although it does not look like a statement. */
+  | { readonly kind: 'unknownPaper' };
 
 export type Doubts = Partial<Record<Cell, Doubt>>;
 
@@ -51,6 +55,8 @@ export interface ScannedRow extends Figures {
 /** Pages are numbered from 1. */
 export type StatementWarning =
   | { readonly kind: 'totalMismatch' }
+  /** A carry-over, or the sum of a page or a section, disagrees with the lines. */
+  | { readonly kind: 'subtotalMismatch'; readonly page: number }
   | { readonly kind: 'linesNotUnderstood'; readonly count: number }
   | { readonly kind: 'yearsMissing'; readonly years: number[] }
   | { readonly kind: 'pageWithoutTable'; readonly page: number }
@@ -58,7 +64,8 @@ export type StatementWarning =
   | { readonly kind: 'tooManyWords'; readonly page: number }
   /** It shows misread characters and no sum confirms its amounts, so unflagged rows may hold wrong digits too. */
   | { readonly kind: 'unclearPhoto'; readonly page: number }
-  | { readonly kind: 'pagesMissing' };
+  /** The numbers are the printed ones that no page shows. A carry-over gives none. */
+  | { readonly kind: 'pagesMissing'; readonly numbers: number[] };
 
 export type PrintedTotal = Figures;
 

@@ -1,6 +1,5 @@
-import { readPage, type Page } from './page';
+import { MAX_PAGES, readPage, type Page } from './page';
 import { statementOf } from './parseStatement';
-import { MAX_PAGES } from './photoSource';
 import type { Statement, StatementContext } from './statement';
 import type { Recogniser } from './words';
 

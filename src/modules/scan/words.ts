@@ -8,6 +8,8 @@ export interface Word {
 
 export interface RecognisedPage {
   readonly words: readonly Word[];
+  /** The words are a PDF's own text, and no recogniser's. */
+  readonly isExact?: boolean;
 }
 
 /** A platform's text recognition, on the device. */

@@ -98,12 +98,12 @@ test('takes each cell from the photo that shows it', () => {
 describe('a missing page', () => {
   test('shows in the page numbers, and in the year that it cuts short', () => {
     const statement = parse(numbered(lines(0, 3), 1, 2));
-    expect(statement.warnings).toEqual([{ kind: 'pagesMissing' }]);
+    expect(statement.warnings).toEqual([{ kind: 'pagesMissing', numbers: [2] }]);
     expect(summarise(statement)[2]).toBe('2010 4 13000 months:lineMissing');
   });
 
   test('shows in a carry-over', () => {
-    expect(parse(`Übertrag   36  117.000,00\n${lines(4)}`).warnings).toEqual([{ kind: 'pagesMissing' }]);
+    expect(parse(`Übertrag   36  117.000,00\n${lines(4)}`).warnings).toEqual([{ kind: 'pagesMissing', numbers: [] }]);
   });
 
   test('shows in a gap between two photos, unless they are numbered in a row', () => {

@@ -9,6 +9,8 @@ const CONFIDENCE: Record<Doubt['kind'], number> = {
   repaired: 0.7,
   inferred: 0.7,
   linesOverlap: 0.6,
+  severalYears: 0.5,
+  unknownPaper: 0.5,
   lineMissing: 0.5,
   pagesDisagree: 0.5,
   otherColumn: 0.5,

@@ -1,7 +1,7 @@
 import { last, range, windowed } from 'es-toolkit';
 import { withDoubt, type DatedEntry } from '../entries/entry';
 import { FULL_YEAR } from '../figures';
-import { areNeighbours, lacksPages, type Page } from '../page';
+import { areNeighbours, missingNumbers, type Page } from '../page';
 import type { YearRow } from '../years/addUpYear';
 import { hasTable, type DatedExcerpt } from '../years/orderExcerpts';
 
@@ -37,7 +37,7 @@ export const seams = (excerpts: readonly DatedExcerpt[]): Hole[] =>
 
 /** The ends of the tables, if a page that is missing or was not read may go on from them. */
 export function openEnds(pages: readonly Page[], excerpts: readonly DatedExcerpt[]): Hole[] {
-  if (!lacksPages(pages) && pages.every(page => hasTable(page, excerpts))) return [];
+  if (missingNumbers(pages).length === 0 && pages.every(page => hasTable(page, excerpts))) return [];
   return excerpts.map(({ entries }) => [last(entries)!.year, last(entries)!.year]);
 }
 

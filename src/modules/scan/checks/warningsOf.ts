@@ -1,7 +1,7 @@
 import { last, sum } from 'es-toolkit';
 import { compareWithTotal } from '../compareWithTotal';
 import type { SumLine } from '../entries/entry';
-import { lacksPages, type Page } from '../page';
+import { missingNumbers, type Page } from '../page';
 import type { PrintedTotal, StatementWarning } from '../statement';
 import type { YearRow } from '../years/addUpYear';
 import { mergeExcerpts } from '../years/mergeExcerpts';
@@ -45,7 +45,9 @@ export function pageWarningsOf(
     }
     return hidesMistakes(entriesOn(page, excerpts), rows) ? [{ kind: 'unclearPhoto', page: index + 1 }] : [];
   });
-  if (excerpts.length > 0 && (lacksPages(pages) || hasOpenEnd(excerpts))) warnings.push({ kind: 'pagesMissing' });
+  const numbers = missingNumbers(pages);
+  if (excerpts.length > 0 && (numbers.length > 0 || hasOpenEnd(excerpts)))
+    warnings.push({ kind: 'pagesMissing', numbers });
   return warnings;
 }
 

@@ -1,6 +1,7 @@
 import { textOf } from '../layout/geometry';
 import type { Page } from '../page';
 import { isTooHighForEuros, LAST_FRANC_YEAR, looksLikeFrancs } from '../pay';
+import { remember } from '../remember';
 import { currencyOf } from '../table/chooseEarnings';
 import type { Table } from '../table/findTables';
 import { currenciesIn, isCurrency, isSpelledOut, type Currency } from '../text/units';
@@ -13,11 +14,11 @@ export type CurrencyLabel = Currency | 'either' | null;
 /** An F beside fewer amounts than this may be a speck. */
 const MIN_FRANC_AMOUNTS = 3;
 
-export function namesFrancs({ lines }: Page): boolean {
+export const namesFrancs = remember(({ lines }: Page): boolean => {
   const fields = lines.flatMap(line => line.fields);
   const amounts = fields.filter(({ kind, unit }) => kind === 'number' && unit === 'francs');
   return amounts.length >= MIN_FRANC_AMOUNTS || currenciesIn(textOf(fields)).includes('francs');
-}
+});
 
 function labelOfNote({ fields, letters }: CutLine): CurrencyLabel {
   const named = new Set(currenciesIn(textOf(fields)));

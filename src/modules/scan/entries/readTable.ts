@@ -2,6 +2,7 @@ import { last } from 'es-toolkit';
 import { figuresOf } from '../figures';
 import type { Page } from '../page';
 import { FIRST_EURO_YEAR, francsToEuros, LAST_FRANC_YEAR } from '../pay';
+import { remember } from '../remember';
 import type { Doubt, Doubts } from '../statement';
 import type { Overflow, Table } from '../table/findTables';
 import { hasCents, printsCents } from '../text/numerals';
@@ -114,7 +115,7 @@ const isComplete = ({ months, earnings, doubts }: Entry): boolean =>
   earnings !== null && (months !== null || doubts.months?.kind === 'notMonths');
 
 /** Reads the lines of a table. Null if they turn out to be numbers that only happen to line up. */
-export function readTable(table: Table, hasFrancs: boolean): Excerpt | null {
+export const readTable = remember((table: Table, hasFrancs: boolean): Excerpt | null => {
   const { entries: cuts, sums, notes, spaced } = sortLines(table);
   const unit = table.duration?.unit ?? 'months';
   const currencyOf = currencyLabels(table, notes, hasFrancs);
@@ -146,4 +147,4 @@ export function readTable(table: Table, hasFrancs: boolean): Excerpt | null {
       .sort((first, second) => first.y - second.y),
     lostLines: countStrayLines(notes, years),
   };
-}
+});

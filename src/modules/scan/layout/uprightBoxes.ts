@@ -69,7 +69,8 @@ const textHeightOf = (numbers: readonly Outline[]): number =>
 
 /** Undoes the quarter turn, and measures from the middle of the numbers in units of their height. */
 function normalise(outlines: readonly Outline[]): Outline[] {
-  const numbers = outlines.filter(({ text }) => /\d.*\d.*\d/.test(text));
+  const withDigits = outlines.filter(({ text }) => /\d.*\d.*\d/.test(text));
+  const numbers = withDigits.length > 0 ? withDigits : outlines;
   const unit = textHeightOf(numbers);
   const along = (turn: Direction): number => median(numbers.map(({ dx, dy }) => dx * turn.dx + dy * turn.dy));
   const turn = maxBy(QUARTER_TURNS, along) ?? QUARTER_TURNS[0];

@@ -1,6 +1,7 @@
 import type { Range } from '@/utils/numbers';
 import { overlapOf, within, type Field, type Line, type Span } from '../layout/geometry';
 import type { Page } from '../page';
+import { remember } from '../remember';
 import { alignGrids } from './alignGrids';
 import { chooseDuration, type DurationColumn } from './chooseDuration';
 import { chooseEarnings, type EarningsColumns } from './chooseEarnings';
@@ -36,59 +37,66 @@ export interface Table extends HeadedGrid, EarningsColumns {
 /** Fewer lines than this say too little about how the columns relate. */
 const MIN_TELLING_LINES = 6;
 
-/** The parts of the first model that has the grid's layout, moved onto the grid's page. */
-function borrow<Model extends HeadedGrid, Part extends Span>(
-  grid: Grid,
-  models: readonly Model[],
-  partsOf: (model: Model) => readonly Part[],
-): Part[] {
-  for (const model of models) {
-    const parts = partsOf(model);
-    const align = parts.length > 0 && alignGrids(model.grid, grid);
-    if (align) return parts.map(part => ({ ...part, ...align(part) }));
-  }
-  return [];
+const gridsOn = remember((page: Page, min: number, max: number): HeadedGrid[] =>
+  findGrids(page.lines, { min, max }).map(grid => ({ page, grid, headingLines: findHeadingLines(page.lines, grid) })),
+);
+
+const modelFor = <Model extends HeadedGrid>({ grid }: HeadedGrid, models: readonly Model[]): Model | undefined =>
+  models.find(model => alignGrids(model.grid, grid));
+
+/** Parts of the model's page, moved onto the grid's. */
+function borrow<Part extends Span>(parts: readonly Part[], model: Grid, grid: Grid): Part[] {
+  const align = alignGrids(model, grid);
+  return parts.map(part => ({ ...part, ...align?.(part) }));
 }
+
+const isHeaded = ({ headingLines }: HeadedGrid): boolean => headingLines.length > 0;
 
 const headingsOf = ({ headingLines, grid }: HeadedGrid): Field[] =>
   headingLines.flatMap(line => within(grid, line.fields));
 
-/** Later pages often print no headings, so they borrow them. */
-function headedSeriesOf(own: HeadedGrid, all: readonly HeadedGrid[]): Series[] {
-  const headings = own.headingLines.length > 0 ? headingsOf(own) : borrow(own.grid, all, headingsOf);
-  return seriesOf(own.grid, assignHeadings(headings, own.grid));
-}
+/** Later pages often print no headings, so they borrow a model's. */
+const draftOf = remember((own: HeadedGrid, model: HeadedGrid | undefined): Draft => {
+  const headings = model ? borrow(headingsOf(model), model.grid, own.grid) : headingsOf(own);
+  const all = seriesOf(own.grid, assignHeadings(headings, own.grid));
+  return { ...own, ...chooseEarnings(all), all };
+});
 
 const isClear = ({ earnings, rivals }: Draft): boolean => earnings.length > 0 && rivals.length === 0;
 
 /** A table that leaves the choice open, or has only a few lines, has its earnings where a clearer one has them. */
-function earningsOf(own: Draft, drafts: readonly Draft[]): EarningsColumns {
-  const { grid, all } = own;
-  const longer = grid.body.length < MIN_TELLING_LINES ? drafts.slice(0, drafts.indexOf(own)) : [];
-  const models = (isClear(own) ? longer : drafts).filter(isClear);
-  const places = borrow(grid, models, ({ earnings }) => earnings.map(({ column }) => column));
-  const guided = places.flatMap(place => all.filter(({ column }) => overlapOf(column, place) > 0));
+function guideFor(own: Draft, drafts: readonly Draft[]): Draft | undefined {
+  const longer = own.grid.body.length < MIN_TELLING_LINES ? drafts.slice(0, drafts.indexOf(own)) : [];
+  return modelFor(own, (isClear(own) ? longer : drafts).filter(isClear));
+}
+
+function earningsLike(guide: Draft, own: Draft): EarningsColumns {
+  const places = borrow(
+    guide.earnings.map(({ column }) => column),
+    guide.grid,
+    own.grid,
+  );
+  const guided = places.flatMap(place => own.all.filter(({ column }) => overlapOf(column, place) > 0));
   if (guided.length === 0) return own;
   return { earnings: own.earnings.includes(guided[0]) ? own.earnings : guided, rivals: [] };
 }
 
+const tableOf = remember((draft: Draft, guide: Draft | undefined): Table => {
+  const { earnings, rivals } = guide ? earningsLike(guide, draft) : draft;
+  const rest = draft.all.filter(series => !earnings.includes(series));
+  const duration = chooseDuration(rest);
+  const others = rest.filter(series => series !== duration?.series);
+  return { ...draft, duration, earnings, rivals, others, overflow: null };
+});
+
 /** The tables on all pages, the longest first. */
 export function findTables(pages: readonly Page[], career: Range): Table[] {
   const grids = pages
-    .flatMap(page =>
-      findGrids(page.lines, career).map(grid => ({ page, grid, headingLines: findHeadingLines(page.lines, grid) })),
-    )
+    .flatMap(page => gridsOn(page, career.min, career.max))
     .sort((first, second) => second.grid.body.length - first.grid.body.length);
-
-  const drafts = grids.map(headed => {
-    const all = headedSeriesOf(headed, grids);
-    return { ...headed, ...chooseEarnings(all), all };
-  });
-  return drafts.flatMap(draft => {
-    const { earnings, rivals } = earningsOf(draft, drafts);
-    const rest = draft.all.filter(series => !earnings.includes(series));
-    const duration = chooseDuration(rest);
-    const others = rest.filter(series => series !== duration?.series);
-    return earnings.length > 0 || duration ? { ...draft, duration, earnings, rivals, others, overflow: null } : [];
-  });
+  const headed = grids.filter(isHeaded);
+  const drafts = grids.map(own => draftOf(own, isHeaded(own) ? undefined : modelFor(own, headed)));
+  return drafts
+    .map(draft => tableOf(draft, guideFor(draft, drafts)))
+    .filter(({ earnings, duration }) => earnings.length > 0 || duration);
 }

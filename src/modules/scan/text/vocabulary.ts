@@ -11,7 +11,8 @@ const blur = (letters: string): string =>
 /** A text prepared for `mentions`. */
 export const lettersOf = (text: string): string => blur(fold(text).replace(/[^a-z0-9%]/g, ''));
 
-const anyOf = (...stems: string[]): RegExp => new RegExp(blur(stems.join(' ').replace(/ /g, '|')));
+/** Finds any of the stems, which spaces separate, in the result of `lettersOf`. */
+export const anyOf = (...stems: string[]): RegExp => new RegExp(blur(stems.join(' ').replace(/ /g, '|')));
 
 /** A stem this long is still unmistakable with one of its inner letters lost or misread. */
 const LONG_STEM = /[a-z]{7,}/g;
@@ -21,7 +22,8 @@ const withOneSlip = (stem: string): string =>
     .map(place => `${stem.slice(0, place)}.?${stem.slice(place + 1)}`)
     .join('|');
 
-const roughlyAnyOf = (...stems: string[]): RegExp => new RegExp(anyOf(...stems).source.replace(LONG_STEM, withOneSlip));
+export const roughlyAnyOf = (...stems: string[]): RegExp =>
+  new RegExp(anyOf(...stems).source.replace(LONG_STEM, withOneSlip));
 
 const SUM = 'total summe somme gesamt zusammen';
 const VOLUNTARY = 'freiw freiwillig weitervers volontaire voluntary optional facultati continu';

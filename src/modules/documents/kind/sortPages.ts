@@ -1,0 +1,68 @@
+import { groupBy, isEqual, sortBy } from 'es-toolkit';
+import type { Page, StatementContext } from '@/modules/scan';
+import { evidenceOf, judgePage, TELLING, type Evidence, type Kind } from './judgePage';
+import { survey, type Survey } from './survey';
+
+export type Paper = Kind & { readonly pages: readonly Page[] };
+
+interface Sheet extends Survey {
+  readonly evidence: Evidence;
+  readonly own: Kind;
+}
+
+const MOST_USEFUL_FIRST: readonly Kind['kind'][] = [
+  'statement',
+  'germanLetter',
+  'foreignRecord',
+  'other',
+  'unreadable',
+];
+
+const speaksForItself = ({ evidence, own, table }: Sheet): boolean =>
+  own.kind === 'statement'
+    ? table !== null && evidence.luxembourg + evidence.dateline + evidence.career >= TELLING
+    : own.kind !== 'unreadable' && (own.kind !== 'other' || evidence.noCareer >= TELLING);
+
+const headingsOf = ({ headings }: Sheet): string[] => headings.map(({ letters }) => letters);
+
+/** The pages of a PDF belong together. A picture goes on from another unless it has headings of its own. */
+const mayContinue = (sheet: Sheet, lead: Sheet): boolean =>
+  sheet.page.isExact || sheet.headings.length === 0 || isEqual(headingsOf(sheet), headingsOf(lead));
+
+function originsOf(lead: Kind): (keyof Evidence)[] {
+  if (lead.kind === 'foreignRecord') return [lead.country];
+  if (lead.kind === 'germanLetter') return ['letter', 'DE'];
+  return lead.kind === 'statement' ? ['luxembourg'] : ['noCareer'];
+}
+
+/** The nearest page that says what it is weighs more than a table's shape, and less than the page's own title. */
+function kindAmong(sheets: readonly Sheet[], index: number): Kind {
+  const sheet = sheets[index];
+  const nearestFirst = [...sheets.slice(0, index).reverse(), ...sheets.slice(index + 1)];
+  const lead = nearestFirst.find(other => speaksForItself(other) && mayContinue(sheet, other));
+  if (!lead || isEqual(lead.own, sheet.own)) return sheet.own;
+  const evidence = { ...sheet.evidence };
+  for (const origin of originsOf(lead.own)) evidence[origin] += TELLING;
+  const kind = judgePage(sheet, evidence);
+  return kind.kind === 'unreadable' ? sheet.own : kind;
+}
+
+/** Sorts the pages of one PDF, or pictures that were chosen together, into papers. The most useful comes first. */
+export function sortPages(pages: readonly Page[], context: StatementContext): Paper[] {
+  const sheets = pages.map((page): Sheet => {
+    const found = survey(page, context);
+    const evidence = evidenceOf(found);
+    return { ...found, evidence, own: judgePage(found, evidence) };
+  });
+  const kinds = sheets.map((_, index) => kindAmong(sheets, index));
+  const hasStatement = kinds.some(({ kind }) => kind === 'statement');
+  const sorted = sheets.map(({ page, table }, index) => {
+    const isCoverLetter = hasStatement && page.isExact && !table && kinds[index].kind !== 'germanLetter';
+    return { page, kind: isCoverLetter ? ({ kind: 'statement' } as const) : kinds[index] };
+  });
+  const papers = Object.values(groupBy(sorted, ({ kind }) => JSON.stringify(kind))).map(alike => ({
+    ...alike[0].kind,
+    pages: alike.map(({ page }) => page),
+  }));
+  return sortBy(papers, [({ kind }) => MOST_USEFUL_FIRST.indexOf(kind)]);
+}

@@ -1,0 +1,94 @@
+import { last, sumBy, uniq } from 'es-toolkit';
+import {
+  isWords,
+  lettersOf,
+  outlineTable,
+  shareOf,
+  type Field,
+  type Line,
+  type Page,
+  type StatementContext,
+  type TableOutline,
+} from '@/modules/scan';
+import type { Signs } from './signs';
+
+export interface Phrase {
+  readonly text: string;
+  readonly letters: string;
+}
+
+/** A page's words, sorted by how much they say about what the page is. */
+export interface Survey {
+  readonly page: Page;
+  readonly table: TableOutline | null;
+  /** The short phrases of its head. */
+  readonly titles: readonly Phrase[];
+  readonly headings: readonly Phrase[];
+  /** What many lines of its table repeat. That may be an employer's name. */
+  readonly refrains: readonly Phrase[];
+  /** Everything outside the table. */
+  readonly prose: readonly Phrase[];
+}
+
+/** No number of mentions in passing weighs as much as one title or one column. */
+export const WEIGHT = { title: 3, column: 2.5, mention: 0.5, allMentions: 1.5 };
+
+/** In letters: how long a title is at most, and how much of it may come before its name. */
+const TITLE = { length: 70, lead: 16 };
+/** On a page without a table. */
+const HEAD_LINES = 16;
+const MIN_REFRAIN_SHARE = 0.25;
+const FULL_STOP = /[a-zß-ÿ\d]{3}\)?\.$/;
+
+const phraseOf = (text: string): Phrase => ({ text, letters: lettersOf(text) });
+
+const textsOf = (fields: readonly Field[]): string[] =>
+  fields.map(({ text }) => text).filter(text => /[a-z]{2}/i.test(text));
+
+const phrasesOn = (lines: readonly Line[]): Phrase[] =>
+  uniq(lines.flatMap(({ fields }) => textsOf(fields))).map(phraseOf);
+
+const endsSentence = ({ fields }: Line): boolean => FULL_STOP.test(last(last(fields)!.words)!.text);
+
+/** Headings that name nothing of a career are still words side by side above the figures. */
+function headingLinesOf({ headingLines }: TableOutline, above: readonly Line[]): readonly Line[] {
+  if (headingLines.length > 0) return headingLines.filter(({ fields }) => fields.length > 1);
+  return above.slice(-1).filter(({ fields }) => fields.filter(field => isWords(field) && !field.inProse).length > 1);
+}
+
+function refrainsOf({ lines }: TableOutline): Phrase[] {
+  const texts = lines.map(({ fields }) => textsOf(fields).map(text => text.replace(/^[\d., ]+/, '')));
+  return uniq(texts.flat())
+    .filter(text => shareOf(texts, own => own.includes(text)) >= MIN_REFRAIN_SHARE)
+    .map(phraseOf);
+}
+
+export function survey(page: Page, context: StatementContext): Survey {
+  const { lines } = page;
+  const table = outlineTable(page, context);
+  const above = table ? lines.filter(({ y }) => y < table.lines[0].y) : lines;
+  const below = table ? lines.filter(({ y }) => y > last(table.lines)!.y) : [];
+  const headingLines = table ? headingLinesOf(table, above) : [];
+  const head = (table ? above : lines.slice(0, HEAD_LINES)).filter(line => !headingLines.includes(line));
+  return {
+    page,
+    table,
+    titles: phrasesOn(head.filter(line => !endsSentence(line))).filter(({ letters }) => letters.length <= TITLE.length),
+    headings: phrasesOn(headingLines),
+    refrains: table ? refrainsOf(table) : [],
+    prose: phrasesOn([...above, ...below].filter(line => !headingLines.includes(line))),
+  };
+}
+
+/** How strongly the page shows the signs. */
+export function weigh({ titles, headings, refrains, prose }: Survey, { names, terms, codes }: Signs): number {
+  const isTitle = ({ text, letters }: Phrase): boolean =>
+    (names.exec(letters) ?? codes?.exec(text) ?? { index: Infinity }).index <= TITLE.lead;
+  const isColumn = ({ text, letters }: Phrase): boolean => terms.test(letters) || Boolean(codes?.test(text));
+  const mentions = sumBy(prose, phrase => Number(names.test(phrase.letters)) + Number(isColumn(phrase)));
+  return (
+    WEIGHT.title * titles.filter(isTitle).length +
+    WEIGHT.column * [...headings, ...refrains].filter(isColumn).length +
+    Math.min(WEIGHT.allMentions, WEIGHT.mention * mentions)
+  );
+}

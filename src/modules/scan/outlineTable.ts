@@ -1,0 +1,43 @@
+import { careerYearRange } from '@/modules/profile';
+import { median } from '@/utils/quantile';
+import { namesFrancs } from './entries/currencyLabels';
+import { readTable } from './entries/readTable';
+import type { Line } from './layout/geometry';
+import type { Page } from './page';
+import { shareOfCeiling } from './pay';
+import { shareOf } from './shareOf';
+import type { StatementContext } from './statement';
+import { findTables } from './table/findTables';
+
+/** What a page's table of years looks like, for telling the kind of paper. */
+export interface TableOutline {
+  /** Those of its entries, from top to bottom. */
+  readonly lines: readonly Line[];
+  readonly headingLines: readonly Line[];
+  readonly yearCount: number;
+  readonly hasDuration: boolean;
+  /** The letters above the column that would be read as earnings. */
+  readonly amountHeading: string;
+  /** That column's usual amount, as a share of the ceiling. */
+  readonly payLevel: number;
+  /** The share of its entries with misread characters. */
+  readonly blur: number;
+}
+
+export function outlineTable(page: Page, { birthYear, today }: StatementContext): TableOutline | null {
+  const [table] = findTables([page], careerYearRange(birthYear, today));
+  const entries = table && readTable(table, namesFrancs(page))?.entries;
+  if (!entries) return null;
+  const shares = entries.flatMap(({ year, months, earnings }) =>
+    year && earnings ? shareOfCeiling(earnings, months, year) : [],
+  );
+  return {
+    lines: entries.map(({ line }) => line),
+    headingLines: table.headingLines,
+    yearCount: new Set(entries.flatMap(({ year }) => year ?? [])).size,
+    hasDuration: table.duration !== null || entries.some(({ period }) => period),
+    amountHeading: table.earnings[0]?.letters ?? '',
+    payLevel: median(shares),
+    blur: shareOf(entries, ({ isUnclear }) => isUnclear),
+  };
+}
