@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { radius, space } from '@/utils/theme';
-import { scaled } from './style/textScale';
 import { themedStyles } from './style/themedStyles';
+import { useTheme } from './style/ThemeProvider';
 import { widthOfLongest } from './style/widthOfLongest';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
@@ -17,7 +17,7 @@ interface Props<Value extends string> {
 
 export function Segmented<Value extends string>({ label, options, value, onChange }: Props<Value>): ReactElement {
   const styles = useStyles();
-  const flexBasis = scaled(widthOfLongest(Object.values(options)));
+  const flexBasis = useTheme().scaled(widthOfLongest(Object.values(options)));
   return (
     <View role="radiogroup" aria-label={label} style={styles.well}>
       {(Object.keys(options) as Value[]).map(option => (

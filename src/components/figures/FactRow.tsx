@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import type { Fact } from '@/utils/blocks';
 import { space, type Colors } from '@/utils/theme';
-import { scaled } from '../style/textScale';
+import { themedStyles } from '../style/themedStyles';
 import { Text } from '../Text';
 
 export function FactRow({ fact, color }: { fact: Fact; color?: keyof Colors }): ReactElement {
+  const styles = useStyles();
   return (
     <View accessible style={styles.row}>
       <Text variant={fact.strong ? 'strong' : 'body'} color={color} style={styles.label}>
@@ -25,9 +26,9 @@ export function FactRow({ fact, color }: { fact: Fact; color?: keyof Colors }): 
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles((_, scaled) => ({
   row: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: space.m },
   label: { flexGrow: 1, flexShrink: 1, flexBasis: scaled(112) },
   value: { textAlign: 'right' },
   note: { width: '100%' },
-});
+}));

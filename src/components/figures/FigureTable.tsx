@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { Table } from '@/utils/blocks';
 import { space } from '@/utils/theme';
-import { scaled } from '../style/textScale';
 import { themedStyles } from '../style/themedStyles';
+import { useTheme } from '../style/ThemeProvider';
 import { widthOfLongest } from '../style/widthOfLongest';
 import { Text } from '../Text';
 
@@ -12,6 +12,7 @@ const MAX_NAME_WIDTH = 108;
 /** On a narrow screen a row's name takes a line of its own, and the figures stay side by side. */
 export function FigureTable({ table, label }: { table: Table; label: string }): ReactElement {
   const styles = useStyles();
+  const { scaled } = useTheme();
   const rows = [{ cells: table.columns, strong: false }, ...table.rows];
   const nameWidth = Math.min(MAX_NAME_WIDTH, widthOfLongest(rows.map(row => row.cells[0])));
   return (
@@ -46,7 +47,7 @@ export function FigureTable({ table, label }: { table: Table; label: string }): 
   );
 }
 
-const useStyles = themedStyles(colors => ({
+const useStyles = themedStyles((colors, scaled) => ({
   row: {
     flexDirection: 'row',
     flexWrap: 'wrap',

@@ -1,10 +1,10 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { space, TOUCH_TARGET } from '@/utils/theme';
 import { IconButton } from '../IconButton';
 import { ChevronLeftIcon } from '../icons';
-import { scaled } from '../style/textScale';
+import { themedStyles } from '../style/themedStyles';
 import { Text } from '../Text';
 import { column } from './column';
 
@@ -17,6 +17,7 @@ export interface HeaderProps {
 
 export function Header({ title, onBack, accessory }: HeaderProps): ReactElement {
   const { t } = useTranslation();
+  const styles = useStyles();
   return (
     <View style={[column, styles.header]}>
       {onBack && (
@@ -34,7 +35,7 @@ export function Header({ title, onBack, accessory }: HeaderProps): ReactElement 
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles((_, scaled) => ({
   header: { flexDirection: 'row', alignItems: 'center', paddingTop: space.m, paddingBottom: space.xs },
   back: { marginLeft: -space.m },
   words: {
@@ -47,4 +48,4 @@ const styles = StyleSheet.create({
     minHeight: TOUCH_TARGET,
   },
   title: { flexGrow: 1, flexShrink: 1, flexBasis: scaled(140) },
-});
+}));

@@ -1,7 +1,7 @@
 import { Children, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space } from '@/utils/theme';
-import { scaled } from '../style/textScale';
+import { useTheme } from '../style/ThemeProvider';
 
 interface Props {
   /** The least width of each child. Without it, a child asks for the width of its content. */
@@ -11,6 +11,7 @@ interface Props {
 
 /** Sets its children side by side where they fit, and below each other where they do not. */
 export function Row({ itemWidth, children }: Props): ReactElement {
+  const { scaled } = useTheme();
   const item = [styles.item, itemWidth !== undefined && { flexBasis: scaled(itemWidth) }];
   return (
     <View style={styles.row}>

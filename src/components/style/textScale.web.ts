@@ -2,8 +2,6 @@ const DEFAULT_FONT_SIZE = 16;
 
 const inRem = (points: number): string => `${points / DEFAULT_FONT_SIZE}rem`;
 
-export const scaled = inRem;
-
 /** A browser does not tell its text size, but lengths in rem follow it. */
 export const scaledBy = (): typeof inRem => inRem;
 

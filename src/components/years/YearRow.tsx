@@ -8,7 +8,7 @@ import { useScrollTarget } from '../layout/ScrollBody';
 import { themedStyles } from '../style/themedStyles';
 import { Text } from '../Text';
 import { Touchable } from '../Touchable';
-import { YEAR_COLUMNS, yearColumns, type YearColumn } from './YearTable';
+import { useYearColumns, YEAR_COLUMNS, type YearColumn } from './YearTable';
 
 interface Props {
   readonly cells: Record<YearColumn, string>;
@@ -23,6 +23,7 @@ interface Props {
 export function YearRow({ cells, flagged = [], notes = [], source, isCurrent = false, onPress }: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
+  const yearColumns = useYearColumns();
   const figures = YEAR_COLUMNS.map(column => `${t(`career.${column}`)} ${cells[column]}`);
   const spoken = [...figures, ...(source ? [t(`career.source.${source}`)] : []), ...notes].join('; ');
   return (
