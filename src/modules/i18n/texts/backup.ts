@@ -1,0 +1,257 @@
+import type { Translation } from '../translation';
+
+export const en = {
+  title: 'Backup',
+  why: 'Your profiles exist only on this device. A backup file brings them back, here or on another phone or browser.',
+  advice: {
+    title: 'A backup is wise',
+    text: 'This browser may delete your profiles, for example when space runs low or you stay away for a while.',
+    dismiss: 'Not now',
+  },
+  save: {
+    all: 'Save a backup',
+    one: 'Save to a file',
+    allText: 'All profiles go into one file, with their plans and your settings.',
+    oneText: '“{{label}}” goes into one file, with its plans.',
+    warning: {
+      title: 'The file is not protected',
+      text: 'Anyone who has it can read the salaries and dates of birth. Keep it as safe as a payslip.',
+    },
+    confirm: 'Save file',
+    saved: 'File saved',
+    downloaded: 'The file is in your downloads',
+    failed: 'The file could not be saved. Try again in another place, or free some storage space.',
+  },
+  restore: {
+    action: 'Restore a backup',
+    reading: 'Reading the file…',
+    holds_one: 'This file of {{date}} holds {{count}} profile.',
+    holds_other: 'This file of {{date}} holds {{count}} profiles.',
+    years_one: 'Born {{year}}, {{count}} career year',
+    years_other: 'Born {{year}}, {{count}} career years',
+    new: 'New',
+    same: 'Already here',
+    renamed: 'Its name is taken, so it will be called “{{label}}”.',
+    changed: 'Last changed here on {{here}}, in the file on {{file}}.',
+    newer: { here: 'Newer here', file: 'Newer in the file' },
+    question_one: 'You have another version of this profile. Which do you want to keep?',
+    question_other: 'You have other versions of {{count}} profiles. Which do you want to keep?',
+    choices: { keep: 'This device’s', replace: 'The file’s', both: 'Both' },
+    effects: {
+      keep: 'The file’s version is left out.',
+      replace: 'The version on this device is overwritten.',
+      both: 'The file’s version is added, with a number after its name.',
+    },
+    nothingNew: 'Everything in it is already here.',
+    replacesDamaged: 'The damaged data is deleted, and these profiles take its place.',
+    tooMany: 'That would make {{total}} profiles, and the app holds up to {{max}}. Delete some first.',
+    confirm: 'Restore',
+    another: 'Choose another file',
+    done_zero: 'Nothing was added',
+    done_one: '{{count}} profile restored',
+    done_other: '{{count}} profiles restored',
+    settingsDone: 'Settings restored',
+    unchanged: 'Nothing was changed.',
+  },
+  refused: {
+    foreign: {
+      title: 'This is not a Feierowend backup',
+      text: 'Look for a file whose name starts with “Feierowend” and ends in “.json”.',
+    },
+    incomplete: {
+      title: 'This backup is cut off or broken',
+      text: 'It may not have been copied in full. Copy or save it again.',
+    },
+    tooLarge: {
+      title: 'This file is too large for a backup',
+      text: 'A backup has {{megabytes}} MB at most, and usually far less. Its name ends in “.json”.',
+    },
+    newer: {
+      title: 'This backup comes from a newer version',
+      text: 'Update the app, then restore it.',
+    },
+    encoding: {
+      title: 'Some letters in this backup cannot be read',
+      text: 'Another program has saved it. Use the original, or save it again as UTF-8.',
+    },
+    invalid: {
+      title: 'This backup has been altered',
+      text: 'The entry “{{place}}” is missing or not valid. Use the original, or correct that entry.',
+    },
+    unreadable: {
+      title: 'The file could not be opened',
+      text: 'If it is stored in a cloud, download it to this device first.',
+    },
+  },
+} as const;
+
+export const de: Translation<typeof en> = {
+  title: 'Sicherung',
+  why: 'Ihre Profile gibt es nur auf diesem Gerät. Eine Sicherungsdatei holt sie zurück, hier, auf einem anderen Handy oder in einem anderen Browser.',
+  advice: {
+    title: 'Eine Sicherung ist ratsam',
+    text: 'Dieser Browser kann Ihre Profile löschen, etwa wenn der Platz knapp wird oder Sie länger nicht hier waren.',
+    dismiss: 'Jetzt nicht',
+  },
+  save: {
+    all: 'Sicherung speichern',
+    one: 'Als Datei speichern',
+    allText: 'Alle Profile kommen in eine Datei, mit ihren Plänen und Ihren Einstellungen.',
+    oneText: '„{{label}}“ kommt mit allen Plänen in eine Datei.',
+    warning: {
+      title: 'Die Datei ist nicht geschützt',
+      text: 'Wer sie hat, kann die Gehälter und Geburtsdaten lesen. Verwahren Sie sie so sicher wie einen Lohnzettel.',
+    },
+    confirm: 'Datei speichern',
+    saved: 'Datei gespeichert',
+    downloaded: 'Die Datei liegt in Ihren Downloads',
+    failed:
+      'Die Datei ließ sich nicht speichern. Versuchen Sie es an einem anderen Ort oder geben Sie Speicherplatz frei.',
+  },
+  restore: {
+    action: 'Sicherung laden',
+    reading: 'Datei wird gelesen…',
+    holds_one: 'Diese Datei vom {{date}} enthält {{count}} Profil.',
+    holds_other: 'Diese Datei vom {{date}} enthält {{count}} Profile.',
+    years_one: 'Jahrgang {{year}}, {{count}} Jahr in der Laufbahn',
+    years_other: 'Jahrgang {{year}}, {{count}} Jahre in der Laufbahn',
+    new: 'Neu',
+    same: 'Schon da',
+    renamed: 'Der Name ist vergeben, daher wird es „{{label}}“ heißen.',
+    changed: 'Zuletzt geändert: hier am {{here}}, in der Datei am {{file}}.',
+    newer: { here: 'Hier neuer', file: 'In der Datei neuer' },
+    question_one: 'Sie haben eine andere Fassung dieses Profils. Welche möchten Sie behalten?',
+    question_other: 'Sie haben andere Fassungen von {{count}} Profilen. Welche möchten Sie behalten?',
+    choices: { keep: 'Vom Gerät', replace: 'Aus der Datei', both: 'Beide' },
+    effects: {
+      keep: 'Die Fassung aus der Datei wird ausgelassen.',
+      replace: 'Die Fassung auf diesem Gerät wird überschrieben.',
+      both: 'Die Fassung aus der Datei kommt hinzu, mit einer Nummer hinter dem Namen.',
+    },
+    nothingNew: 'Alles daraus ist schon hier.',
+    replacesDamaged: 'Die beschädigten Daten werden gelöscht, und diese Profile treten an ihre Stelle.',
+    tooMany: 'Das wären {{total}} Profile, und die App fasst höchstens {{max}}. Löschen Sie zuerst einige.',
+    confirm: 'Übernehmen',
+    another: 'Andere Datei wählen',
+    done_zero: 'Nichts hinzugefügt',
+    done_one: '{{count}} Profil übernommen',
+    done_other: '{{count}} Profile übernommen',
+    settingsDone: 'Einstellungen übernommen',
+    unchanged: 'Es wurde nichts geändert.',
+  },
+  refused: {
+    foreign: {
+      title: 'Das ist keine Sicherung von Feierowend',
+      text: 'Suchen Sie eine Datei, deren Name mit „Feierowend“ beginnt und auf „.json“ endet.',
+    },
+    incomplete: {
+      title: 'Diese Sicherung ist abgeschnitten oder defekt',
+      text: 'Vielleicht wurde sie nicht ganz kopiert. Kopieren oder speichern Sie sie noch einmal.',
+    },
+    tooLarge: {
+      title: 'Diese Datei ist zu groß für eine Sicherung',
+      text: 'Eine Sicherung hat höchstens {{megabytes}} MB, meist viel weniger. Ihr Name endet auf „.json“.',
+    },
+    newer: {
+      title: 'Diese Sicherung stammt aus einer neueren Version',
+      text: 'Aktualisieren Sie die App und laden Sie die Sicherung dann.',
+    },
+    encoding: {
+      title: 'Einige Buchstaben dieser Sicherung sind nicht lesbar',
+      text: 'Ein anderes Programm hat sie gespeichert. Nehmen Sie das Original oder speichern Sie sie als UTF-8.',
+    },
+    invalid: {
+      title: 'Diese Sicherung wurde verändert',
+      text: 'Der Eintrag „{{place}}“ fehlt oder ist ungültig. Nehmen Sie das Original oder korrigieren Sie den Eintrag.',
+    },
+    unreadable: {
+      title: 'Die Datei ließ sich nicht öffnen',
+      text: 'Liegt sie in einer Cloud, laden Sie sie zuerst auf dieses Gerät.',
+    },
+  },
+};
+
+export const fr: Translation<typeof en> = {
+  title: 'Sauvegarde',
+  why: 'Vos profils n’existent que sur cet appareil. Un fichier de sauvegarde permet de les retrouver, ici, sur un autre téléphone ou dans un autre navigateur.',
+  advice: {
+    title: 'Une sauvegarde est conseillée',
+    text: 'Ce navigateur peut effacer vos profils, par exemple si la place manque ou si vous ne revenez pas pendant un temps.',
+    dismiss: 'Plus tard',
+  },
+  save: {
+    all: 'Créer une sauvegarde',
+    one: 'Enregistrer dans un fichier',
+    allText: 'Tous les profils sont réunis dans un fichier, avec leurs plans et vos réglages.',
+    oneText: 'Le profil « {{label}} » est enregistré dans un fichier, avec ses plans.',
+    warning: {
+      title: 'Le fichier n’est pas protégé',
+      text: 'Quiconque le détient peut lire les salaires et les dates de naissance. Gardez-le aussi bien qu’une fiche de paie.',
+    },
+    confirm: 'Enregistrer le fichier',
+    saved: 'Fichier enregistré',
+    downloaded: 'Le fichier est dans vos téléchargements',
+    failed: 'Le fichier n’a pas pu être enregistré. Réessayez à un autre endroit ou libérez de l’espace.',
+  },
+  restore: {
+    action: 'Restaurer une sauvegarde',
+    reading: 'Lecture du fichier…',
+    holds_one: 'Ce fichier du {{date}} contient {{count}} profil.',
+    holds_other: 'Ce fichier du {{date}} contient {{count}} profils.',
+    years_one: 'Naissance en {{year}}, {{count}} année de carrière',
+    years_other: 'Naissance en {{year}}, {{count}} années de carrière',
+    new: 'Nouveau',
+    same: 'Déjà présent',
+    renamed: 'Son nom étant pris, il s’appellera « {{label}} ».',
+    changed: 'Dernière modification : ici le {{here}}, dans le fichier le {{file}}.',
+    newer: { here: 'Plus récent ici', file: 'Plus récent dans le fichier' },
+    question_one: 'Vous avez une autre version de ce profil. Laquelle voulez-vous garder ?',
+    question_other: 'Vous avez d’autres versions de {{count}} profils. Lesquelles voulez-vous garder ?',
+    choices: { keep: 'De l’appareil', replace: 'Du fichier', both: 'Les deux' },
+    effects: {
+      keep: 'La version du fichier est ignorée.',
+      replace: 'La version de cet appareil est écrasée.',
+      both: 'La version du fichier est ajoutée, avec un numéro après son nom.',
+    },
+    nothingNew: 'Tout son contenu est déjà ici.',
+    replacesDamaged: 'Les données endommagées sont effacées, et ces profils prennent leur place.',
+    tooMany: 'Cela ferait {{total}} profils, et l’application en contient {{max}} au plus. Supprimez-en d’abord.',
+    confirm: 'Restaurer',
+    another: 'Choisir un autre fichier',
+    done_zero: 'Rien n’a été ajouté',
+    done_one: '{{count}} profil restauré',
+    done_other: '{{count}} profils restaurés',
+    settingsDone: 'Réglages restaurés',
+    unchanged: 'Rien n’a été modifié.',
+  },
+  refused: {
+    foreign: {
+      title: 'Ce n’est pas une sauvegarde de Feierowend',
+      text: 'Cherchez un fichier dont le nom commence par « Feierowend » et se termine par « .json ».',
+    },
+    incomplete: {
+      title: 'Cette sauvegarde est tronquée ou abîmée',
+      text: 'Elle n’a peut-être pas été copiée en entier. Copiez-la ou créez-la de nouveau.',
+    },
+    tooLarge: {
+      title: 'Ce fichier est trop gros pour une sauvegarde',
+      text: 'Une sauvegarde fait au plus {{megabytes}} Mo, et souvent bien moins. Son nom se termine par « .json ».',
+    },
+    newer: {
+      title: 'Cette sauvegarde vient d’une version plus récente',
+      text: 'Mettez l’application à jour, puis restaurez la sauvegarde.',
+    },
+    encoding: {
+      title: 'Certaines lettres de cette sauvegarde sont illisibles',
+      text: 'Un autre programme l’a enregistrée. Utilisez l’original ou enregistrez-la en UTF-8.',
+    },
+    invalid: {
+      title: 'Cette sauvegarde a été modifiée',
+      text: 'L’entrée « {{place}} » manque ou n’est pas valide. Utilisez l’original ou corrigez cette entrée.',
+    },
+    unreadable: {
+      title: 'Le fichier n’a pas pu être ouvert',
+      text: 'S’il se trouve dans un cloud, téléchargez-le d’abord sur cet appareil.',
+    },
+  },
+};
