@@ -2,6 +2,7 @@ import react from '@vitejs/plugin-react';
 import { fileURLToPath } from 'node:url';
 import { defineConfig } from 'vite';
 import { contentSecurityPolicy } from './web/contentSecurityPolicy.mts';
+import { installableApp } from './web/installableApp.mts';
 import { recogniserAssets } from './web/recogniserAssets.mts';
 
 const alias = [
@@ -17,7 +18,7 @@ export default defineConfig(({ mode }) => {
   return {
     root: 'web',
     base: './',
-    plugins: [react(), recogniserAssets(), contentSecurityPolicy()],
+    plugins: [react(), recogniserAssets(), contentSecurityPolicy(), installableApp()],
     define,
     resolve: { alias, extensions },
     optimizeDeps: { rolldownOptions: { resolve: { extensions }, moduleTypes, transform: { define } } },

@@ -64,6 +64,9 @@ const vectors = {
 };
 
 const bitmaps = [
+  ...[192, 512].map(pixels => ({ path: `web/public/icon-${pixels}.png`, pixels, radius: cornerRadius })),
+  // Launchers cut their own shape from this one.
+  { path: 'web/public/icon-maskable.png', pixels: 512, radius: 0 },
   // iOS rounds the corners itself, and the App Store refuses an alpha channel.
   { path: `${IOS}/AppIcon.appiconset/AppIcon.png`, pixels: 1024, radius: 0 },
   ...[2, 3].map(scale => ({

@@ -1,11 +1,21 @@
-import type { ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { ThemeProvider } from './components/style/ThemeProvider';
 import { ProfilesProvider } from './context/ProfilesProvider';
-import { ServicesProvider, type Services } from './context/ServicesProvider';
+import { ServicesProvider, useServices, type Services } from './context/ServicesProvider';
 import { SettingsProvider } from './context/SettingsProvider';
 import { CrashBoundary } from './screens/navigator/CrashBoundary';
 import { Navigator } from './screens/navigator/Navigator';
+
+function Screens(): ReactElement {
+  const { releases } = useServices();
+  useEffect(() => releases.start(), [releases]);
+  return (
+    <CrashBoundary>
+      <Navigator />
+    </CrashBoundary>
+  );
+}
 
 export function App({ services }: { services?: Services }): ReactElement {
   return (
@@ -14,9 +24,7 @@ export function App({ services }: { services?: Services }): ReactElement {
         <ServicesProvider services={services}>
           <SettingsProvider>
             <ProfilesProvider>
-              <CrashBoundary>
-                <Navigator />
-              </CrashBoundary>
+              <Screens />
             </ProfilesProvider>
           </SettingsProvider>
         </ServicesProvider>

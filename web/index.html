@@ -7,9 +7,12 @@
       content="width=device-width, initial-scale=1, viewport-fit=cover, interactive-widget=resizes-content"
     />
     <meta name="color-scheme" content="light dark" />
+    <meta name="theme-color" media="(prefers-color-scheme: light)" content="#faf7f1" />
+    <meta name="theme-color" media="(prefers-color-scheme: dark)" content="#0e1a1c" />
     <meta name="google" content="notranslate" />
     <title>Feierowend</title>
     <link rel="icon" href="/icon.svg" />
+    <link rel="apple-touch-icon" href="/icon-maskable.png" />
     <link rel="stylesheet" href="./styles.css" />
   </head>
   <body>

@@ -1,3 +1,4 @@
+import { releases } from '@/modules/platform/updates/releases';
 import { DEMO_DAY } from '../../dev/demoProfiles';
 import { standInPaperServices } from './paperServices';
 
@@ -24,6 +25,7 @@ export function standInServices(database, { settings = { disclaimerAccepted: 'tr
     settingsStore: settingsStore(settings),
     ...standInPaperServices(papers),
     reportExporter: { export: jest.fn(async () => report) },
+    releases,
     sweepTemporaryFiles: jest.fn(async () => {}),
     showToast: jest.fn(),
     deviceLanguage: () => 'en',

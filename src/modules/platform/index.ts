@@ -10,12 +10,15 @@ import { declareLanguage } from './language/declareLanguage';
 import { paperServices, type PaperServices } from './paperServices';
 import { reportExporter } from './report/reportExporter';
 import { showToast } from './toast/showToast';
+import type { ReleaseKeeper } from './updates/ReleaseKeeper';
+import { releases } from './updates/releases';
 
 /** Everything that the app asks of a phone or a browser. */
 export interface Services extends PaperServices {
   readonly openDatabase: () => Promise<Database>;
   readonly settingsStore: KeyValueStore;
   readonly reportExporter: ReportExporter;
+  readonly releases: ReleaseKeeper;
   readonly sweepTemporaryFiles: () => Promise<void>;
   readonly showToast: (message: string) => void;
   readonly deviceLanguage: () => Language;
@@ -28,6 +31,7 @@ export const platformServices: Services = {
   openDatabase,
   settingsStore: createAsyncStorage('feierowend-settings'),
   reportExporter,
+  releases,
   sweepTemporaryFiles,
   showToast,
   deviceLanguage: () => findBestLanguageTag(LANGUAGES)?.languageTag ?? 'en',

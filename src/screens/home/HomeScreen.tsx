@@ -15,6 +15,7 @@ import { useAppNavigation } from '@/screens/navigator/routes';
 import { DeleteAllData } from '@/screens/shared/DeleteAllData';
 import { StorageFailure } from '@/screens/shared/StorageFailure';
 import { ProfileList } from './ProfileList';
+import { UpdateNotice } from './UpdateNotice';
 
 export function HomeScreen(): ReactElement {
   const { t } = useWording();
@@ -48,6 +49,7 @@ export function HomeScreen(): ReactElement {
       fills={profiles.length > 0}
       footer={<Button label={t('home.create')} onPress={() => navigation.navigate('NewProfile', {})} />}
     >
+      <UpdateNotice />
       {profiles.length > 0 ? (
         <ProfileList profiles={profiles} />
       ) : (

@@ -15,6 +15,12 @@ export const en = {
     text: 'The profile and its career are removed from this device. This cannot be undone.',
   },
   deleted: 'Profile deleted',
+  update: {
+    title: 'A new version is ready',
+    text: 'Your profiles stay as they are.',
+    openElsewhere: 'Feierowend is also open in another tab or window. Finish there and close it first.',
+    action: 'Update now',
+  },
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -32,6 +38,13 @@ export const de: Translation<typeof en> = {
     text: 'Das Profil und seine Laufbahn werden von diesem Gerät entfernt. Das lässt sich nicht rückgängig machen.',
   },
   deleted: 'Profil gelöscht',
+  update: {
+    title: 'Eine neue Version ist bereit',
+    text: 'Ihre Profile bleiben erhalten.',
+    openElsewhere:
+      'Feierowend ist noch in einem anderen Tab oder Fenster geöffnet. Beenden Sie dort Ihre Eingabe und schließen Sie es.',
+    action: 'Jetzt aktualisieren',
+  },
 };
 
 export const fr: Translation<typeof en> = {
@@ -49,4 +62,11 @@ export const fr: Translation<typeof en> = {
     text: 'Le profil et sa carrière seront effacés de cet appareil. Cette action est définitive.',
   },
   deleted: 'Profil supprimé',
+  update: {
+    title: 'Une nouvelle version est prête',
+    text: 'Vos profils sont conservés.',
+    openElsewhere:
+      'Feierowend est aussi ouvert dans un autre onglet ou une autre fenêtre. Terminez-y votre saisie et fermez-le d’abord.',
+    action: 'Mettre à jour',
+  },
 };

@@ -1,0 +1,62 @@
+import { expect } from '@playwright/test';
+import { cpSync, readdirSync } from 'node:fs';
+import { test as base } from '../../dev/browser/appTest';
+import { BUILT_SITE } from '../../dev/browser/builtSite';
+import { ownServer } from '../../dev/browser/ownServer';
+import { publishNextRelease, untilStoredOffline } from '../../dev/browser/releaseSteps';
+
+const test = base.extend({
+  site: async ({ app, page }, provide, { outputDir }) => {
+    cpSync(BUILT_SITE, outputDir, { recursive: true });
+    const server = await ownServer(outputDir);
+    await page.goto(server.url);
+    await app.press('Accept and start');
+    await untilStoredOffline(page);
+    await provide(outputDir);
+    server.stop();
+  },
+});
+
+test.use({ serviceWorkers: 'allow' });
+
+const nextRelease = page => page.locator('script[src^="./next/"]');
+
+test('a new release leaves an open form alone, and Home offers it', async ({ app, page, site }) => {
+  await app.press('Create profile');
+  await app.fill({ 'Date of birth': '12.9.19' });
+  await publishNextRelease(site, page);
+  await expect(app.field('Date of birth')).toHaveValue('12.9.19');
+
+  await app.fill({ 'Date of birth': '12.9.1974' });
+  await app.press('Continue');
+  await app.back();
+  await app.back();
+  await expect(nextRelease(page)).toHaveCount(0);
+  await app.press('Update now');
+  await expect(nextRelease(page)).toHaveCount(1);
+  await expect(app.text('Born 1974')).toBeVisible();
+  await expect(app.button('Update now')).toBeHidden();
+});
+
+test('a reload opens a release that is waiting', async ({ app, page, site }) => {
+  await publishNextRelease(site, page);
+  await page.reload({ waitUntil: 'commit' });
+  await expect(nextRelease(page)).toHaveCount(1);
+  await expect(app.button('Create profile')).toBeVisible();
+});
+
+test('a release waits for an older tab, which can still load all its files', async ({ app, page, context, site }) => {
+  const older = await context.newPage();
+  await older.goto(page.url());
+  await publishNextRelease(site, page);
+  await app.press('Update now');
+  await expect(app.text('also open in another tab')).toBeVisible();
+
+  const files = readdirSync(`${BUILT_SITE}/app/assets`);
+  const load = names => Promise.all(names.map(async name => (await fetch(`assets/${name}`)).ok && name));
+  expect(await older.evaluate(load, files)).toEqual(files);
+
+  await older.close();
+  await app.press('Update now');
+  await expect(nextRelease(page)).toHaveCount(1);
+});
