@@ -1,5 +1,6 @@
 import type { Language } from '@/utils/language';
 import * as assumptions from './texts/assumptions';
+import * as backup from './texts/backup';
 import * as career from './texts/career';
 import * as common from './texts/common';
 import * as contributions from './texts/contributions';
@@ -35,6 +36,7 @@ const areas = {
   explanation,
   report,
   settings,
+  backup,
 };
 
 export type Texts = { [Area in keyof typeof areas]: (typeof areas)[Area]['en'] };
