@@ -1,4 +1,11 @@
-const untranspiled = ['(jest-)?@?react-native[^/]*', '@react-navigation', '[^/]+-react-native', 'standard-navigation'];
+const untranspiled = [
+  '(jest-)?@?react-native[^/]*',
+  '@react-navigation',
+  '[^/]+-react-native',
+  'standard-navigation',
+  'unpdf',
+  '@exodus/bytes',
+];
 
 module.exports = {
   // On a cold cache the first screen test also compiles React Native.
@@ -7,7 +14,8 @@ module.exports = {
     {
       displayName: 'logic',
       testMatch: ['<rootDir>/test/{utils,modules,project}/**/*.test.ts'],
-      transformIgnorePatterns: ['node_modules/(?!plist/)'],
+      transform: { '\\.(m?js|ts)$': 'babel-jest' },
+      transformIgnorePatterns: ['node_modules/(?!(plist|unpdf|@exodus/bytes)/)'],
       setupFiles: ['<rootDir>/test/setup/seed.ts'],
     },
     {

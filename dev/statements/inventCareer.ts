@@ -54,7 +54,7 @@ export function inventCareer(random: Random, layout: Layout): Job[] {
     if (year < LAST_YEAR && random.chance(0.06)) return [];
     const inFrancs = layout.francs !== 'none' && year <= LAST_FRANC_YEAR;
     let firstMonth = 1;
-    return stintsOf(random, layout).map(months => {
+    return stintsOf(random, { ...layout, zeroYears: layout.zeroYears && year < LAST_YEAR }).map(months => {
       const pay = (share * earningsCeiling(parameters, year) * months) / 12;
       const amount = inFrancs ? Math.round(pay * FRANCS_PER_EURO) : roundHalfUp(pay, layout.decimals);
       const euros = inFrancs ? roundToCents(amount / FRANCS_PER_EURO) : amount;

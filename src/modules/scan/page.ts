@@ -1,7 +1,8 @@
-import { difference, isNotNil, range, sumBy, uniq } from 'es-toolkit';
+import { difference, range, sumBy, uniq } from 'es-toolkit';
 import { MAX_TEXT_LENGTH, textOf, type Line } from './layout/geometry';
 import { readLines } from './layout/readLines';
 import { SEPARATOR } from './layout/splitWords';
+import { unfoldCards } from './layout/unfoldCards';
 import type { RecognisedPage, Word } from './words';
 
 /** How many pictures one statement may have. */
@@ -10,10 +11,10 @@ export const MAX_PAGES = 20;
 /** A dense statement has about 800 words on a page. */
 export const MAX_WORDS_PER_PAGE = 3000;
 
-/** As in "Page 2 of 3". */
+/** As in "Page 2 of 3". A PDF that prints none still has its pages in order. */
 interface Numbering {
   readonly number: number;
-  readonly count: number;
+  readonly count: number | null;
 }
 
 /** A photo, a screenshot or a page of a PDF. It is plain JSON. */
@@ -46,7 +47,7 @@ const countWords = (words: readonly Word[]): number =>
 export function readPage({ words, isExact = false }: RecognisedPage): Page {
   const isOverfull = words.length > MAX_WORDS_PER_PAGE || countWords(words) > MAX_WORDS_PER_PAGE;
   const lines = isOverfull ? [] : readLines(words, isExact);
-  return { lines, numbering: numberingOf(lines), isOverfull, isExact, isUnknown: false };
+  return { lines: unfoldCards(lines), numbering: numberingOf(lines), isOverfull, isExact, isUnknown: false };
 }
 
 /** A copy of a refused page, all of whose rows will be flagged. */
@@ -58,7 +59,7 @@ export const areNeighbours = (first: Page, second: Page): boolean =>
 
 /** The printed numbers that no page shows, if there are too few pages. One whose number was not read may be any sheet. */
 export function missingNumbers(pages: readonly Page[]): number[] {
-  const read = pages.map(({ numbering }) => numbering).filter(isNotNil);
+  const read = pages.flatMap(({ numbering }) => (numbering?.count ? { ...numbering, count: numbering.count } : []));
   if (read.length === 0) return [];
   const count = Math.min(...read.map(numbering => numbering.count));
   const unseen = difference(range(1, count + 1), uniq(read.map(({ number }) => number)));

@@ -1,4 +1,4 @@
-import { isNotNil } from 'es-toolkit';
+import { dropRightWhile, isNotNil } from 'es-toolkit';
 import { careerYearRange } from '@/modules/profile';
 import { checkPlausibility } from './checks/checkPlausibility';
 import { checkSubtotals } from './checks/checkSubtotals';
@@ -7,7 +7,7 @@ import { confidenceOf } from './checks/confidenceOf';
 import { doubtBesideHoles, emptyLines, guessedYears, openEnds } from './checks/findHoles';
 import { tallyOf } from './checks/sums';
 import { doubtBlurredRows } from './checks/unclearPhotos';
-import { pageWarningsOf, rowWarningsOf } from './checks/warningsOf';
+import { warningsOf } from './checks/warningsOf';
 import { namesFrancs } from './entries/currencyLabels';
 import { withDoubt } from './entries/entry';
 import { readTable } from './entries/readTable';
@@ -33,6 +33,9 @@ function yearsOn(page: Page, excerpts: readonly DatedExcerpt[]): PageYears | nul
   return years.length > 0 ? { firstYear: Math.min(...years), lastYear: Math.max(...years) } : null;
 }
 
+/** A recogniser may drop one of the two zeros. */
+const isNotYetRecorded = ({ months, earnings }: YearRow): boolean => (months ?? earnings) === 0 && !earnings;
+
 function doubtUnknownPaper(rows: readonly YearRow[], excerpts: readonly DatedExcerpt[]): YearRow[] {
   const years = excerpts.filter(({ page }) => page.isUnknown).flatMap(({ entries }) => entries.map(({ year }) => year));
   return rows.map(row => (years.includes(row.year) ? withDoubt(row, 'year', { kind: 'unknownPaper' }) : row));
@@ -48,13 +51,13 @@ export function statementOf(pages: readonly Page[], context: StatementContext): 
   const whole = tallyOf(yearRowsOf(dated));
   const excerpts = dated.map(excerpt => checkSubtotals(excerpt, whole));
   const read = doubtBesideHoles(yearRowsOf(excerpts), [...emptyLines(excerpts), ...openEnds(pages, excerpts)]);
-  const total = findTotal(excerpts, read);
+  const total = findTotal(pages, excerpts, read);
   const plausible = checkPlausibility(checkTotal(read, total), career, context.today);
   const rows = doubtBlurredRows(doubtBesideHoles(plausible, guessedYears(excerpts)), excerpts);
 
   return {
-    rows: doubtUnknownPaper(rows, excerpts).map(scannedRowOf),
-    warnings: [...pageWarningsOf(pages, rows, excerpts), ...rowWarningsOf(rows, total, excerpts)],
+    rows: doubtUnknownPaper(dropRightWhile(rows, isNotYetRecorded), excerpts).map(scannedRowOf),
+    warnings: warningsOf(pages, excerpts, rows, total),
     total,
     pages: pages.map(page => yearsOn(page, excerpts)),
   };

@@ -1,3 +1,4 @@
+import { last, sortBy, uniqBy } from 'es-toolkit';
 import { pointsFromAmount } from '@/modules/germany';
 import { parameters } from '@/modules/parameters';
 import type { Page, StatementContext } from '@/modules/scan';
@@ -13,8 +14,10 @@ export interface GermanLetter {
   readonly fromAmount: number | null;
 }
 
-/** Reads a Renteninformation or a Rentenauskunft, from any of its pages in any order. */
-export function readGermanLetter(pages: readonly Page[], { today }: StatementContext): GermanLetter {
+/** What rounding the amount to cents does to the points. */
+const ROUNDING = 0.001;
+
+function readPages(pages: readonly Page[], today: IsoDate): GermanLetter {
   const { points, amount, pointValue } = findFigures(pages);
   const date = findDate(pages, today);
   if (points !== null || amount === null) return { points, statementDate: date, fromAmount: null };
@@ -23,4 +26,19 @@ export function readGermanLetter(pages: readonly Page[], { today }: StatementCon
     statementDate: date,
     fromAmount: amount,
   };
+}
+
+/** Reads a Renteninformation or a Rentenauskunft from its pages in any order. Of several letters, the newest counts. */
+export function readGermanLetter(pages: readonly Page[], { today }: StatementContext): GermanLetter {
+  const alone = pages.map(page => readPages([page], today));
+  const fronts = uniqBy(
+    alone.filter(({ points, statementDate }) => points !== null && statementDate),
+    front => front.statementDate,
+  );
+  if (fronts.length < 2) return readPages(pages, today);
+  const newest = last(sortBy(fronts, ['statementDate']))!;
+  const back = alone.find(
+    ({ points, fromAmount }) => fromAmount === null && Math.abs((points ?? NaN) - newest.points!) < ROUNDING,
+  );
+  return { ...(back ?? newest), statementDate: newest.statementDate };
 }

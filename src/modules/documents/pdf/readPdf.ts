@@ -33,7 +33,8 @@ async function readPages(pdf: PDFDocumentProxy, pdfJs: PdfJs, { signal, onPage }
     // pdf.js works in promises alone, which would hold back the progress and a tap on Cancel.
     await delay(0);
     const text = await readTextLayer(await pdf.getPage(number), pdfJs);
-    pages.push(text && readPage(text));
+    const page = text && readPage(text);
+    pages.push(page && { ...page, numbering: page.numbering ?? { number, count: null } });
   }
   return pages.length > 0 ? { pages } : { refusal: 'damaged' };
 }

@@ -1,18 +1,26 @@
 import { isNotNil, last, maxBy } from 'es-toolkit';
 import { confirm, suggest } from '../entries/entry';
+import { loneTotals } from '../entries/loneTotals';
 import { addsUpTo, FIGURES, figuresOf, sumOf, type Figure } from '../figures';
+import type { Page } from '../page';
 import type { PrintedTotal } from '../statement';
 import type { YearRow } from '../years/addUpYear';
-import type { DatedExcerpt } from '../years/orderExcerpts';
+import { hasTable, type DatedExcerpt } from '../years/orderExcerpts';
 import { inEuros, tallyOf } from './sums';
 
 /** The total below the statement's last year. Each figure may have its own line, and be on several photos. */
-export function findTotal(excerpts: readonly DatedExcerpt[], rows: readonly YearRow[]): PrintedTotal | null {
+export function findTotal(
+  pages: readonly Page[],
+  excerpts: readonly DatedExcerpt[],
+  rows: readonly YearRow[],
+): PrintedTotal | null {
   const tally = tallyOf(rows);
   const endOf = ({ entries }: DatedExcerpt): number => last(entries)!.year;
-  const candidates = excerpts
+  const below = excerpts
     .filter(excerpt => excerpt.page === last(excerpts)!.page || endOf(excerpt) === endOf(last(excerpts)!))
-    .flatMap(({ sums }) => sums.filter(({ isCarry }) => !isCarry).map(sum => inEuros(sum, tally)));
+    .flatMap(({ sums }) => sums.filter(({ isCarry }) => !isCarry));
+  const apart = pages.filter(page => !hasTable(page, excerpts)).flatMap(loneTotals);
+  const candidates = [...below, ...apart].map(sum => inEuros(sum, tally));
   const nearest = (figure: Figure): number | null =>
     maxBy(candidates.map(sum => sum[figure]).filter(isNotNil), value => -Math.abs(value - tally[figure])) ?? null;
   const total = { months: nearest('months'), earnings: nearest('earnings') };

@@ -1,5 +1,6 @@
 import { last, range, windowed } from 'es-toolkit';
 import { withDoubt, type DatedEntry } from '../entries/entry';
+import { loneTotals } from '../entries/loneTotals';
 import { FULL_YEAR } from '../figures';
 import { areNeighbours, missingNumbers, type Page } from '../page';
 import type { YearRow } from '../years/addUpYear';
@@ -35,9 +36,14 @@ export const seams = (excerpts: readonly DatedExcerpt[]): Hole[] =>
     )
     .map(([first, second]) => [last(first.entries)!.year, second.entries[0].year]);
 
+/** A picture that gave neither years nor the total. Such a page of a PDF is a cover letter or a page of notes. */
+export const isUnread = (page: Page, excerpts: readonly DatedExcerpt[]): boolean =>
+  page.isOverfull ||
+  !(hasTable(page, excerpts) || loneTotals(page).length > 0 || (page.isExact && excerpts.length > 0));
+
 /** The ends of the tables, if a page that is missing or was not read may go on from them. */
 export function openEnds(pages: readonly Page[], excerpts: readonly DatedExcerpt[]): Hole[] {
-  if (missingNumbers(pages).length === 0 && pages.every(page => hasTable(page, excerpts))) return [];
+  if (missingNumbers(pages).length === 0 && !pages.some(page => isUnread(page, excerpts))) return [];
   return excerpts.map(({ entries }) => [last(entries)!.year, last(entries)!.year]);
 }
 

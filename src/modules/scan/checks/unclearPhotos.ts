@@ -11,7 +11,8 @@ const MIN_BLURRED_SHARE = 0.6;
 const isUnchecked = ({ doubts, confirmed }: YearRow): boolean =>
   Object.keys(doubts).length === 0 && !confirmed.includes('earnings');
 
-const showsMisreading = ({ isUnclear, doubts }: DatedEntry): boolean => isUnclear || doubts.year !== undefined;
+const showsMisreading = ({ isUnclear, isExact, doubts }: DatedEntry): boolean =>
+  isUnclear || (!isExact && doubts.year !== undefined);
 
 const isImplausible = ({ doubts }: YearRow): boolean =>
   Object.values(doubts).some(({ kind }) => kind === 'unlikeNeighbours' || kind === 'aboveCeiling');

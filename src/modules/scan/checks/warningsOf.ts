@@ -1,70 +1,41 @@
-import { last, sum } from 'es-toolkit';
+import { sumBy } from 'es-toolkit';
 import { compareWithTotal } from '../compareWithTotal';
-import type { SumLine } from '../entries/entry';
 import { missingNumbers, type Page } from '../page';
 import type { PrintedTotal, StatementWarning } from '../statement';
 import type { YearRow } from '../years/addUpYear';
-import { mergeExcerpts } from '../years/mergeExcerpts';
-import { entriesOn, hasTable } from '../years/orderExcerpts';
+import { entriesOn } from '../years/orderExcerpts';
+import { hasOpenEnd, pagesWithWrongCarry } from './checkCarries';
 import type { CheckedExcerpt } from './checkSubtotals';
-import { emptyLines, guessedYears, seams, yearsMissingIn } from './findHoles';
-import { inEuros, tallyOf } from './sums';
+import { emptyLines, guessedYears, isUnread, seams, yearsMissingIn } from './findHoles';
 import { hidesMistakes } from './unclearPhotos';
 
-const carryBelow = ({ sums, entries }: CheckedExcerpt): SumLine | undefined =>
-  sums.find(({ y, isCarry }) => isCarry && y > last(entries)!.line.y);
-
-/** Something is carried into the first table or out of the last. */
-function hasOpenEnd(excerpts: readonly CheckedExcerpt[]): boolean {
-  const [first] = excerpts;
-  return (
-    first.sums.some(({ y, isCarry }) => isCarry && y < first.entries[0].line.y) ||
-    carryBelow(last(excerpts)!) !== undefined
-  );
-}
-
-/** A carry-over below a table adds up that table, or all tables so far. */
-function carriesWrongSum(excerpt: CheckedExcerpt, index: number, excerpts: readonly CheckedExcerpt[]): boolean {
-  const carry = carryBelow(excerpt);
-  if (!carry) return false;
-  const soFar = [...mergeExcerpts(excerpts.slice(0, index + 1)).values()].flat();
-  return ![soFar, excerpt.entries].some(lines => compareWithTotal(lines, inEuros(carry, tallyOf(lines))) === 'matches');
-}
-
-const hasWrongSubtotal = (excerpts: readonly CheckedExcerpt[]): boolean =>
-  excerpts.some(({ hasMismatch }) => hasMismatch) || (excerpts.some(carriesWrongSum) && !hasOpenEnd(excerpts));
-
-export function pageWarningsOf(
+export function warningsOf(
   pages: readonly Page[],
-  rows: readonly YearRow[],
   excerpts: readonly CheckedExcerpt[],
-): StatementWarning[] {
-  const warnings = pages.flatMap((page, index): StatementWarning[] => {
-    if (!hasTable(page, excerpts)) {
-      return [{ kind: page.isOverfull ? 'tooManyWords' : 'pageWithoutTable', page: index + 1 }];
-    }
-    return hidesMistakes(entriesOn(page, excerpts), rows) ? [{ kind: 'unclearPhoto', page: index + 1 }] : [];
-  });
-  const numbers = missingNumbers(pages);
-  if (excerpts.length > 0 && (numbers.length > 0 || hasOpenEnd(excerpts)))
-    warnings.push({ kind: 'pagesMissing', numbers });
-  return warnings;
-}
-
-/** Most careers have gaps, so years count as missing only where there is a sign that lines were lost. */
-export function rowWarningsOf(
   rows: readonly YearRow[],
   total: PrintedTotal | null,
-  excerpts: readonly CheckedExcerpt[],
 ): StatementWarning[] {
-  const comparison = compareWithTotal(rows, total);
-  const isComplete = comparison === 'matches';
-  const count = isComplete ? 0 : sum(excerpts.map(({ lostLines }) => lostLines));
-  const losses = isComplete ? [] : [...emptyLines(excerpts), ...seams(excerpts)];
-  const years = yearsMissingIn([...losses, ...guessedYears(excerpts)], rows);
+  const comparison = rows.length > 0 ? compareWithTotal(rows, total) : 'none';
+  // Once the total matches, no line was lost or misread.
+  const unproven = comparison === 'matches' ? [] : excerpts;
+  const numbers = excerpts.length > 0 ? missingNumbers(pages) : [];
+  const miscounted = [
+    ...unproven.filter(({ hasMismatch }) => hasMismatch).map(({ page }) => page),
+    ...pagesWithWrongCarry(excerpts, numbers.length === 0),
+  ];
+  const count = sumBy(unproven, ({ lostLines }) => lostLines);
+  const years = yearsMissingIn([...emptyLines(unproven), ...seams(unproven), ...guessedYears(excerpts)], rows);
 
   const warnings: StatementWarning[] = [];
-  if (comparison === 'differs' || (!isComplete && hasWrongSubtotal(excerpts))) warnings.push({ kind: 'totalMismatch' });
+  pages.forEach((sheet, index) => {
+    const page = index + 1;
+    if (isUnread(sheet, excerpts))
+      warnings.push({ kind: sheet.isOverfull ? 'tooManyWords' : 'pageWithoutTable', page });
+    if (hidesMistakes(entriesOn(sheet, excerpts), rows)) warnings.push({ kind: 'unclearPhoto', page });
+    if (miscounted.includes(sheet)) warnings.push({ kind: 'subtotalMismatch', page });
+  });
+  if (numbers.length > 0 || hasOpenEnd(excerpts)) warnings.push({ kind: 'pagesMissing', numbers });
+  if (comparison === 'differs') warnings.push({ kind: 'totalMismatch' });
   if (count > 0) warnings.push({ kind: 'linesNotUnderstood', count });
   if (years.length > 0) warnings.push({ kind: 'yearsMissing', years });
   return warnings;

@@ -17,7 +17,8 @@ import { confirm, replaceDoubt, suggest, withDoubt, withoutDoubt, type Entry } f
 /** Old indices are estimates and contribution rates change, so only a larger difference speaks against an amount. */
 const MAX_DERIVED_ERROR = 0.1;
 
-const contradict = (entry: Entry, figure: Figure): Entry => withDoubt(entry, figure, { kind: 'checksum' });
+const contradict = (entry: Entry, figure: Figure): Entry =>
+  entry.confirmed.includes(figure) ? entry : withDoubt(entry, figure, { kind: 'checksum' });
 
 /** In a table without months, a period of whole months gives them. Part of a month may or may not count. */
 function checkPeriods(entries: readonly Entry[], { duration }: Table): readonly Entry[] {

@@ -29,6 +29,8 @@ export interface Entry extends Judged {
   readonly followsSpace: boolean;
   /** The recogniser mistook some of its characters. */
   readonly isUnclear: boolean;
+  /** It is a PDF's own text: an empty cell is empty on the paper too. */
+  readonly isExact: boolean;
   readonly period: Period | null;
   /** Its text, such as the employer. */
   readonly letters: string;

@@ -38,12 +38,12 @@ function durationUnitOf({ monthsCell, fields }: CutLine): Duration | undefined {
   return [monthsCell[0].unit, next?.kind === 'text' && isSpelledOut(next.text) ? next.unit : null].find(isDuration);
 }
 
-function readMonthsCell(cut: CutLine, columnUnit: Duration): CellValue {
+function readMonthsCell(cut: CutLine, columnUnit: Duration, most: number): CellValue {
   if (isDash(cut.monthsCell)) return readDash(cut.earningsCell);
   const unit = durationUnitOf(cut) ?? columnUnit;
   if (unit !== 'months') return { value: null, doubt: { kind: 'notMonths', unit } };
   const count = readCount(cut.monthsCell);
-  if (!count || count.value <= FULL_YEAR) return toCellValue(count);
+  if (!count || count.value <= most) return toCellValue(count);
   const withLostMark = /^(\d|1[0-2])00$/.exec(String(count.value));
   return withLostMark
     ? toCellValue({ value: Number(withLostMark[1]), repaired: true })
@@ -54,10 +54,10 @@ export const voluntaryMonthsOf = ({ voluntaryCells }: CutLine): number =>
   sum(voluntaryCells.map(cell => readCount(cell)?.value ?? 0));
 
 /** Voluntary months count as far as the year has room for them. */
-export function readMonths(cut: CutLine, columnUnit: Duration): CellValue {
-  const compulsory = readMonthsCell(cut, columnUnit);
+export function readMonths(cut: CutLine, columnUnit: Duration, years: number): CellValue {
+  const compulsory = readMonthsCell(cut, columnUnit, years * FULL_YEAR);
   const months = compulsory.value ?? 0;
-  const added = Math.min(voluntaryMonthsOf(cut), FULL_YEAR - months);
+  const added = Math.min(voluntaryMonthsOf(cut), years * FULL_YEAR - months);
   const isGarbled = compulsory.value === null && cut.monthsCell.length > 0;
   return added === 0 || isGarbled ? compulsory : { value: months + added, doubt: { kind: 'voluntaryMonths' } };
 }

@@ -12,17 +12,18 @@ import { countStrayLines } from './countStrayLines';
 import { crossCheck } from './crossCheck';
 import { currencyLabels, isInFrancs, type CurrencyLabel } from './currencyLabels';
 import type { CutLine } from './cutLine';
-import type { Entry, SumLine } from './entry';
+import { confirm, type Entry, type SumLine } from './entry';
+import { MAX_SUM_MONTHS } from './loneTotals';
 import { amountTextOf, readCount, readEarnings, readMonths, readPeriod, voluntaryMonthsOf } from './readCells';
 import { sortLines } from './sortLines';
+import { severalYearsOf } from './splitYears';
 import { unlabelledSumsIn, withoutSubtotals } from './unlabelledSums';
 
 /** What one table says, from top to bottom. */
 export interface Excerpt<Item extends Entry = Entry> {
   readonly page: Page;
   readonly overflow: Overflow | null;
-  /** Its headings are on the photo, so no line above it is cut off. */
-  readonly isHeaded: boolean;
+
   readonly entries: readonly Item[];
   readonly sums: readonly SumLine[];
   /** How many lines look like part of a career but were not understood. */
@@ -40,8 +41,7 @@ interface Setting {
 
 /** Fewer lines without headings are taken for a table only if one of them is complete. */
 const MIN_BARE_LINES = 3;
-/** More than any career has, such as a year in a sum's label. */
-const MAX_SUM_MONTHS = 999;
+
 /** No one earns millions, so these digits are euros and cents that lost their marks. */
 const TOO_LONG_FOR_EUROS = /^\d{7,8}$/;
 const WHOLE_EUROS = /^\d\d[ .,']?\d{3}$/;
@@ -56,13 +56,15 @@ function isUnclear(cut: CutLine, { year, months, earnings }: Doubts): boolean {
 }
 
 function readEntry(cut: CutLine, { unit, currency, expectsCents, year, followsSpace }: Setting): Entry {
-  const months = readMonths(cut, unit);
+  const several = severalYearsOf(cut, unit);
+  const months = readMonths(cut, unit, several ? several.last - several.first + 1 : 1);
   const { value: amount, doubt } = readEarnings(cut, expectsCents && currency !== 'francs');
   const fromFrancs = amount !== null && isInFrancs(currency, amount, months.value, year);
   const doubts: Doubts = {};
   if (cut.year?.repaired) doubts.year = { kind: 'repaired' };
+  if (several) doubts.earnings = { kind: 'severalYears', ...several };
   if (months.doubt) doubts.months = months.doubt;
-  if (doubt) doubts.earnings = doubt;
+  if (doubt) doubts.earnings ??= doubt;
   return {
     line: cut.line,
     year: cut.year?.value ?? null,
@@ -70,13 +72,21 @@ function readEntry(cut: CutLine, { unit, currency, expectsCents, year, followsSp
     months: months.value,
     earnings: fromFrancs ? francsToEuros(amount) : amount,
     followsSpace,
-    isUnclear: isUnclear(cut, doubts),
-    period: readPeriod(cut),
+    isUnclear: isUnclear(cut, { ...doubts, earnings: doubt }),
+    isExact: false,
+    period: several ? null : readPeriod(cut),
     letters: cut.letters,
     doubts,
     confirmed: [],
     fromFrancs,
   };
+}
+
+/** A PDF's own text needs nothing to bear it out, as long as it is clear which text is the cell's. */
+function asPrinted(entry: Entry, cut: CutLine): Entry {
+  const cells = { months: cut.monthsCell, earnings: cut.earningsCell };
+  const clear = figuresOf(entry).filter(figure => cells[figure].length === 1);
+  return clear.reduce(confirm, { ...entry, isExact: true, isUnclear: false, followsSpace: false });
 }
 
 function readSum(cut: CutLine, unit: Duration, expectsCents: boolean): SumLine {
@@ -120,16 +130,18 @@ export const readTable = remember((table: Table, hasFrancs: boolean): Excerpt | 
   const unit = table.duration?.unit ?? 'months';
   const currencyOf = currencyLabels(table, notes, hasFrancs);
   const years = yearsOf(cuts, table.grid.body[0].year);
-  const cents = centsExpected(cuts, years);
-  const read = cuts.map((cut, index) =>
-    readEntry(cut, {
+  const { isExact } = table.page;
+  const cents = isExact ? cuts.map(() => false) : centsExpected(cuts, years);
+  const read = cuts.map((cut, index) => {
+    const entry = readEntry(cut, {
       unit,
       currency: currencyOf(cut),
       expectsCents: cents[index],
       year: years[index],
       followsSpace: spaced.has(cut),
-    }),
-  );
+    });
+    return isExact ? asPrinted(entry, cut) : entry;
+  });
   const isHeaded = table.headingLines.length > 0;
   const isTable = cuts.length >= MIN_BARE_LINES || isHeaded || read.some(isComplete);
   if (!isTable || read.every(entry => entry.year === null)) return null;
@@ -139,7 +151,6 @@ export const readTable = remember((table: Table, hasFrancs: boolean): Excerpt | 
   return {
     page: table.page,
     overflow: table.overflow,
-    isHeaded,
     entries: withoutSubtotals(crossCheck(career, table)),
     sums: [...sums, ...cuts.filter(({ line }) => sumLines.includes(line))]
       .map(cut => readSum(cut, unit, last(cents)! && currencyOf(cut) !== 'francs'))

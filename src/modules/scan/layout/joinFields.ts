@@ -10,6 +10,7 @@ import { splitWords } from './splitWords';
 const WIDEST_SPACE = 1.75;
 
 const YEAR = /^(?:19|20)\d\d$/;
+const UNTIL = /^(?:[-–—/àa]|au|bis|to)$/;
 const LEADING_GROUPS = /^[-−–]?\d{1,3}(?:[ .,]?\d{3}){0,3}$/;
 const FURTHER_GROUPS = /^(?:\d{3}[.,]?)+(?:\d\d|[.,]\d|[-–—]{1,2})?$/;
 
@@ -21,7 +22,7 @@ const continuesAmount = (before: Field, word: Field): boolean =>
   LEADING_GROUPS.test(restoreDigits(before.text)) &&
   FURTHER_GROUPS.test(restoreDigits(word.text));
 
-/** An employer's registration number begins with a year. */
+/** An employer's registration number begins with a year, and so does a range of years. */
 const continuesIdentifier = (before: Field, word: Field): boolean =>
   YEAR.test(before.text) && /^\d{4}(?:\d{3,})?$/.test(word.text);
 
@@ -74,7 +75,14 @@ function wordsOf(line: readonly Box[]): Field[] {
       if (token) words.push(fieldOf(word, token));
     }
   }
-  return words;
+  const isYear = (index: number): boolean => YEAR.test(words[index]?.text ?? '');
+  return words.flatMap((word, index) => {
+    if (isYear(index - 1) && isYear(index + 1) && UNTIL.test(word.text)) return [];
+    const link = isYear(index) && isYear(index - 2) && UNTIL.test(words[index - 1].text) ? words[index - 1] : null;
+    return link
+      ? { ...word, words: [{ ...word.words[0], left: word.left - (link.right - words[index - 2].right) }] }
+      : word;
+  });
 }
 
 const continuesProse = (before: Field, word: Field): boolean =>

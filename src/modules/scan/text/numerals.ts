@@ -33,7 +33,9 @@ export function readNumber(text: string): Numeral | null {
   return value === null ? null : { value, repaired: restored !== text };
 }
 
+/** Of a range of years, the first. */
 export function readYear(text: string): Numeral | null {
+  if (/^(?:19|20)\d\d\W(?:19|20)\d\d$/.test(text)) return readYear(text.slice(0, 4));
   const digits = /^\d+$/.test(text) ? text : restoreDigits(text).replace(/[ -]/g, '');
   return /^(?:19|20)\d\d$/.test(digits) ? { value: Number(digits), repaired: digits !== text } : null;
 }

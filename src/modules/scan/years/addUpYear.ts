@@ -12,7 +12,9 @@ const totalOf = (lines: readonly DatedEntry[], figure: Figure): number | null =>
 
 function doubtOf(lines: readonly DatedEntry[], figure: Figure): Doubt | undefined {
   const read = lines.filter(line => line[figure] !== null);
-  const unread = lines.find(line => line[figure] === null)?.doubts[figure];
+  const isBlank = ({ isExact, doubts }: DatedEntry): boolean =>
+    isExact && read.length > 0 && doubts[figure]?.kind === 'unreadable';
+  const unread = lines.find(line => line[figure] === null && !isBlank(line))?.doubts[figure];
   // A bonus has a line without months, and a year that is full has none to lose.
   const isComplete =
     !unread || (figure === 'months' && sumOf(read, figure) === FULL_YEAR && unread.kind === 'unreadable');

@@ -72,10 +72,13 @@ function gapOf(
 }
 
 /** Before a gap in the years, a line without a year could also be one of them, with its year lost. */
-function continuesForCertain({ months, period }: Entry, { above, next, waiting, freeYears, freeMonths }: Gap): boolean {
+function continuesForCertain(
+  { months, period, isExact }: Entry,
+  { above, next, waiting, freeYears, freeMonths }: Gap,
+): boolean {
   const fillsYear = months === freeMonths && above.months !== null;
   const followsOn = above.period !== null && period?.from === above.period.to + 1;
-  return freeYears <= 0 || fillsYear || followsOn || (months !== null && (waiting > 1 || !next));
+  return isExact || freeYears <= 0 || fillsYear || followsOn || (months !== null && (waiting > 1 || !next));
 }
 
 function deduceYear({ months }: Entry, gap: Gap, direction: Direction): number | null {

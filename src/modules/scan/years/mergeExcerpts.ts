@@ -1,8 +1,10 @@
-import { groupBy, last } from 'es-toolkit';
+import { groupBy, last, partition, uniqBy } from 'es-toolkit';
 import { bestAbove } from '../bestAbove';
 import { withDoubt, withoutDoubt, type DatedEntry } from '../entries/entry';
-import { FIGURES, FULL_YEAR, sumOf } from '../figures';
+import { FIGURES, figuresOf, FULL_YEAR, sumOf } from '../figures';
+import { MAX_SPECK_LENGTH, textOf } from '../layout/geometry';
 import { areNeighbours } from '../page';
+import { lettersOf } from '../text/vocabulary';
 import type { DatedExcerpt } from './orderExcerpts';
 
 type Merge = (known: readonly DatedEntry[], added: readonly DatedEntry[]) => DatedEntry[];
@@ -43,19 +45,33 @@ function overlay(known: readonly DatedEntry[], added: readonly DatedEntry[]): Da
   return [...merged, ...unpaired];
 }
 
-/** The one year that ends a photo and begins the next: it either goes on there or was photographed twice. */
+const printOf = ({ line }: DatedEntry): string =>
+  lettersOf(textOf(line.fields.filter(({ text }) => text.length > MAX_SPECK_LENGTH)));
+
+const isLike = (first: DatedEntry, second: DatedEntry): boolean =>
+  first.earnings === second.earnings && !hasOtherPeriod(first, second);
+
+/** The one year that ends a picture and begins the next: it either goes on there or is shown twice. */
 function joinAtSeam(known: readonly DatedEntry[], added: readonly DatedEntry[]): DatedEntry[] {
   const both = [...known, ...added];
   if (sumOf(both, 'months') > FULL_YEAR) return overlay(known, added);
-  const isRepeated = (entry: DatedEntry): boolean =>
-    known.some(other => other.earnings === entry.earnings && !hasOtherPeriod(entry, other));
-  if (!added.some(isRepeated)) return both;
-  // Two like lines that fit into one year may also be two half years at the same pay.
-  const once = [...known, ...added.filter(entry => !isRepeated(entry))];
-  const isSameText = added.filter(isRepeated).every(entry => known.some(({ letters }) => letters === entry.letters));
-  if (isSameText && added[0].period) return once;
+  const [repeated, further] = partition(added, entry => known.some(other => isLike(entry, other)));
+  if (repeated.length === 0) return both;
+  const once = [...known, ...further];
+  const isSameText = repeated.every(entry => known.some(other => printOf(other) === printOf(entry)));
+  // Two like lines that fill a year may also be two half years at the same pay.
+  if (added[0].period || (isSameText && sumOf(both, 'months') < FULL_YEAR)) return once;
   return (isSameText ? once : both).map(entry => withDoubt(entry, 'months', { kind: 'pagesDisagree' }));
 }
+
+/** Where no other year has a second line, two that do not contradict each other are one, perhaps cut by the edge. */
+const joinSingleLines: Merge = (known, added) =>
+  figuresOf(added[0]).every(figure => [null, added[0][figure]].includes(known[0][figure]))
+    ? overlay(known, added)
+    : joinAtSeam(known, added);
+
+const hasOneLineAYear = ({ entries }: DatedExcerpt): boolean =>
+  uniqBy(entries, ({ year }) => year).length === entries.length;
 
 const firstYearOf = ({ entries }: DatedExcerpt): number => entries[0].year;
 
@@ -66,11 +82,12 @@ const append: Merge = (known, added) => [...known, ...added];
 /** How a table's first year joins the lines that the tables before it have of that year. */
 function mergeAtStart(excerpt: DatedExcerpt, before: readonly DatedExcerpt[]): Merge {
   const year = firstYearOf(excerpt);
-  if (lastYearOf(last(before)!) !== year) return overlay;
-  const goesOnFrom = (other: DatedExcerpt): boolean =>
-    lastYearOf(other) === year && (areNeighbours(other.page, excerpt.page) || excerpt.isHeaded);
-  const isRetake = firstYearOf(last(before)!) === year && !areNeighbours(last(before)!.page, excerpt.page);
-  return !isRetake && before.some(goesOnFrom) ? append : joinAtSeam;
+  const previous = last(before)!;
+  if (lastYearOf(previous) !== year) return overlay;
+  const isRetake = firstYearOf(previous) === year && !areNeighbours(previous.page, excerpt.page);
+  if (!isRetake && before.some(other => lastYearOf(other) === year && areNeighbours(other.page, excerpt.page)))
+    return append;
+  return hasOneLineAYear(previous) && hasOneLineAYear(excerpt) ? joinSingleLines : joinAtSeam;
 }
 
 /** A line whose year is cut off or misread, where another photo of that part shows its amount in another year. */

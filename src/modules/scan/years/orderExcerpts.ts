@@ -3,6 +3,7 @@ import { type Range } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
 import type { DatedEntry } from '../entries/entry';
 import type { Excerpt } from '../entries/readTable';
+import { splitYears } from '../entries/splitYears';
 import { sumOf } from '../figures';
 import type { Page } from '../page';
 import { dateEntries } from './dateEntries';
@@ -46,12 +47,13 @@ export function orderExcerpts(excerpts: readonly Excerpt[], career: Range): Date
 
   let earlier: readonly DatedEntry[] = [];
   return ordered.map(({ excerpt }) => {
-    const entries = dateEntries(excerpt.entries, earlier, { direction, career });
+    const lines = excerpt.entries.flatMap(entry => splitYears(entry, direction));
+    const entries = dateEntries(lines, earlier, { direction, career });
     earlier = entries;
     return {
       ...excerpt,
       entries,
-      lostLines: excerpt.lostLines + excerpt.entries.length - entries.filter(isUnderstood).length,
+      lostLines: excerpt.lostLines + lines.length - entries.filter(isUnderstood).length,
     };
   });
 }

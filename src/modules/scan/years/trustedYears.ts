@@ -33,6 +33,7 @@ function stepCost(from: Chain, to: Entry, lines: number, years: number): number 
 
 /** Each entry's year where it fits the order of the table, and null where it is unread or likely misread. */
 export function trustedYears(entries: readonly Entry[], direction: Direction, career: Range): (number | null)[] {
+  if (entries[0].isExact) return entries.map(({ year }) => year);
   const chains: Chain[] = [];
   entries.forEach((entry, index) => {
     const { year } = entry;

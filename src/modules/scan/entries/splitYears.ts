@@ -1,0 +1,54 @@
+import { range } from 'es-toolkit';
+import { roundParts } from '@/utils/money';
+import { FULL_YEAR } from '../figures';
+import { isFreeNumeric, textOf } from '../layout/geometry';
+import { datesIn } from '../text/dates';
+import type { Duration } from '../text/units';
+import type { CutLine } from './cutLine';
+import type { Entry } from './entry';
+import { readCount } from './readCells';
+
+const YEARS = /(?:19|20)\d\d/g;
+const ONLY_YEARS = /^(?:19|20)\d\d(?:\W(?:19|20)\d\d)?$/;
+const LONGEST_CAREER = 60;
+
+/** The years that a line covers, if it names several: as a range, as a period, or in two columns beside many months. */
+export function severalYearsOf(
+  { fields, yearCell, monthsCell, earningsCell }: CutLine,
+  unit: Duration,
+): { first: number; last: number } | null {
+  const yearsIn = (cell: typeof fields): number[] =>
+    cell.flatMap(({ text }) => (ONLY_YEARS.test(text) ? text.match(YEARS)!.map(Number) : []));
+  const period = datesIn(textOf(fields.filter(({ kind }) => kind === 'date'))).flatMap(({ year }) => year ?? []);
+  const isLong = (readCount(monthsCell)?.value ?? 0) > FULL_YEAR && unit === 'months';
+  const named = [
+    yearsIn(yearCell),
+    isLong || yearCell[0]?.kind === 'date' ? period : [],
+    isLong ? yearsIn(fields.filter(field => isFreeNumeric(field) && !earningsCell.includes(field))) : [],
+  ];
+  const [first, last] = named.find(([from, to]) => from < to && to - from < LONGEST_CAREER) ?? [];
+  return first ? { first, last } : null;
+}
+
+/** Shares the months and the earnings of a line of several years evenly among them. */
+export function splitYears(entry: Entry, direction: number): Entry[] {
+  const { doubts, months, earnings } = entry;
+  if (doubts.earnings?.kind !== 'severalYears') return [entry];
+  const years = range(doubts.earnings.first, doubts.earnings.last + 1).sort((a, b) => (a - b) * direction);
+  const shares =
+    earnings === null
+      ? []
+      : roundParts(
+          years.map(() => earnings / years.length),
+          earnings,
+          2,
+        );
+  return years.map((year, index) => ({
+    ...entry,
+    year,
+    months: months === null ? null : Math.floor((months + index) / years.length),
+    earnings: shares[index] ?? null,
+
+    followsSpace: false,
+  }));
+}
