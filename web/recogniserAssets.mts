@@ -9,6 +9,10 @@ const files = [
   'tesseract.js-core/tesseract-core-simd-lstm.wasm.js',
   'tesseract.js-core/tesseract-core-relaxedsimd-lstm.wasm.js',
   '@tesseract.js-data/deu/4.0.0_best_int/deu.traineddata.gz',
+  // What pdf.js needs to draw the pictures that scanners write.
+  'pdfjs-dist/wasm/jbig2.wasm',
+  'pdfjs-dist/wasm/openjpeg.wasm',
+  'pdfjs-dist/wasm/qcms_bg.wasm',
 ];
 
 /** Serves the browser's text recogniser under recogniser/, and copies it there in a build. */
@@ -20,7 +24,7 @@ export function recogniserAssets(): Plugin[] {
     {
       name: 'recogniser-prebundle',
       // A dependency that the dev server first meets during a scan would reload the page.
-      config: () => ({ optimizeDeps: { include: ['tesseract.js'] } }),
+      config: () => ({ optimizeDeps: { include: ['tesseract.js', 'pdfjs-dist/legacy/build/pdf.mjs', 'unpdf/pdfjs'] } }),
     },
   ];
 }

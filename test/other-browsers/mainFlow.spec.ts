@@ -1,4 +1,4 @@
-import { expect, test } from '@playwright/test';
+import { test } from '@playwright/test';
 import { mkdirSync, writeFileSync } from 'node:fs';
 import { ownServer } from '../../dev/browser/ownServer';
 import { BROWSER_NAMES, startBrowser } from './startBrowser';
