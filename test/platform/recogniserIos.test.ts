@@ -1,4 +1,4 @@
-import { recogniser } from '@/modules/platform/recognition/recogniser.ios';
+import { recogniseWords } from '@/modules/platform/recognition/recogniseWords.ios';
 import { parseStatement } from '@/modules/scan';
 import VisionRecogniser from '../../native/vision-recogniser/src/NativeVisionRecogniser';
 
@@ -18,9 +18,9 @@ function word(text, left, top) {
   };
 }
 
-function recognise(words) {
+async function recognise(words) {
   VisionRecogniser.recognise.mockResolvedValue({ width: 1536, height: 2560, words });
-  return recogniser.recognise(PHOTO, new AbortController().signal);
+  return { words: await recogniseWords(PHOTO) };
 }
 
 test('gives corners in pixels from the top left', async () => {

@@ -1,14 +1,16 @@
-import { standInReader } from './statementReader';
-
-/** `photos` maps each canned photo to what the reader makes of it, and `camera` is what the camera gives. */
-export function standInPaperServices({ photos = {}, total, camera }) {
+/** `picks` is what the pickers give, one after the other: a list of files, a promise of one, or an error. */
+export function standInPaperServices({ picks = [], paperServices }) {
+  const next = picks.values();
   return {
-    photoSource: {
-      take: async () => camera,
-      choose: async () => ({ uris: Object.keys(photos) }),
-      discard: jest.fn(async () => {}),
+    paperSource: {
+      async pick() {
+        const { value = [] } = next.next();
+        if (value instanceof Error) throw value;
+        return value;
+      },
       openSettings: jest.fn(async () => {}),
     },
-    createStatementReader: () => standInReader(photos, total),
+    scanParking: { park: async () => {}, take: async () => null },
+    ...paperServices,
   };
 }

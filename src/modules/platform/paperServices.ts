@@ -1,14 +1,11 @@
-import { createStatementReader, type PhotoSource, type StatementReader } from '@/modules/scan';
-import { photoSource } from './photos/photoSource';
-import { recogniser } from './recognition/recogniser';
+import type { PaperSource, ScanParking } from '@/modules/review';
+import { paperSource } from './papers/paperSource';
+import { scanParking } from './papers/scanParking';
 
 /** What getting and reading a paper asks of a phone or a browser. */
 export interface PaperServices {
-  readonly photoSource: PhotoSource;
-  readonly createStatementReader: () => StatementReader;
+  readonly paperSource: PaperSource;
+  readonly scanParking: ScanParking;
 }
 
-export const paperServices: PaperServices = {
-  photoSource,
-  createStatementReader: () => createStatementReader(recogniser),
-};
+export const paperServices: PaperServices = { paperSource, scanParking };

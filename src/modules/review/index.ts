@@ -1,3 +1,15 @@
-export * from './addPhotos';
-export * from './review';
-export * from './reviewTexts';
+export { addFiles, addRefusedPaper, outcomeOf, type Outcome, type RefusedPaper } from './addFiles';
+export { conflictsOf, corrected, type Conflict } from './corrections';
+export { figuresTable } from './figuresTable';
+export { letterForm } from './letterForm';
+export { letterStatus, replacedPointsText } from './letterTexts';
+export { MAX_PICTURE_PIXELS } from './limits';
+export { outcomeTexts, sourcesText } from './outcomeTexts';
+export { parkedScanOf, parkedText } from './parkedScan';
+export type { Origin, PaperFile, PaperSource, PictureSize, ScanParking } from './paperSource';
+export { failWith, PaperError, reasonOf } from './problem';
+export type { Progress, ReadTask } from './readTask';
+export { doubtfulCells, importableYears, reviewRows, type ReviewRow } from './reviewRows';
+export { conversionText, doubtTexts, warningText } from './reviewTexts';
+export { EMPTY_SCAN, statementIn, withoutPage, type Scan, type ScanPage, type Source } from './scan';
+export { unlessAborted } from './unlessAborted';

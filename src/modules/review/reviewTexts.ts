@@ -3,7 +3,7 @@ import type { Wording } from '@/modules/i18n';
 import { parameters } from '@/modules/parameters';
 import type { Cell, Statement, StatementWarning } from '@/modules/scan';
 import { isWithin } from '@/utils/numbers';
-import { CELLS, type ReviewDoubt, type ReviewRow } from './review';
+import { CELLS, type ReviewDoubt, type ReviewRow } from './reviewRows';
 
 /** What a dropped digit makes of an amount. */
 const ABOUT_A_TENTH = { min: 0.08, max: 0.125 };
@@ -49,8 +49,16 @@ export function warningText(warning: StatementWarning, wording: Wording): string
     case 'unclearPhoto':
       return t('review.unclearPhoto', { page: warning.page });
     case 'pagesMissing':
-      return t('review.pagesMissing');
-    default:
+      return warning.numbers.length > 0
+        ? t('review.sheetsMissing', { count: warning.numbers.length, pages: warning.numbers.join(', ') })
+        : t('review.pagesMissing');
+    case 'subtotalMismatch':
+      return t('review.subtotalMismatch', { page: warning.page });
+    case 'tooManyWords':
+      return t('review.tooManyWords', { page: warning.page });
+    case 'totalMismatch':
+    case 'yearsMissing':
+    case 'pageWithoutTable':
       return null;
   }
 }

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { StackNavigationProp } from '@react-navigation/stack';
 import type { ExplainedFigure } from '@/modules/presentation';
+import type { Scan } from '@/modules/review';
 
 export interface ProfileParams {
   readonly id: string;
@@ -14,7 +15,13 @@ export type Routes = {
   NewProfile: Partial<ProfileParams>;
   Profile: ProfileParams;
   Career: ProfileParams & { readonly addsYear?: boolean };
-  Scan: ProfileParams;
+  Scan: ProfileParams & {
+    readonly wantsGermanLetter?: boolean;
+    /** What had been read when the system ended the app. */
+    readonly resumed?: Scan;
+    /** Changes whenever files are dropped on the page. */
+    readonly drop?: number;
+  };
   Assumptions: ProfileParams;
   German: ProfileParams;
   Results: ProfileParams & { readonly showsGerman?: boolean };

@@ -12,19 +12,19 @@ const UNREAD = '?';
 
 interface Props {
   readonly rows: readonly ReviewRow[];
-  readonly currentKey?: string;
+  readonly currentYear?: number;
   readonly onEdit: (row: ReviewRow) => void;
   readonly onAdd: (year: number) => void;
 }
 
-export function ReviewTable({ rows, currentKey, onEdit, onAdd }: Props): ReactElement {
+export function ReviewTable({ rows, currentYear, onEdit, onAdd }: Props): ReactElement {
   const wording = useWording();
   const gaps = missingYears(rows);
   return (
     <YearTable>
       {rows.flatMap((row, index) => [
         <YearRow
-          key={row.key}
+          key={row.year}
           cells={{
             year: String(row.year),
             months: String(row.months ?? UNREAD),
@@ -32,7 +32,7 @@ export function ReviewTable({ rows, currentKey, onEdit, onAdd }: Props): ReactEl
           }}
           flagged={doubtfulCells(row)}
           notes={compact([...doubtTexts(row, wording), row.fromFrancs && wording.t('review.fromFrancs')])}
-          isCurrent={row.key === currentKey}
+          isCurrent={row.year === currentYear}
           onPress={() => onEdit(row)}
         />,
         ...gaps

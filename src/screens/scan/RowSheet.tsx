@@ -6,15 +6,13 @@ import { doubtfulCells, doubtTexts, type ReviewRow } from '@/modules/review';
 import { YearSheet } from '@/screens/shared/YearSheet';
 import type { IsoDate } from '@/utils/calendar';
 
-/** Without a key the row is new. A null record deletes the row. */
-export type Correct = (key: string | undefined, record: YearRecord | null) => void;
-
 interface Props {
   /** The row to check, or the year to suggest for a new one. */
   readonly subject: ReviewRow | number;
   readonly rows: readonly ReviewRow[];
   readonly birthDate: IsoDate;
-  readonly onCorrect: Correct;
+  /** Without a year the row is new. A null record deletes the row. */
+  readonly onCorrect: (year: number | undefined, record: YearRecord | null) => void;
   readonly onClose: () => void;
 }
 
@@ -34,19 +32,19 @@ export function RowSheet({ subject, rows, onCorrect, ...sheet }: Props): ReactEl
       />
     );
   }
-  const { key, year, months, earnings } = subject;
+  const { year, months, earnings } = subject;
   const focus = doubtfulCells(subject).at(0);
   return (
     <YearSheet
       {...sheet}
       title={t('career.editYear', { year })}
       initial={{ year, months: months ?? undefined, earnings: earnings ?? undefined }}
-      takenYears={rows.filter(row => row.key !== key).map(row => row.year)}
+      takenYears={rows.filter(row => row.year !== year).map(row => row.year)}
       submitLabel={t(focus ? 'common.confirm' : 'common.save')}
       focus={focus}
       reasons={doubtTexts(subject, wording)}
-      onSave={record => onCorrect(key, record)}
-      onDelete={() => onCorrect(key, null)}
+      onSave={record => onCorrect(year, record)}
+      onDelete={() => onCorrect(year, null)}
     />
   );
 }

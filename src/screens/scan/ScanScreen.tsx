@@ -1,76 +1,107 @@
-import { useRef, useState, type ReactElement } from 'react';
-import { useServices } from '@/context/ServicesProvider';
+import { useEffect, useEffectEvent, useMemo, useRef, useState, type ReactElement } from 'react';
 import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
-import { keyForAddedRow, reviewRows, type Corrections } from '@/modules/review';
-import { useAppNavigation } from '@/screens/navigator/routes';
+import type { Origin, PaperFile, RefusedPaper, ScanPage } from '@/modules/review';
+import { useAppNavigation, type Routes } from '@/screens/navigator/routes';
 import { useBeforeLeaving } from '@/screens/shared/useBeforeLeaving';
 import { useLeaveGuard } from '@/screens/shared/useLeaveGuard';
 import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
 import { yearOfDate } from '@/utils/calendar';
+import { Busy } from './Busy';
 import { Capture } from './Capture';
-import { PageList } from './PageList';
-import { ProblemNotice } from './ProblemNotice';
-import { Reading } from './Reading';
+import { droppedFiles } from './droppedFiles';
+import { LetterReview } from './LetterReview';
+import { OutcomeNotices } from './OutcomeNotices';
+import { PasswordPrompt } from './PasswordPrompt';
 import { Review } from './Review';
 import { useScan } from './useScan';
 
-function Scan({ id, profile }: ProfileProps): ReactElement {
+/** Where the user is once something has been read. */
+type Step =
+  { readonly kind: 'review'; readonly addsYear: boolean } | { readonly kind: 'nextPage'; readonly retaken?: ScanPage };
+
+const REVIEW: Step = { kind: 'review', addsYear: false };
+
+function Scan({ id, profile, wantsGermanLetter, resumed, drop }: ProfileProps<Routes['Scan']>): ReactElement {
   const { t } = useWording();
   const navigation = useAppNavigation();
-  const { showToast } = useServices();
-  const context = { birthYear: yearOfDate(profile.birthDate), today: useToday() };
-  const { scan, problems, progress, capture, removePage, cancel } = useScan(context);
-  const [corrections, setCorrections] = useState<Corrections>(new Map());
-  const [nextPhoto, setNextPhoto] = useState<{ retaken?: string } | null>(null);
-  const isImported = useRef(false);
-  const hasPages = scan.pages.length > 0;
-  const toReview = (): void => setNextPhoto(null);
-  useBeforeLeaving(() => hasPages && nextPhoto !== null, progress ? cancel : toReview);
+  const [birthYear, today] = [yearOfDate(profile.birthDate), useToday()];
+  const context = useMemo(() => ({ birthYear, today }), [birthYear, today]);
+  const { outcome, activity, ...session } = useScan(context, resumed);
+  const { scan } = outcome;
+  const [step, setStep] = useState<Step>(REVIEW);
+  const isSaved = useRef(false);
+  const [hasStatement, hasLetter] = [scan.pages.length > 0, scan.letterPages.length > 0];
+  const hasPages = hasStatement || hasLetter;
+  const wantsLetter = !hasStatement && (hasLetter || wantsGermanLetter === true);
+  const retaken = step.kind === 'nextPage' ? step.retaken : undefined;
+  const toReview = (): void => setStep(REVIEW);
+
+  useBeforeLeaving(() => activity !== null || step.kind === 'nextPage', activity ? session.cancel : toReview);
   const leaveQuestion = useLeaveGuard({
-    hasUnsavedWork: () => hasPages && !isImported.current,
-    warning: t('review.notImported'),
+    hasUnsavedWork: () => hasPages && !isSaved.current,
+    warning: t(hasStatement ? 'review.notImported' : 'scan.letter.notSaved'),
   });
 
-  function finish(count: number): void {
-    isImported.current = true;
-    showToast(t('review.imported', { count }));
+  async function add(from: Origin | PaperFile[]): Promise<void> {
+    setStep(current => (current.kind === 'review' ? REVIEW : current));
+    if (await session.add(from, retaken)) toReview();
+  }
+  const addDropped = useEffectEvent(() => droppedFiles.length > 0 && add(droppedFiles.splice(0)));
+  useEffect(() => {
+    addDropped();
+  }, [drop]);
+
+  function finish(): void {
+    isSaved.current = true;
     navigation.goBack();
   }
 
-  function remove(page: string): void {
-    if (scan.pages.length === 1) setCorrections(new Map());
-    removePage(page);
+  /** Someone who came to scan their career, and has none yet, stays for it. */
+  function finishLetter(isConfirmed: boolean): void {
+    if (isConfirmed && !hasStatement && (wantsGermanLetter || profile.career.length > 0)) finish();
+    else session.change({ ...scan, letterPages: [] });
+  }
+
+  function enterManually(): void {
+    if (hasPages) setStep({ kind: 'review', addsYear: !hasLetter });
+    else if (wantsGermanLetter) navigation.goBack();
+    else navigation.popTo('Career', { id, addsYear: true }, { merge: true });
   }
 
   function view(): ReactElement {
-    if (progress) return <Reading progress={progress} onCancel={cancel} />;
-    if (!hasPages || nextPhoto) {
-      const toTyping = (): void => navigation.popTo('Career', { id, addsYear: true }, { merge: true });
+    if (activity?.kind === 'password') return <PasswordPrompt question={activity.question} onCancel={session.cancel} />;
+    if (activity) return <Busy progress={activity.progress} onCancel={session.cancel} />;
+    const onReadAnyway = (paper: RefusedPaper): unknown => session.readAnyway(paper, wantsLetter) && toReview();
+    const notices = { id, outcome, wantsLetter, onReadAnyway };
+    if (!hasPages || step.kind === 'nextPage') {
       return (
         <Capture
-          title={
-            nextPhoto?.retaken
-              ? t('review.retakePage', { page: scan.pages.indexOf(nextPhoto.retaken) + 1 })
-              : t('scan.title')
-          }
-          problems={problems}
-          onCapture={async from => (await capture(from, nextPhoto?.retaken)) && toReview()}
-          onManualEntry={hasPages ? toReview : toTyping}
-          onBack={hasPages ? toReview : navigation.goBack}
+          {...notices}
+          title={retaken ? t('review.retakePage', { page: scan.pages.indexOf(retaken) + 1 }) : t('scan.title')}
+          onPick={add}
+          onManualEntry={enterManually}
+          onBack={navigation.goBack}
         />
       );
     }
-    return (
+    const shared = { id, profile, context, notices: <OutcomeNotices {...notices} /> };
+    const addPage = (page?: ScanPage): void => setStep({ kind: 'nextPage', retaken: page });
+    return hasLetter ? (
+      <LetterReview
+        {...shared}
+        key={scan.letterPages.length}
+        pages={scan.letterPages}
+        onAddPage={() => addPage()}
+        onDone={finishLetter}
+      />
+    ) : (
       <Review
-        id={id}
-        profile={profile}
-        statement={scan.statement}
-        rows={reviewRows(scan.statement.rows, corrections, context)}
-        notice={<ProblemNotice problems={problems} saysCount />}
-        pageList={<PageList scan={scan} onRetake={retaken => setNextPhoto({ retaken })} onRemove={remove} />}
-        onCorrect={(key, record) => setCorrections(made => new Map(made).set(key ?? keyForAddedRow(made), record))}
-        onAddPage={() => setNextPhoto({})}
+        {...shared}
+        scan={scan}
+        addsYear={step.addsYear}
+        onChange={session.change}
+        onAddPage={addPage}
         onImported={finish}
       />
     );
@@ -84,4 +115,4 @@ function Scan({ id, profile }: ProfileProps): ReactElement {
   );
 }
 
-export const ScanScreen = withProfile(Scan);
+export const ScanScreen = withProfile<Routes['Scan']>(Scan);

@@ -1,59 +1,113 @@
 import { useEffect, useRef, useState } from 'react';
 import { useServices } from '@/context/ServicesProvider';
-import { addPhotos, EMPTY_SCAN, type BatchResult } from '@/modules/review';
-import { MAX_PAGES, type StatementContext } from '@/modules/scan';
+import {
+  addFiles,
+  addRefusedPaper,
+  EMPTY_SCAN,
+  outcomeOf,
+  parkedText,
+  reasonOf,
+  unlessAborted,
+  type Origin,
+  type Outcome,
+  type PaperFile,
+  type Progress,
+  type ReadTask,
+  type RefusedPaper,
+  type Scan,
+  type ScanPage,
+  type Source,
+} from '@/modules/review';
+import type { StatementContext } from '@/modules/scan';
+import { useAppNavigation } from '@/screens/navigator/routes';
 
-export interface Progress {
-  readonly page: number;
-  readonly pages: number;
+export interface PasswordQuestion {
+  readonly source: Source;
+  readonly wasWrong: boolean;
+  answer(password: string | null): void;
 }
 
-export interface ScanSession extends BatchResult {
-  readonly progress: Progress | null;
-  /** Resolves to whether a page was read. */
-  capture(from: 'camera' | 'library', retaken?: string): Promise<boolean>;
-  removePage(page: string): Promise<void>;
+type Activity =
+  | { readonly kind: 'busy'; readonly progress?: Progress }
+  | { readonly kind: 'password'; readonly question: PasswordQuestion };
+
+interface ScanSession {
+  readonly outcome: Outcome;
+  readonly activity: Activity | null;
+  /** Takes the files, or the picker to get them from. Resolves to whether anything was added. */
+  add(from: Origin | readonly PaperFile[], retaken?: ScanPage): Promise<boolean>;
+  /** Gives whether anything was added. */
+  readAnyway(paper: RefusedPaper, asLetter: boolean): boolean;
+  change(scan: Scan): void;
   cancel(): void;
 }
 
-/** One scan, from the first photo until the screen is left. What was recognised lives no longer than that. */
-export function useScan(context: StatementContext): ScanSession {
-  const { photoSource, createStatementReader } = useServices();
-  const [reader] = useState(createStatementReader);
-  const [{ scan, problems }, setResult] = useState<BatchResult>({ scan: EMPTY_SCAN, problems: [] });
-  const [progress, setProgress] = useState<Progress | null>(null);
+/** One scan, from the first file until the screen is left. What was recognised lives no longer than that. */
+export function useScan(context: StatementContext, resumed?: Scan): ScanSession {
+  const { paperSource, scanParking } = useServices();
+  const navigation = useAppNavigation();
+  const [outcome, setOutcome] = useState(() =>
+    resumed ? outcomeOf(resumed, [{ reason: 'interrupted' }]) : outcomeOf(EMPTY_SCAN),
+  );
+  const [activity, setActivity] = useState<Activity | null>(null);
   const running = useRef<AbortController | null>(null);
+  const { scan } = outcome;
+  // What is parked stays so: Android also unmounts the app while the camera is in front.
   useEffect(() => () => running.current?.abort(), []);
 
-  async function pickAndRead(from: 'camera' | 'library', signal: AbortSignal, retaken?: string): Promise<BatchResult> {
-    const picked = await (from === 'camera' ? photoSource.take() : photoSource.choose(MAX_PAGES));
-    if ('refusal' in picked) return { scan, problems: [picked.refusal] };
-    const onProgress = (page: number): void => setProgress({ page, pages: picked.uris.length });
-    const discard = (uri: string): Promise<void> => photoSource.discard(uri);
-    return addPhotos(scan, { uris: picked.uris, retaken }, { reader, context, signal, discard, onProgress });
+  async function pick(origin: Origin, signal: AbortSignal): Promise<PaperFile[]> {
+    const routes = navigation.getState().routes.map(({ name, params }) => ({ name, params }));
+    await scanParking.park(parkedText({ scan, routes }));
+    return paperSource.pick(origin).finally(() => signal.aborted || scanParking.take());
+  }
+
+  function taskOf(signal: AbortSignal): ReadTask {
+    const show = (next: Activity): void => (signal.aborted ? undefined : setActivity(next));
+    return {
+      signal,
+      onProgress: progress => show({ kind: 'busy', progress }),
+      askPassword: (source, wasWrong) =>
+        unlessAborted<string | null>(
+          signal,
+          () => new Promise(answer => show({ kind: 'password', question: { source, wasWrong, answer } })),
+        ).finally(() => show({ kind: 'busy' })),
+    };
   }
 
   return {
-    scan,
-    problems,
-    progress,
-    cancel: () => running.current?.abort(),
+    outcome,
+    activity,
+    change: changed => setOutcome({ ...outcome, scan: changed }),
 
-    async capture(from, retaken) {
+    async add(from, retaken) {
       if (running.current) return false;
-      running.current = new AbortController();
-      const failure: BatchResult = { scan, problems: ['failed'] };
-      const result = await pickAndRead(from, running.current.signal, retaken).catch(() => failure);
+      const { signal } = (running.current = new AbortController());
+      const picking = typeof from === 'string' ? pick(from, signal) : Promise.resolve(from);
+      setActivity({ kind: 'busy' });
+      let next = outcome;
+      try {
+        const files = await unlessAborted(signal, () => picking);
+        if (files.length > 0) next = await addFiles(scan, { files, retaken }, context, taskOf(signal));
+      } catch (error) {
+        if (!signal.aborted) next = outcomeOf(scan, [{ reason: reasonOf(error) }]);
+      }
+      // Also for a picker that answers long after a cancel.
+      Promise.allSettled([picking.then(files => files.forEach(file => file.discard()))]);
       running.current = null;
-      setResult(result);
-      setProgress(null);
-      return result.scan !== scan;
+      setOutcome(next);
+      setActivity(null);
+      return next.scan !== scan;
     },
 
-    async removePage(page) {
-      const pages = scan.pages.filter(other => other !== page);
-      const statement = await reader.read(pages, context, new AbortController().signal);
-      setResult({ scan: { pages, statement }, problems: [] });
+    readAnyway(paper, asLetter) {
+      const next = addRefusedPaper(outcome, paper, asLetter, context);
+      setOutcome(next);
+      return next.scan !== scan;
+    },
+
+    cancel() {
+      running.current?.abort();
+      scanParking.take();
     },
   };
 }

@@ -1,8 +1,10 @@
+import { rescueParkedScan } from '../papers/scanParking';
 import { removeTemporaryFiles } from './removeTemporaryFiles';
 
 const ANY_NAME = '';
 
-/** Empties the cache and iOS's tmp/, where photos and reports stay if the app is closed mid-way. Never rejects. */
-export function sweepTemporaryFiles(): Promise<void> {
-  return removeTemporaryFiles(ANY_NAME);
+/** Empties the cache and iOS's tmp/, where copies and reports stay if the app is closed mid-way. Never rejects. */
+export async function sweepTemporaryFiles(): Promise<void> {
+  await rescueParkedScan();
+  await removeTemporaryFiles(ANY_NAME);
 }

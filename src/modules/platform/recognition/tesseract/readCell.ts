@@ -2,9 +2,9 @@ import type { Word } from '@/modules/scan';
 import { cornersOf, type Box } from '../box';
 import { cutOut, type Rendering } from '../preparation/cutOut';
 import type { Raster } from '../preparation/raster';
-import type { LineReader } from './reading';
+import type { LineReader } from './LineReader';
 
-interface CellReading {
+interface CellText {
   readonly words: Word[];
   readonly confidence: number;
 }
@@ -28,7 +28,7 @@ export async function readOnce(
   cell: Box,
   readLine: LineReader,
   rendering: Rendering = FIRST_RENDERING,
-): Promise<CellReading> {
+): Promise<CellText> {
   const cutting = cutOut(ink, cell, rendering);
   const { words, confidence } = await readLine(cutting.ink);
   const placed = words.map(({ text, start, end }) => {

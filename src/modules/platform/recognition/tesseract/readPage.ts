@@ -1,7 +1,7 @@
 import type { Word } from '@/modules/scan';
 import { turnUpsideDown, type PreparedPage } from '../preparation/preparePage';
+import type { LineReader } from './LineReader';
 import { readCell, readOnce } from './readCell';
-import type { LineReader } from './reading';
 
 /** Enough cells to outvote a few that read well either way up, such as 1961 and 1691. */
 const TRIAL_CELLS = 12;

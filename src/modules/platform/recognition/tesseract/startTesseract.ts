@@ -1,16 +1,25 @@
 import { createWorker, OEM, PSM, type Page, type Worker, type WorkerOptions } from 'tesseract.js';
 import { invert, type Raster } from '../preparation/raster';
-import type { LineReader, Reading } from './reading';
+import type { LineReader, LineText } from './LineReader';
 
 type AssetPaths = Pick<WorkerOptions, 'workerPath' | 'corePath' | 'langPath'>;
 
 /** It drops fewer decimal marks than the French model, and reads French headings but for their accents. */
 const LANGUAGE = 'deu';
 
-/** A portable grey map is a header and the bare pixels, so it costs nothing to encode. */
-const toGreyMap = ({ width, height, data }: Raster): Blob => new Blob([`P5 ${width} ${height} 255\n`, data]);
+/**
+ * A portable grey map is a header and the bare pixels, so it costs nothing to encode. It is handed over as bytes, which
+ * tesseract.js types as a Buffer: a Blob would go through a FileReader, and in Firefox's workers that may never answer.
+ */
+function toGreyMap({ width, height, data }: Raster): Buffer {
+  const header = new TextEncoder().encode(`P5 ${width} ${height} 255\n`);
+  const bytes = new Uint8Array(header.length + data.length);
+  bytes.set(header);
+  bytes.set(data, header.length);
+  return bytes as Buffer;
+}
 
-function toReading({ blocks, confidence }: Page): Reading {
+function toLineText({ blocks, confidence }: Page): LineText {
   const words = (blocks ?? [])
     .flatMap(block => block.paragraphs)
     .flatMap(paragraph => paragraph.lines)
@@ -27,6 +36,6 @@ export async function startTesseract(paths: AssetPaths): Promise<LineReader> {
   await worker.setParameters({ tessedit_pageseg_mode: PSM.SINGLE_LINE });
   return async ink => {
     const { data } = await worker.recognize(toGreyMap(invert(ink)), {}, { blocks: true });
-    return toReading(data);
+    return toLineText(data);
   };
 }

@@ -1,13 +1,12 @@
-import type { Point, Recogniser } from '@/modules/scan';
+import type { Point, Word } from '@/modules/scan';
 import VisionRecogniser, { type VisionPoint } from '../../../../native/vision-recogniser/src/NativeVisionRecogniser';
-import { phoneRecogniser } from './phoneRecogniser';
 
 /** iOS: the system's Vision recogniser, because ML Kit reports its use to Google and iOS cannot keep it offline. */
-export const recogniser: Recogniser = phoneRecogniser(async fileUri => {
+export async function recogniseWords(fileUri: string): Promise<Word[]> {
   const { width, height, words } = await VisionRecogniser.recognise(fileUri);
   const inPixels = ({ x, y }: VisionPoint): Point => [x * width, (1 - y) * height];
   return words.map(({ text, topLeft, topRight, bottomRight, bottomLeft }) => ({
     text,
     corners: [inPixels(topLeft), inPixels(topRight), inPixels(bottomRight), inPixels(bottomLeft)],
   }));
-});
+}

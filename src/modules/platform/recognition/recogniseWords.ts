@@ -1,7 +1,6 @@
 import TextRecognition, { type Point as MlKitPoint, type TextElement } from '@react-native-ml-kit/text-recognition';
-import type { Point, Recogniser, Word } from '@/modules/scan';
+import type { Point, Word } from '@/modules/scan';
 import { cornersOf } from './box';
-import { phoneRecogniser } from './phoneRecogniser';
 
 const toPoint = ({ x, y }: MlKitPoint): Point => [x, y];
 
@@ -12,11 +11,11 @@ function toWords({ text, cornerPoints, frame }: TextElement): Word[] {
   return [{ text, corners: [topLeft, topRight, bottomRight, bottomLeft] }];
 }
 
-/** Android: ML Kit's bundled Latin model. It applies the photo's EXIF rotation when it loads the file. */
-export const recogniser: Recogniser = phoneRecogniser(async fileUri => {
+/** Android: ML Kit's bundled Latin model. It would download a web address, so it must only get the app's own images. */
+export async function recogniseWords(fileUri: string): Promise<Word[]> {
   const { blocks } = await TextRecognition.recognize(fileUri);
   return blocks
     .flatMap(block => block.lines)
     .flatMap(line => line.elements)
     .flatMap(toWords);
-});
+}

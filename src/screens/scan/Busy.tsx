@@ -4,9 +4,16 @@ import { EmptyState } from '@/components/EmptyState';
 import { Screen } from '@/components/layout/Screen';
 import { Spinner } from '@/components/Spinner';
 import { useWording } from '@/context/SettingsProvider';
-import type { Progress } from './useScan';
+import type { Progress } from '@/modules/review';
+import { PrivacyNote } from './PrivacyNote';
 
-export function Reading({ progress, onCancel }: { progress: Progress; onCancel: () => void }): ReactElement {
+interface Props {
+  /** Absent while the files are being chosen and fetched. */
+  readonly progress?: Progress;
+  readonly onCancel: () => void;
+}
+
+export function Busy({ progress, onCancel }: Props): ReactElement {
   const { t } = useWording();
   return (
     <Screen
@@ -14,7 +21,12 @@ export function Reading({ progress, onCancel }: { progress: Progress; onCancel: 
       onBack={onCancel}
       footer={<Button kind="secondary" label={t('common.cancel')} onPress={onCancel} />}
     >
-      <EmptyState picture={<Spinner />} title={t('scan.reading', { ...progress })} text={t('scan.privacy')} />
+      <EmptyState
+        picture={<Spinner />}
+        title={progress ? t('scan.reading', { ...progress }) : t('scan.fetching')}
+        text={progress?.name ?? undefined}
+      />
+      <PrivacyNote />
     </Screen>
   );
 }

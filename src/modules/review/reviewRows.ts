@@ -1,33 +1,21 @@
 import { careerYearRange, LIMITS, type NewYear, type YearRecord } from '@/modules/profile';
 import type { Cell, Doubt, ScannedRow, StatementContext } from '@/modules/scan';
 import { isWithin, type Range } from '@/utils/numbers';
+import { conflictsOf, type Conflict, type Correction } from './corrections';
 
-export type ReviewDoubt = Doubt | { readonly kind: 'duplicate' };
+export type ReviewDoubt = Doubt | { readonly kind: 'conflict' };
 
 export interface ReviewRow extends Omit<ScannedRow, 'doubts'> {
-  readonly key: string;
   readonly doubts: Partial<Record<Cell, ReviewDoubt>>;
 }
 
-/** What the user made of each row, by its key: the checked figures, or null for a deleted row. */
-export type Corrections = ReadonlyMap<string, YearRecord | null>;
-
 export const CELLS: readonly Cell[] = ['year', 'months', 'earnings'];
 
-const ADDED = 'added';
-
-/** A correction belongs to one reading. If a further page changes a year's figures, the year is shown afresh. */
-const keyOf = ({ year, months, earnings }: ScannedRow): string => `${year} ${months} ${earnings}`;
-
-export const keyForAddedRow = (corrections: Corrections): string => `${ADDED} ${corrections.size}`;
-
-const checkedRow = (key: string, record: YearRecord): ReviewRow => ({
-  ...record,
-  key,
-  confidence: 1,
-  doubts: {},
-  fromFrancs: false,
-});
+function checkedRow(record: YearRecord, conflicts: readonly Conflict[]): ReviewRow {
+  const cells = conflicts.find(({ kept }) => kept === record)?.cells ?? [];
+  const doubts = Object.fromEntries(cells.map(cell => [cell, { kind: 'conflict' }]));
+  return { ...record, confidence: 1, doubts, fromFrancs: false };
+}
 
 /** Nothing that a typed year may not hold goes unflagged, whatever the reader thought of it. */
 function uncheckedRow(row: ScannedRow, context: StatementContext): ReviewRow {
@@ -38,25 +26,19 @@ function uncheckedRow(row: ScannedRow, context: StatementContext): ReviewRow {
     if (value === null) doubts[cell] ??= { kind: 'unreadable' };
     else if (!isWithin(value, ranges[cell])) doubts[cell] ??= { kind: 'outOfRange' };
   }
-  return { ...row, key: keyOf(row), doubts };
+  return { ...row, doubts };
 }
 
 /** The review table: what was read, with the user's corrections laid over it. */
 export function reviewRows(
   scanned: readonly ScannedRow[],
-  corrections: Corrections,
+  corrections: readonly Correction[],
   context: StatementContext,
 ): ReviewRow[] {
-  const readKeys = new Set(scanned.map(keyOf));
-  const checked = [...corrections].flatMap(([key, record]) =>
-    record && (key.startsWith(ADDED) || readKeys.has(key)) ? [checkedRow(key, record)] : [],
-  );
-  const unchecked = scanned.filter(row => !corrections.has(keyOf(row))).map(row => uncheckedRow(row, context));
-  return [...checked, ...unchecked]
-    .sort((a, b) => a.year - b.year)
-    .map((row, index, rows) =>
-      rows[index - 1]?.year === row.year ? { ...row, doubts: { ...row.doubts, year: { kind: 'duplicate' } } } : row,
-    );
+  const conflicts = conflictsOf(corrections, scanned);
+  const checked = corrections.flatMap(({ kept }) => (kept ? checkedRow(kept, conflicts) : []));
+  const unchecked = scanned.filter(row => !corrections.some(({ year }) => year === row.year));
+  return [...checked, ...unchecked.map(row => uncheckedRow(row, context))].sort((a, b) => a.year - b.year);
 }
 
 export const doubtfulCells = (row: ReviewRow): Cell[] => CELLS.filter(cell => row.doubts[cell]);
