@@ -45,10 +45,16 @@ export async function readPdf(bytes: Uint8Array, options: PdfOptions = {}): Prom
   const pdfJs = await loadPdfJs();
   // pdf.js takes the buffer away, and the caller needs it again with a password.
   const task = pdfJs.getDocument({ ...TEXT_ONLY, data: new Uint8Array(bytes), password: options.password });
+  let refusal: PdfRefusal = 'damaged';
+  // The error itself would not tell: React Native's structuredClone drops its name.
+  task.onPassword = (answer: (password: Error) => void) => {
+    refusal = 'password';
+    answer(new Error('The user has to be asked.'));
+  };
   const result = await task.promise
     .then(pdf => readPages(pdf, pdfJs, options))
-    .catch((error: Error): PdfResult => ({ refusal: error.name === 'PasswordException' ? 'password' : 'damaged' }));
-  await task.destroy();
+    .catch(() => ({ refusal }))
+    .finally(() => task.destroy());
   options.signal?.throwIfAborted();
   return result;
 }
