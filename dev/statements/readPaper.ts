@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { MAX_PDF_MEGABYTES, MAX_PDF_PAGES, readGermanLetter, readPdf, sortPages } from '@/modules/documents';
 import {
   MAX_PAGES,
+  outlineTable,
   readPage,
   statementOf,
   type Page,
@@ -35,10 +36,11 @@ function resultOf(pages: readonly Page[], context: StatementContext) {
   if (best?.kind === 'foreignRecord') return { refused: 'foreign', country: best.country };
   if (best?.kind === 'other') return { refused: 'other' };
 
-  // A page of another paper keeps its place, so that warnings count pages as they were given.
+  // A page of another paper keeps its place, so that warnings count pages as given. Only one with a table is named.
   const own = papers.filter(({ kind }) => kind === 'statement' || kind === 'unreadable').flatMap(paper => paper.pages);
+  const blanked = (page: Page): Page => readPage({ words: [], isExact: !outlineTable(page, context) });
   const { rows, warnings } = statementOf(
-    pages.map(page => (own.includes(page) ? page : readPage({ words: [] }))),
+    pages.map(page => (own.includes(page) ? page : blanked(page))),
     context,
   );
   return {

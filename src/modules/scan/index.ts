@@ -4,10 +4,8 @@ export { isWords, overlapOf, textOf, type Field, type Line, type PlacedText } fr
 export { outlineTable, type TableOutline } from './outlineTable';
 export { MAX_PAGES, MAX_WORDS_PER_PAGE, readAnyway, readPage, type Page } from './page';
 export { parseStatement, statementOf } from './parseStatement';
-export * from './photoSource';
 export { runsOf } from './runsOf';
 export { shareOf } from './shareOf';
 export * from './statement';
-export * from './statementReader';
 export { anyOf, countHeadingTopics, fold, lettersOf, mentions, roughlyAnyOf } from './text/vocabulary';
 export * from './words';

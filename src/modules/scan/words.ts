@@ -11,9 +11,3 @@ export interface RecognisedPage {
   /** The words are a PDF's own text, and no recogniser's. */
   readonly isExact?: boolean;
 }
-
-/** A platform's text recognition, on the device. */
-export interface Recogniser {
-  /** Takes the local URI of a photo. Rejects when recognition fails or the signal aborts it. */
-  recognise(photoUri: string, signal: AbortSignal): Promise<RecognisedPage>;
-}

@@ -26,8 +26,8 @@ const CAREER_SHAPE = 2;
 const USUAL_PAY = { min: 0.18, max: 1.05 };
 /** With misread characters on more of its lines, a table's headings may be misread too. */
 const MAX_BLUR = 0.2;
-/** A legible page has at least this many letters in what look like words, and they are this share of its print. */
-const LEGIBLE = { letters: 25, share: 0.3 };
+/** A legible page has at least this many letters in what look like words, and they are this share of all. */
+const LEGIBLE = { letters: 25, share: 0.5 };
 const WORD = /[A-ZÀ-Þ]?[a-zß-ÿ]{4,}|[A-ZÀ-Þ]{5,}/g;
 const DATELINE = /Luxembo?urg, ?(?:le|den|am)? ?\d/;
 
@@ -58,7 +58,7 @@ function hasCareerShape({ hasDuration, amountHeading, payLevel }: TableOutline, 
 function isLegible({ page }: Survey): boolean {
   const text = textOf(page.lines.flatMap(({ fields }) => fields));
   const letters = sumBy(text.match(WORD) ?? [], word => word.length);
-  return page.isExact || letters >= Math.max(LEGIBLE.letters, LEGIBLE.share * text.length);
+  return page.isExact || letters >= Math.max(LEGIBLE.letters, LEGIBLE.share * text.replace(/[^a-z]/gi, '').length);
 }
 
 const namesColumns = ({ fields }: Line): boolean =>
@@ -83,7 +83,7 @@ export function judgePage(survey: Survey, evidence: Evidence): Kind {
   const country = maxBy(COUNTRIES, name => evidence[name])!;
   const foreign = evidence[country];
 
-  if (noCareer >= TELLING && noCareer > career + Math.max(luxembourg + shape, foreign)) return { kind: 'other' };
+  if (noCareer >= TELLING && noCareer >= career + Math.max(luxembourg + shape, foreign)) return { kind: 'other' };
   if (foreign >= TELLING && foreign > luxembourg + dateline + shape) return { kind: 'foreignRecord', country };
   const isNamed = career + luxembourg >= TELLING;
   if (table && (isNamed || shape > 0 || table.blur > MAX_BLUR || !isLegible(survey))) return { kind: 'statement' };

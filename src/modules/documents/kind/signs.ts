@@ -64,7 +64,7 @@ export const FOREIGN: Record<Country, Signs> = {
       'verzekeringsbank pensioenoverzicht ubezpiecze nationalinsurance hmrevenue socialsecurityadministration socialprotection',
     ),
     terms: anyOf('settimane retribuzion remuneraco cotizacion ^dias teilgutschrift qualifyingyear'),
-    codes: /\b(?:AHV|AVS|PVA|INPS|ZUS|SVB|HMRC|PRSI)\b|(?:\b|\d)(?:CHF|GBP|USD|PLN)$/,
+    codes: /\b(?:AHV|AVS|PVA|INPS|ZUS|SVB|HMRC|PRSI)\b|(?:\b|\d)(?:CHF|GBP|USD|CAD|ATS|SEK|DKK|NOK|PLN|CZK|HUF|RON)$/,
   },
 };
 
@@ -79,11 +79,11 @@ export const OTHER: Signs = {
     'tilgungsplan darlehen kredit hypothe amortissement echeancier amorti[sz]ation mortgage loan leasing',
     'kontoauszug depotauszug sparplan sparvertrag bauspar epargne savings bankstatement relevebancaire',
     'abrechnung lohnzettel lohnkonto gehaltsubersicht gehaltsentwicklung desalaire depaie payslip salaryhistory',
-    'steuer impot imposition taxassessment taxreturn incometax certificatderemuneration',
+    'finanzamt steuer impot imposition taxassessment taxreturn incometax certificatderemuneration',
     'lebensversicherung standmitteilung riester betriebsrente altersversorgung altersvorsorge zusatzversorgung',
     'assurancevie assurancegroupe prevoyance pensioncomplementaire complementairedepension lifeinsurance',
     'occupationalpension companypension pensionplan',
-    '^rechnung facture invoice miet nebenkosten loyer kindergeld allocationsfamiliales dividend',
+    '^rechnung facture invoice miet nebenkosten loyer locati rental lebenslauf curriculum kindergeld allocationsfamiliales dividend',
   ),
   terms: anyOf(
     'zins tilgung restschuld annuit saldo kontostand guthaben einzahlung sparrate kapital ruckkauf pramie',

@@ -34,7 +34,7 @@ export interface Survey {
 export const WEIGHT = { title: 3, column: 2.5, mention: 0.5, allMentions: 1.5 };
 
 /** In letters: how long a title is at most, and how much of it may come before its name. */
-const TITLE = { length: 70, lead: 16 };
+const TITLE = { length: 70, lead: 24 };
 /** On a page without a table. */
 const HEAD_LINES = 16;
 const MIN_REFRAIN_SHARE = 0.25;

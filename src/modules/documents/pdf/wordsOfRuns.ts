@@ -1,5 +1,6 @@
 import { groupBy, last, maxBy, minBy, range, sortBy } from 'es-toolkit';
 import { MAX_WORDS_PER_PAGE, overlapOf, runsOf, type PlacedText, type Word } from '@/modules/scan';
+import { median } from '@/utils/quantile';
 
 /** What pdf.js gives: a letter, a word or a line, placed by a PDF matrix. */
 export interface PrintedRun {
@@ -26,16 +27,18 @@ const WATERMARK_SIZE = 2;
 const SPACED_OUT = /^\S(?: \S)+$/;
 const FIGURE = /^[\d\s.,'€-]+$/;
 
-const directionOf = ({ matrix: [dx, dy] }: PrintedRun): number =>
-  (Math.round((Math.atan2(dy, dx) * DIRECTIONS) / (2 * Math.PI)) + DIRECTIONS) % DIRECTIONS;
+const angleOf = ({ matrix: [dx, dy] }: PrintedRun): number => Math.atan2(dy, dx);
+
+const directionOf = (run: PrintedRun): number =>
+  (Math.round((angleOf(run) * DIRECTIONS) / (2 * Math.PI)) + DIRECTIONS) % DIRECTIONS;
 
 /** Keeps the runs that read in the page's main direction: the others are stamps and notes in the margin. */
 function upright(printed: readonly PrintedRun[]): Run[] {
   const main =
     maxBy(Object.values(groupBy(printed, directionOf)), runs => new Set(runs.map(({ text }) => text)).size) ?? [];
+  const angle = median(main.map(angleOf));
+  const [cos, sin] = [Math.cos(angle), Math.sin(angle)];
   return main.map(run => {
-    const angle = (directionOf(run) * 2 * Math.PI) / DIRECTIONS;
-    const [cos, sin] = [Math.cos(angle), Math.sin(angle)];
     const [, , upX, upY, x, y] = run.matrix;
     const left = x * cos + y * sin;
     const text = SPACED_OUT.test(run.text) ? run.text.replace(/ /g, '') : run.text;

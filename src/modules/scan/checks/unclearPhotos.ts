@@ -1,3 +1,4 @@
+import { last } from 'es-toolkit';
 import { withDoubt, type DatedEntry } from '../entries/entry';
 import { shareOf } from '../shareOf';
 import type { YearRow } from '../years/addUpYear';
@@ -19,7 +20,10 @@ const isImplausible = ({ doubts }: YearRow): boolean =>
 
 /** Where characters were visibly misread, digits were too, and only a sum can show that. */
 export function hidesMistakes(entries: readonly DatedEntry[], rows: readonly YearRow[]): boolean {
-  const misread = entries.filter(showsMisreading);
+  // The edge of a picture may cut through a line that another picture shows whole.
+  const isCut = (entry: DatedEntry): boolean =>
+    [entries[0], last(entries)].includes(entry) && rows.some(row => row.year === entry.year && isUnchecked(row));
+  const misread = entries.filter(entry => showsMisreading(entry) && !isCut(entry));
   if (misread.length === 0) return false;
   const own = rows.filter(row => entries.some(({ year }) => year === row.year));
   const implausible = own.filter(row => isImplausible(row) && misread.every(({ year }) => year !== row.year));

@@ -18,6 +18,7 @@ import { amountTextOf, readCount, readEarnings, readMonths, readPeriod, voluntar
 import { sortLines } from './sortLines';
 import { severalYearsOf } from './splitYears';
 import { unlabelledSumsIn, withoutSubtotals } from './unlabelledSums';
+import { withCentredYears } from './withCentredYears';
 
 /** What one table says, from top to bottom. */
 export interface Excerpt<Item extends Entry = Entry> {
@@ -147,7 +148,7 @@ export const readTable = remember((table: Table, hasFrancs: boolean): Excerpt | 
   if (!isTable || read.every(entry => entry.year === null)) return null;
 
   const sumLines = unlabelledSumsIn(read).map(({ line }) => line);
-  const career = read.filter(({ line }) => !sumLines.includes(line));
+  const career = withCentredYears(read.filter(({ line }) => !sumLines.includes(line)));
   return {
     page: table.page,
     overflow: table.overflow,

@@ -3,13 +3,14 @@ import { roundParts } from '@/utils/money';
 import { FULL_YEAR } from '../figures';
 import { isFreeNumeric, textOf } from '../layout/geometry';
 import { datesIn } from '../text/dates';
+import { readYear } from '../text/numerals';
 import type { Duration } from '../text/units';
 import type { CutLine } from './cutLine';
 import type { Entry } from './entry';
 import { readCount } from './readCells';
 
 const YEARS = /(?:19|20)\d\d/g;
-const ONLY_YEARS = /^(?:19|20)\d\d(?:\W(?:19|20)\d\d)?$/;
+
 const LONGEST_CAREER = 60;
 
 /** The years that a line covers, if it names several: as a range, as a period, or in two columns beside many months. */
@@ -18,7 +19,7 @@ export function severalYearsOf(
   unit: Duration,
 ): { first: number; last: number } | null {
   const yearsIn = (cell: typeof fields): number[] =>
-    cell.flatMap(({ text }) => (ONLY_YEARS.test(text) ? text.match(YEARS)!.map(Number) : []));
+    cell.flatMap(({ text }) => (readYear(text) ? (text.match(YEARS) ?? []).map(Number) : []));
   const period = datesIn(textOf(fields.filter(({ kind }) => kind === 'date'))).flatMap(({ year }) => year ?? []);
   const isLong = (readCount(monthsCell)?.value ?? 0) > FULL_YEAR && unit === 'months';
   const named = [

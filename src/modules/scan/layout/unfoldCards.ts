@@ -22,10 +22,10 @@ const MAX_STEP = 6;
 const CELL = { width: 10, step: 20 };
 const AMOUNT = /^(?:0[.,]00|.*\d[.,' ]\d{3}.*|.*\d{2}[.,]\d\d)$/;
 
-/** A year, or the word for a total, that begins its line or follows a word for "year". */
+/** A year, or the word for a total, that begins its line or follows its label. */
 function titleOf({ fields }: Line): Field | undefined {
   if (fields.length === 1 && mentions(lettersOf(fields[0].text), 'bareSum')) return fields[0];
-  const isNamed = mentions(lettersOf(fields[0].text), 'year') && fields.length <= 3;
+  const isNamed = fields[0].words.length <= 2 && fields.length === 2;
   return fields.find(field => field.kind === 'number' && (isNamed || !field.inProse) && readYear(field.text));
 }
 

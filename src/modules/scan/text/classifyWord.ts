@@ -1,5 +1,5 @@
 import { isDateOrPeriod, restoreDates } from './dates';
-import { restoreDigits } from './numerals';
+import { restoreDigits, YEAR_RANGE } from './numerals';
 import { isCurrency, unitOf, type Unit } from './units';
 
 export interface Token {
@@ -45,6 +45,7 @@ export function classifyWord(word: string): Token | null {
   if (text === '') return null;
   if (!/\d/.test(text)) return { text, kind: DASH.test(text) ? 'dash' : 'text', unit: unitOf(text) };
   if (TWELFTHS.test(text)) return { text: text.split('/')[0], kind: 'number', unit: 'months' };
+  if (YEAR_RANGE.test(text)) return { text, kind: 'number', unit: null };
   if (isDateOrPeriod(text)) return { text, kind: 'date', unit: null };
   const date = restoreDates(text);
   if (date !== text && isDateOrPeriod(date)) return { text: date, kind: 'date', unit: null };

@@ -33,9 +33,11 @@ export function readNumber(text: string): Numeral | null {
   return value === null ? null : { value, repaired: restored !== text };
 }
 
+export const YEAR_RANGE = /^(?:19|20)\d\d\W{1,3}(?:19|20)\d\d$/;
+
 /** Of a range of years, the first. */
 export function readYear(text: string): Numeral | null {
-  if (/^(?:19|20)\d\d\W(?:19|20)\d\d$/.test(text)) return readYear(text.slice(0, 4));
+  if (YEAR_RANGE.test(text)) return readYear(text.slice(0, 4));
   const digits = /^\d+$/.test(text) ? text : restoreDigits(text).replace(/[ -]/g, '');
   return /^(?:19|20)\d\d$/.test(digits) ? { value: Number(digits), repaired: digits !== text } : null;
 }

@@ -1,0 +1,93 @@
+import { amount, career, sheet, table, type InventedPaper } from './paper';
+
+const letter = (name: string, points: number, statementDate: string, ...lines: string[]): InventedPaper => ({
+  name,
+  html: sheet(...lines),
+  expected: { german: { points, statementDate } },
+});
+
+export const LETTERS: InventedPaper[] = [
+  letter(
+    'a full front page',
+    20.5001,
+    '2026-02-09',
+    'Deutsche Rentenversicherung Rheinland-Pfalz|Datum: 09.02.2026',
+    'Versicherungsnummer 00 120368 M 000<br>Geburtsdatum: 12.03.1968',
+    '#Renteninformation 2026',
+    'Sehr geehrter Herr Muster,',
+    'wir haben Ihre Daten vom 01.09.1985 bis zum 31.12.2025 ausgewertet. Ihre Regelaltersrente würde am 01.04.2035 beginnen. Von der Rente gehen noch Beiträge zur Krankenversicherung und vielleicht Steuern ab.',
+    '<h4>Rente wegen voller Erwerbsminderung</h4>',
+    'Wären Sie ab heute voll erwerbsgemindert, zahlten wir Ihnen monatlich:|1.105,77 EUR',
+    '<h4>Höhe Ihrer künftigen Regelaltersrente</h4>',
+    'Die bislang erreichte Anwartschaft entspräche heute einer Monatsrente von:|836,20 EUR',
+    'Kommen bis zum Rentenbeginn Beiträge wie im Durchschnitt der letzten fünf Kalenderjahre hinzu, wären es ohne Rentenanpassungen:|1.240,12 EUR',
+    '<h4>Rentenanpassung</h4>',
+    'Bei jährlich 1 Prozent ergäben sich etwa 1.350 EUR, bei 2 Prozent etwa 1.480 EUR.',
+    '<h4>Zusätzlicher Vorsorgebedarf</h4>',
+    'Eine zusätzliche Altersvorsorge wird wichtiger. Denken Sie auch an den Verlust an Kaufkraft.',
+  ),
+  letter(
+    'amounts inside sentences',
+    15,
+    '2024-08-05',
+    'Deutsche Rentenversicherung Bund',
+    'Berlin, 5. August 2024',
+    '#Ihre Renteninformation',
+    'Bei voller Erwerbsminderung bekämen Sie 801,10 Euro im Monat. Wenn Sie weiter wie bisher einzahlen, steigt Ihre Anwartschaft auf 1.402,33 Euro. Aus den bisher gespeicherten Zeiten ergibt sich eine Regelaltersrente von 589,80 Euro.',
+  ),
+  letter(
+    'a front page that prints the point value',
+    30,
+    '2026-06-12',
+    '#Renteninformation vom 12.06.2026',
+    'Deutsche Rentenversicherung Saarland',
+    table('', [
+      ['Rente bei voller Erwerbsminderung', '1.512,00 €'],
+      ['Bisher erworbene Regelaltersrente', '1.275,60 €'],
+      ['Hochgerechnete Regelaltersrente', '1.790,45 €'],
+      ['Aktueller Rentenwert ab 01.07.2026', '42,52 €'],
+    ]),
+  ),
+  letter(
+    'the back page first',
+    8.0412,
+    '2025-11-03',
+    '#Grundlagen der Rentenberechnung',
+    'Wer den Durchschnitt von 50.493 EUR verdient, erhält 1,0000 Entgeltpunkte. Ein Entgeltpunkt ist zurzeit 40,79 EUR wert.',
+    'Bisher haben Sie 8,0412 Entgeltpunkte erworben.',
+    '---',
+    'Deutsche Rentenversicherung Nord|03.11.2025',
+    '#Ihre Renteninformation',
+    'Ihre bislang erreichte Rentenanwartschaft:|328,00 EUR',
+  ),
+  letter(
+    'a Rentenauskunft with its record',
+    17.3391,
+    '2026-04-21',
+    'Deutsche Rentenversicherung Bund|Datum 21.04.2026',
+    '#Rentenauskunft - kein Rentenbescheid',
+    'Die Regelaltersrente würde 707,26 EUR monatlich betragen, wenn nur die bisher gespeicherten Zeiten zählen.',
+    '---',
+    '#Berechnung',
+    table('', [
+      ['Entgeltpunkte für Beitragszeiten', '16,1020'],
+      ['Entgeltpunkte für beitragsfreie Zeiten', '1,2371'],
+      ['Summe aller Entgeltpunkte', '17,3391'],
+    ]),
+    '---',
+    '#Anlage Versicherungsverlauf',
+    table(
+      'Jahr|Monate|Entgelt',
+      career(2008).map(({ year, months, earnings }) => [year, months, amount(earnings)]),
+    ),
+  ),
+  letter(
+    'three amounts side by side',
+    12.5001,
+    '2025-09-30',
+    '#Ihre Renteninformation',
+    'Deutsche Rentenversicherung|Stand: 30.09.2025',
+    '<table style="text-align:center"><tr><td>Rente wegen voller<br>Erwerbsminderung<td>Bislang erreichte<br>Rentenanwartschaft<td>Voraussichtliche<br>Regelaltersrente<tr><td>733,10 EUR<td>509,88 EUR<td>1.120,54 EUR</table>',
+  ),
+  //NEXT
+];

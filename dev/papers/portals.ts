@@ -1,0 +1,69 @@
+import { amount, career, readExactly, table, type InventedPaper, type Year } from './paper';
+
+const FRAME = `<style>body{margin:0;padding:90px 16px 60px;font-size:16px;background:white}
+header,footer{position:fixed;left:0;right:0;padding:12px 16px;background:inherit}header{top:0;height:66px}footer{bottom:0;text-align:center}
+table{background:inherit}thead{position:sticky;top:90px;background:inherit}td,th{padding:0;height:40px}p{margin:4px 0}section{margin:0 0 22px}</style>
+<header><p><span>09:41</span><b>4G 63 %</b></p>Mon espace</header><footer>portail.example</footer>`;
+const DARK = '<style>body{background:#121212;color:#eee}</style>';
+
+const portal = (name: string, years: Year[], scroll: number, show: (years: Year[]) => string): InventedPaper => ({
+  name,
+  html: FRAME + show(years),
+  scroll,
+  expected: readExactly(years),
+});
+
+const list = (headings: string) => (years: Year[]) =>
+  table(
+    headings,
+    years.map(({ year, months, earnings }) => [year, months, amount(earnings)]),
+  );
+
+const cards = (show: (year: number, months: number, earnings: string) => string) => (years: Year[]) =>
+  years.map(({ year, months, earnings }) => `<section>${show(year, months, amount(earnings))}</section>`).join('');
+
+const pair = (label: string | number, value: string | number): string => `<p><span>${label}</span><b>${value}</b></p>`;
+
+export const PORTALS: InventedPaper[] = [
+  portal('a list that overlaps by a row', career(1990), 600, list('Année|Mois|Revenu')),
+  portal('a dark list, cut through its rows', career(1995), 500, years => DARK + list('Jahr|Monate|Einkommen')(years)),
+  portal('a list with the newest first', career(1997), 560, years => list('Year|Months|Amount')([...years].reverse())),
+  portal(
+    'cards that overlap',
+    career(2009),
+    570,
+    cards((year, months, pay) => `<b>${year}</b>${pair('Monate', months)}${pair('Einkommen', `${pay} €`)}`),
+  ),
+  portal(
+    'cards with an employer',
+    career(2012),
+    610,
+    cards(
+      (year, months, pay) =>
+        `<b>Année ${year}</b>${pair('Employeur', 'Exemple S.A.')}${pair('Revenu cotisable', `${pay} EUR`)}${pair("Mois d'assurance", months)}`,
+    ),
+  ),
+  portal(
+    'cards without labels',
+    career(2005),
+    620,
+    cards((year, months, pay) => `${pair(year, `${pay} €`)}${months} mois`),
+  ),
+  portal(
+    'cards with labels above',
+    career(2011),
+    590,
+    cards((year, months, pay) => `<b>${year}</b>${pair('Months', 'Earnings')}${pair(months, `€ ${pay}`)}`),
+  ),
+  portal(
+    'dark cards of running text',
+    career(2010),
+    600,
+    years =>
+      DARK +
+      cards((year, months, pay) => `Jahr: ${year}<br>Versicherungsmonate: ${months}<br>Einkommen: ${pay} €`)(
+        [...years].reverse(),
+      ),
+  ),
+  //NEXT
+];
