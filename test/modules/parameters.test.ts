@@ -24,6 +24,14 @@ const table = (key, columns) =>
       .refine(rows => rows.every((row, index) => row[key] === rows[0][key] + index), 'one row a year, in order'),
   });
 
+const numbers = names => z.strictObject(Object.fromEntries(names.split(' ').map(name => [name, z.number()])));
+const rising = (key, names) =>
+  sourced(
+    z
+      .array(numbers(`${key} ${names}`))
+      .refine(rows => rows.every((row, index) => index === 0 || row[key] > rows[index - 1][key]), 'in rising order'),
+  );
+
 const schema = z.strictObject({
   version: z.string().regex(/^\d{4}\.\d+$/),
   validFrom: z.iso.date(),
@@ -31,10 +39,35 @@ const schema = z.strictObject({
     ...each(positive, 'referenceAmount currentIndex maximumPension yearEndAllowancePerYear'),
     ...each(positive, 'monthlyCeiling careAllowance francsPerEuro'),
     ...each(percent, 'tranchePct maxProportionalPct healthPct carePct'),
-    ...each(whole, 'factorLagYears standardAge earlyAgeCompulsory earlyAgeAnyPeriods fullCareerYears'),
+    ...each(
+      whole,
+      'factorLagYears factorKnownAfterYears indexMultiplierDecimals standardAge earlyAgeCompulsory earlyAgeAnyPeriods fullCareerYears',
+    ),
     ...each(whole, 'minimumMonths earlyMonths minimumPensionMonths minimumOwnMonths'),
     minimumPensionShare: sourced(positive.max(1)),
     extraMonthsByYearReached: sourced(z.record(z.string().regex(/^\d{4}$/), whole)),
+    minimumWagesInCeiling: sourced(whole),
+    babyYears: sourced(
+      numbers('months longMonths longFromOlderChildren olderChildrenUnderAge neededMonths withinMonths monthlyFloor'),
+    ),
+    childRaising: sourced(numbers('underAge minimumMonthsForTwo minimumMonthsForThree')),
+    study: sourced(numbers('fromAge maxMonths')),
+    voluntary: sourced(numbers('pct lowestDivisor lowestMonths')),
+    voluntaryRequest: sourced(
+      numbers('withinMonths neededMonths neededWithinYears').extend({ minimumWages: z.array(positive) }),
+    ),
+    purchase: sourced(numbers('fromAge interestPct').extend({ minimumWages: z.array(positive) })),
+    purchaseRequest: sourced(numbers('neededMonths beforeAge')),
+    refundPct: sourced(numbers('before year since')),
+    survivor: sourced(numbers('proportionalPct thresholdShare cutPct')),
+    taxTariff: rising('above', 'pct'),
+    splittingTariff: rising('above', 'pct'),
+    splittingYears: sourced(numbers('jointBefore until')),
+    taxRounding: sourced(numbers('incomeStep smallestTax')),
+    taxSurcharge: sourced(numbers('pct highPct highAbove')),
+    taxDeductions: sourced(numbers('pension special')),
+    pensionerCredit: rising('above', 'amount slope'),
+    assimilation: sourced(numbers('sharePct otherBelow belgianSharePct')),
     ratesByStartYear: table('year', {
       flatPct: percent,
       proportionalPct: percent,
@@ -51,10 +84,16 @@ const schema = z.strictObject({
   germany: z.strictObject({
     ...each(positive, 'pointValue healthCeiling careCeiling'),
     ...each(percent, 'reductionPerMonthPct healthPct carePct childlessSurchargePct'),
-    earliestAgeMonths: sourced(whole),
+    ...each(whole, 'earliestAgeMonths pointDecimals requestMonths minimumOwnMonths taxRateDecimals'),
+    earlierPointValues: sourced(z.record(z.string().regex(/^\d{4}$/), positive)),
+    survivor: sourced(numbers('pct countedIncomePct allowancePoints cutPct')),
+    taxTariff: rising('above', 'square linear constant'),
+    taxableShare: rising('year', 'pct step'),
+    taxDeductions: sourced(numbers('pension special')),
     qualifyingYears: sourced(z.strictObject({ standard: whole, early: whole, unreduced: whole })),
     agesByBirthYear: table('birthYear', { standardAgeMonths: whole, ageWith45YearsMonths: whole }),
   }),
+  elsewhere: z.strictObject(each(percent, 'frenchLevyPct belgianLevyPct')),
 });
 
 test('the parameters follow their schema, each with a source', () => {

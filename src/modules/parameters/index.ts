@@ -1,2 +1,3 @@
 export * from './parameterSet';
 export * from './tables';
+export * from './yearlyValues';

@@ -1,4 +1,4 @@
-import { clamp } from '@/utils/numbers';
+import { clamp } from 'es-toolkit';
 import type { ParameterSet } from './parameterSet';
 
 type YearRow = ParameterSet['luxembourg']['years']['rows'][number];
@@ -6,8 +6,7 @@ export type StartYearRates = ParameterSet['luxembourg']['ratesByStartYear']['row
 export type GermanAges = ParameterSet['germany']['agesByBirthYear']['rows'][number];
 
 /** Every table has one row a year with no gaps, so a row is found by its distance from the first. */
-const nearestRow = <Row>(rows: readonly Row[], offset: number): Row =>
-  rows[clamp(offset, { min: 0, max: rows.length - 1 })];
+const nearestRow = <Row>(rows: readonly Row[], offset: number): Row => rows[clamp(offset, 0, rows.length - 1)];
 
 function yearRow({ luxembourg }: ParameterSet, year: number): YearRow | undefined {
   const { rows } = luxembourg.years;
@@ -27,7 +26,7 @@ export const isEstimatedYear = (law: ParameterSet, year: number): boolean =>
 /** The year's revaluation factor or, where none is published yet, the latest one before it. */
 export function latestKnownFactor({ luxembourg }: ParameterSet, year: number): { year: number; factor: number } {
   const { rows } = luxembourg.years;
-  for (let offset = clamp(year - rows[0].year, { min: 0, max: rows.length - 1 }); ; offset--) {
+  for (let offset = clamp(year - rows[0].year, 0, rows.length - 1); ; offset--) {
     const row = rows[offset];
     if (row.revaluationFactor !== null) return { year: row.year, factor: row.revaluationFactor };
   }
