@@ -1,6 +1,7 @@
 const MAX_LENGTH = 40;
 const CURRENCY = /^(?:€|euros?|eur)\s*|\s*(?:€|euros?|eur)$/gi;
-const NO_CENTS = /(?:[.,]\s*[-–—]{0,2}|\s*[-–—]{1,2})$/;
+/** Without a mark before it, a final dash could as well be a bookkeeper's minus. */
+const NO_CENTS = /[.,]\s*[-–—]{0,2}$/;
 /** Plain digits or groups of three, then perhaps one or two decimals. */
 const AMOUNT = /^(\d*|[1-9]\d{0,2}(?:(?:[.,'’`´]\s*|\s+)\d{3})+)(?:[.,€](\d{1,2}))?$/;
 const DECIMAL = /^(\d*)(?:[.,](\d*))?$/;
