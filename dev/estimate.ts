@@ -1,5 +1,10 @@
-import { estimateFromInput } from './estimateInput';
+import { estimate } from '@/modules/estimate';
+import { parameters } from '@/modules/parameters';
+import { readEntry } from './estimateInput';
 import { estimateResult } from './estimateResult';
 import { mapJsonArray } from './mapJsonArray';
 
-mapJsonArray(entry => estimateResult(estimateFromInput(entry).estimate));
+mapJsonArray(entry => {
+  const { profile, today } = readEntry(entry);
+  return estimateResult(estimate(profile, parameters, today));
+});

@@ -1,4 +1,5 @@
 import initSqlJs from 'sql.js';
+import { withSnapshot } from '@/modules/estimate';
 import { parameters } from '@/modules/parameters';
 import { runOnFile } from '@/modules/platform/database/runOnFile';
 import type { Profile } from '@/modules/profile';
@@ -34,7 +35,7 @@ export async function memoryDatabase(file: Uint8Array = new Uint8Array()): Promi
 
 export async function databaseOf(profiles: readonly Profile[], today: IsoDate = DEMO_DAY): Promise<MemoryDatabase> {
   const database = await memoryDatabase();
-  const store = await openProfileStore(database, parameters);
-  for (const profile of profiles) await store.create(profile, today);
+  const store = await openProfileStore(database);
+  for (const profile of profiles) await store.create(withSnapshot(profile, parameters, today));
   return database;
 }

@@ -1,8 +1,9 @@
+import { parameters } from '@/modules/parameters';
 import { renderReport } from '@/modules/report';
-import { estimateFromInput } from './estimateInput';
+import { readEntry } from './estimateInput';
 import { mapJsonArray } from './mapJsonArray';
 
 mapJsonArray(entry => {
-  const { estimate, wording } = estimateFromInput(entry);
-  return renderReport(estimate, wording);
+  const { profile, today, wording } = readEntry(entry);
+  return renderReport({ profile, law: parameters, today, extent: 'whole' }, wording);
 });

@@ -1,8 +1,9 @@
 import type { Locator, Page } from '@playwright/test';
 import { createWording, type Wording } from '@/modules/i18n';
-import type { Profile, YearSpan } from '@/modules/profile';
+import type { Profile } from '@/modules/profile';
 import type { Language } from '@/utils/language';
 import { parseAmount } from '@/utils/parseAmount';
+import type { YearRun } from '../demoProfiles';
 import { databaseOf } from '../memoryDatabase';
 import { storedFile } from './storedFile';
 
@@ -73,24 +74,52 @@ export class AppDriver {
     await this.press(this.t('common.continue'));
   }
 
-  async fillYears(span: YearSpan): Promise<void> {
-    await this.press(this.t('career.addYears'));
-    for (const name of Object.keys(span) as (keyof YearSpan)[])
-      await this.fill({ [this.t(`career.span.${name}`)]: span[name] });
+  async fillPeriod(from: string | number, until: string | number): Promise<void> {
+    await this.fill({ [this.t('input.firstMonth')]: from, [this.t('input.lastMonth')]: until });
   }
 
-  async addYears(span: YearSpan): Promise<void> {
-    await this.fillYears(span);
+  async fillYears({ firstYear, lastYear, firstSalary, lastSalary }: YearRun): Promise<void> {
+    const { t } = this;
+    await this.press(t('career.addYears'));
+    await this.fillPeriod(firstYear, lastYear);
+    await this.fill({ [t('career.span.firstSalary')]: firstSalary, [t('career.span.lastSalary')]: lastSalary });
+  }
+
+  /** Saves the open sheet and waits for it to close. */
+  async save(): Promise<void> {
     await this.press(this.t('common.save'));
+    await this.page.locator('[aria-modal]').waitFor({ state: 'detached' });
   }
 
-  /** Leaves the career as someone who still works in Luxembourg. */
+  async addYears(run: YearRun): Promise<void> {
+    await this.fillYears(run);
+    await this.save();
+  }
+
+  /** Answers a question that is stored at once, and waits until it is. */
+  async answer(question: string, answer: string): Promise<void> {
+    await this.choose(question, answer);
+    await this.view
+      .getByRole('radiogroup', { name: question })
+      .getByRole('radio', { name: answer, checked: true })
+      .waitFor();
+  }
+
+  /** Leaves the career as someone who still works in Luxembourg, and has neither studied nor children. */
   async answerQuestions(foreignMonths: number = 0): Promise<void> {
     const { t } = this;
     await this.press(t('common.continue'));
-    await this.choose(t('questions.stillWorks'), t('common.yes'));
-    await this.choose(t('questions.insuredAbroad'), t(foreignMonths > 0 ? 'common.yes' : 'common.no'));
-    if (foreignMonths > 0) await this.fill({ [t('questions.foreignMonths')]: foreignMonths });
+    await this.answer(t('life.work.question'), t('common.yes'));
+    if (foreignMonths > 0) {
+      await this.choose(t('life.abroad.question'), t('common.yes'));
+      await this.press(t('life.byTotal'));
+      await this.fill({ [t('life.abroad.total')]: foreignMonths });
+      await this.save();
+    } else {
+      await this.answer(t('life.abroad.question'), t('common.no'));
+    }
+    await this.answer(t('life.study.question'), t('common.no'));
+    await this.answer(t('life.children.question'), t('common.no'));
     await this.press(t('common.continue'));
     await this.view.getByRole('heading', { name: t('assumptions.title') }).waitFor();
   }

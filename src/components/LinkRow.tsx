@@ -1,31 +1,55 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { space } from '@/utils/theme';
-import { FactRow } from './figures/FactRow';
 import { Icon } from './Icon';
 import { ChevronRightIcon } from './icons';
+import { themedStyles } from './style/themedStyles';
+import { Text } from './Text';
 import { Touchable } from './Touchable';
 
 interface Props {
   readonly label: string;
   readonly value?: string;
   readonly note?: string;
+  readonly strong?: boolean;
   readonly onPress: () => void;
 }
 
 /** A row that leads to another screen. */
-export function LinkRow({ label, value = '', note, onPress }: Props): ReactElement {
+export function LinkRow({ label, value, note, strong, onPress }: Props): ReactElement {
+  const styles = useStyles();
   return (
     <Touchable onPress={onPress} style={styles.row}>
-      <View style={styles.fact}>
-        <FactRow fact={{ label, value, note }} />
+      <View style={styles.content}>
+        <View style={styles.words}>
+          <Text variant={strong ? 'strong' : 'body'}>{label}</Text>
+          {note !== undefined && (
+            <Text variant="small" color="muted">
+              {note}
+            </Text>
+          )}
+        </View>
+        {value ? (
+          <Text variant="strong" tabular style={styles.value}>
+            {value}
+          </Text>
+        ) : null}
       </View>
       <Icon shape={ChevronRightIcon} color="muted" />
     </Touchable>
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles((_, scaled) => ({
   row: { flexDirection: 'row', alignItems: 'center', gap: space.xs, paddingVertical: space.m },
-  fact: { flex: 1 },
-});
+  content: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'flex-end',
+    columnGap: space.s,
+  },
+  words: { flexGrow: 1, flexShrink: 1, flexBasis: scaled(120) },
+  value: { textAlign: 'right' },
+}));

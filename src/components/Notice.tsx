@@ -6,6 +6,7 @@ import { CheckIcon, CircleAlertIcon, InfoIcon, TriangleAlertIcon, type IconShape
 import { Card } from './layout/Card';
 import { useColors } from './style/ThemeProvider';
 import { Text } from './Text';
+import { TextLink, type Action } from './TextLink';
 import { useAnnouncement } from './useAnnouncement';
 
 type Tone = 'plain' | 'good' | 'attention' | 'error';
@@ -24,6 +25,7 @@ interface Props {
   readonly text: string;
   /** Has screen readers say it as soon as it appears or changes. */
   readonly announces?: boolean;
+  readonly action?: Action;
   readonly children?: ReactNode;
 }
 
@@ -33,6 +35,7 @@ export function Notice({
   title,
   text,
   announces = tone === 'error',
+  action,
   children,
 }: Props): ReactElement {
   const colors = useColors();
@@ -49,6 +52,11 @@ export function Notice({
           </Text>
         </View>
       </View>
+      {action && (
+        <View style={styles.action}>
+          <TextLink {...action} color={look.accent} />
+        </View>
+      )}
       {children}
     </Card>
   );
@@ -56,5 +64,6 @@ export function Notice({
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: space.m },
+  action: { marginLeft: space.xxl, marginVertical: -space.s },
   words: { flex: 1, gap: 2 },
 });

@@ -14,13 +14,15 @@ const typeStyles = StyleSheet.create({
   strong: { fontFamily: fonts.strong, ...textSize(15, 1.4) },
   small: { fontFamily: fonts.regular, ...textSize(13, 1.45) },
   smallStrong: { fontFamily: fonts.strong, ...textSize(13, 1.45) },
+  // Under bars that cannot grow wider. Each bar's own label is read out, and shown large once it is chosen.
+  axis: { fontFamily: fonts.regular, fontSize: 11, lineHeight: 16 },
   fine: { fontFamily: fonts.regular, ...textSize(12, 1.35) },
 });
 
 type Variant = keyof typeof typeStyles;
 
 /** Type that is large already stops growing where a figure would no longer fit on one line. */
-const MAX_SCALE: Partial<Record<Variant, number>> = { display: 1.15, figure: 1.5, title: 2 };
+const MAX_SCALE: Partial<Record<Variant, number>> = { display: 1.15, figure: 1.5, title: 2, axis: 1 };
 
 interface Props extends TextProps {
   readonly variant?: Variant;

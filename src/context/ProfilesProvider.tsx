@@ -1,8 +1,7 @@
 import { QueryClient, QueryClientProvider, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useState, type ReactElement, type ReactNode } from 'react';
 import type { Profile } from '@/modules/profile';
-import type { ProfileSummary } from '@/modules/storage';
-import { cachedProfiles, listKey, profileKey, type CachedProfiles } from './cachedProfiles';
+import { cachedProfiles, listKey, profileKey, type CachedProfiles, type ProfileSummary } from './cachedProfiles';
 import { requiredContext } from './requiredContext';
 import { useServices } from './ServicesProvider';
 import { useToday } from './useToday';

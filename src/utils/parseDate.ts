@@ -1,4 +1,4 @@
-import { daysIn, januaryOf, monthOf, toIsoDate, type IsoDate, type Month } from './calendar';
+import { addMonths, daysIn, januaryOf, monthOf, toIsoDate, type IsoDate, type Month } from './calendar';
 
 const MAX_LENGTH = 40;
 
@@ -37,7 +37,7 @@ function monthFrom(monthText: string, yearText: string, latestYear: number): Mon
     : MONTH_NAMES.findIndex(name => name.test(monthText)) + 1;
   if (number < 1 || number > 12 || !/^([12]\d)?\d\d$/.test(yearText)) return null;
   const year = yearText.length === 4 ? Number(yearText) : latestYear - ((latestYear - Number(yearText)) % 100);
-  return januaryOf(year) + number - 1;
+  return addMonths(januaryOf(year), number - 1);
 }
 
 /** A leading four-digit year means ISO order. */

@@ -6,13 +6,16 @@ test.each([
   [69.095, 2, 69.1],
   [1.0049999, 2, 1],
   [2.5, 0, 3],
+  [-0.125, 2, -0.13],
 ])('%d rounds half up at %d decimals to %d', (value, decimals, rounded) => {
   expect(roundHalfUp(value, decimals)).toBe(rounded);
 });
 
-test('the largest part absorbs the rounding', () => {
-  expect(roundParts([10.5, 100.5, 0], 111, 0)).toEqual([11, 100, 0]);
-});
+test.each([
+  [[706, 660.2, 32.33], 1399, [706, 660, 33]],
+  [[10.5, 100.6, 0], 111, [10, 101, 0]],
+  [[0, -68.4, 42.4], -25, [0, -68, 43]],
+])('the parts %j of %d are shown as %j', (parts, total, shown) => expect(roundParts(parts, total, 0)).toEqual(shown));
 
 test.each([
   ['en', ['€5,825', '€5,824.50', '7.2%', 'September 2039']],

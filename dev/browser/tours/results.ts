@@ -21,7 +21,7 @@ export const results: Tour = async (app, visit) => {
   await visitAndReturn(t('german.changeStart'), 'german');
   await visitAndReturn(t('explanation.title'), 'explanation-german');
   await app.view
-    .getByRole('heading', { name: t('results.timeline.title') })
+    .getByRole('heading', { name: t('contributions.title') })
     .evaluate(title => title.parentElement?.scrollIntoView());
   await visit('contributions');
   await visitAndReturn(t('results.export'), 'report');

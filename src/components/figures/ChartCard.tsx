@@ -1,46 +1,46 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
+import type { Chart } from '@/utils/blocks';
+import { geometryOf } from '@/utils/chartGeometry';
 import { space } from '@/utils/theme';
 import { Disclosure } from '../Disclosure';
 import { Card } from '../layout/Card';
 import { useColors } from '../style/ThemeProvider';
 import { Text } from '../Text';
-import { ChartPlot, SECOND_LINE_DASHES, type ChartProps } from './ChartPlot';
+import { ChartPlot } from './ChartPlot';
 import { FigureTable } from './FigureTable';
+import { Legend } from './Legend';
 
-function LegendItem({ name, color, dashes }: { name: string; color: string; dashes?: number[] }): ReactElement {
-  return (
-    <View style={styles.item}>
-      <Svg width={14} height={4}>
-        <Path d="M0 2h14" stroke={color} strokeWidth={2.5} strokeDasharray={dashes} />
-      </Svg>
-      <Text variant="small" color="muted" style={styles.name}>
-        {name}
-      </Text>
-    </View>
-  );
-}
-
-export function ChartCard({ chart, formatValue }: ChartProps): ReactElement {
+export function ChartCard({
+  chart,
+  formatValue,
+}: {
+  chart: Chart;
+  formatValue: (value: number) => string;
+}): ReactElement {
   const { t } = useTranslation();
   const colors = useColors();
+  const geometry = geometryOf(chart);
+  const items = geometry.lines.map(({ name, color, dashes }) => ({
+    name,
+    mark: (
+      <Svg width={14} height={4}>
+        <Path d="M0 2h14" stroke={colors[color]} strokeWidth={2.5} strokeDasharray={dashes} />
+      </Svg>
+    ),
+  }));
   return (
     <Card style={styles.card}>
       <Text variant="heading" level={2}>
         {chart.title}
       </Text>
-      <View aria-hidden style={styles.legend}>
-        <LegendItem name={chart.mainName} color={colors.primary} />
-        {chart.secondName !== undefined && (
-          <LegendItem name={chart.secondName} color={colors.secondLine} dashes={SECOND_LINE_DASHES} />
-        )}
-      </View>
-      <ChartPlot chart={chart} formatValue={formatValue} />
-      <Text aria-hidden variant="small" color="muted">
-        {chart.summary}
+      <Text variant="small" color="muted">
+        {chart.unit}
       </Text>
+      <ChartPlot chart={chart} geometry={geometry} formatValue={formatValue} />
+      {items.length > 1 && <Legend items={items} />}
       <Disclosure title={t('results.chart.asTable')}>
         <FigureTable table={chart.table} label={chart.title} />
       </Disclosure>
@@ -50,7 +50,4 @@ export function ChartCard({ chart, formatValue }: ChartProps): ReactElement {
 
 const styles = StyleSheet.create({
   card: { gap: space.xs, paddingBottom: space.xs },
-  legend: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.m },
-  item: { flexDirection: 'row', alignItems: 'center', gap: space.xs, maxWidth: '100%' },
-  name: { flexShrink: 1 },
 });

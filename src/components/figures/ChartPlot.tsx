@@ -3,50 +3,52 @@ import { StyleSheet, View } from 'react-native';
 import { LineChart } from 'react-native-chart-kit/v2';
 import { Circle } from 'react-native-svg';
 import type { Chart } from '@/utils/blocks';
-import { valueTicks, yearLabels } from '@/utils/chartAxes';
-import { lastOf } from '@/utils/lists';
+import type { ChartGeometry } from '@/utils/chartGeometry';
 import { fonts } from '@/utils/theme';
 import { useColors } from '../style/ThemeProvider';
 
 const HEIGHT = 180;
 
-export const SECOND_LINE_DASHES = [5, 4];
-
-export interface ChartProps {
+interface Props {
   readonly chart: Chart;
+  readonly geometry: ChartGeometry;
   readonly formatValue: (value: number) => string;
 }
 
-export function ChartPlot({ chart, formatValue }: ChartProps): ReactElement {
+export function ChartPlot({ chart, geometry: { ages, ageLabels, lines, top }, formatValue }: Props): ReactElement {
   const colors = useColors();
   const [width, setWidth] = useState(0);
-  const [labels, ticks] = [yearLabels(chart), valueTicks(chart)];
-  const areaFill = { fromColor: colors.primary, toColor: colors.primary, fromOpacity: 0.16, toOpacity: 0.04 };
-  const main = { yKey: 'main', color: colors.primary, strokeWidth: 2.5, area: true, areaFill } as const;
-  const second = {
-    yKey: 'second',
-    color: colors.secondLine,
-    strokeWidth: 2,
-    strokeDasharray: SECOND_LINE_DASHES,
-  } as const;
+  const areaFill = { fromColor: colors.primary, toColor: colors.primary, fromOpacity: 0.14, toOpacity: 0.08 };
+  const series = lines.map(({ color, weight, dashes }, place) => ({
+    yKey: String(place),
+    color: colors[color],
+    strokeWidth: weight,
+    strokeDasharray: dashes,
+    area: place === 0,
+    areaFill,
+  }));
+  const points = ages.map((age, index): Record<string, number> => ({
+    age,
+    ...Object.fromEntries(lines.map(({ values }, place) => [place, values[index]])),
+  }));
   return (
     <View accessible role="img" aria-label={chart.summary} onLayout={event => setWidth(event.nativeEvent.layout.width)}>
       <View aria-hidden style={styles.plot}>
         {width > 0 && (
           <LineChart
-            data={[...chart.points]}
-            xKey="x"
-            series={chart.secondName ? [main, second] : [main]}
+            data={points}
+            xKey="age"
+            series={series}
             width={width}
             height={HEIGHT}
-            yDomain={[ticks[0], lastOf(ticks)]}
+            yDomain={[0, top]}
             legend={false}
             labelStrategy="show"
             showHorizontalGridLines
-            formatXLabel={(_, index) => labels[index]}
+            formatXLabel={(_, index) => ageLabels[index]}
             formatYLabel={value => formatValue(value)}
             renderDot={({ dataIndex, x, y, color }) =>
-              dataIndex === chart.markedIndex ? <Circle cx={x} cy={y} r={4.5} fill={color} /> : null
+              ages[dataIndex] === chart.markedAge ? <Circle cx={x} cy={y} r={4.5} fill={color} /> : null
             }
             theme={{
               background: colors.card,

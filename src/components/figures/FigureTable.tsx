@@ -7,34 +7,39 @@ import { useTheme } from '../style/ThemeProvider';
 import { widthOfLongest } from '../style/widthOfLongest';
 import { Text } from '../Text';
 
-const MAX_NAME_WIDTH = 108;
+/** What a row needs for its name and for each figure. Three figures just fit a card on the narrowest phone. */
+const WIDTHS = { few: { name: 108, figure: 104 }, many: { name: 84, figure: 78 } };
+
+const quiet = { variant: 'small', color: 'muted' } as const;
 
 /** On a narrow screen a row's name takes a line of its own, and the figures stay side by side. */
 export function FigureTable({ table, label }: { table: Table; label: string }): ReactElement {
   const styles = useStyles();
   const { scaled } = useTheme();
   const rows = [{ cells: table.columns, strong: false }, ...table.rows];
-  const nameWidth = Math.min(MAX_NAME_WIDTH, widthOfLongest(rows.map(row => row.cells[0])));
+  const count = table.columns.length - 1;
+  const widths = count > 2 ? WIDTHS.many : WIDTHS.few;
+  const nameWidth = Math.min(widths.name, widthOfLongest(rows.map(row => row.cells[0])));
   return (
     <View role="table" aria-label={label}>
       {rows.map(({ cells: [name, ...figures], strong }, index) => {
         const look =
           index === 0
-            ? ({ role: 'columnheader', variant: 'small', color: 'muted' } as const)
+            ? ({ role: 'columnheader', ...quiet } as const)
             : ({ role: 'cell', variant: strong ? 'strong' : 'body' } as const);
         return (
-          <View key={name} role="row" style={styles.row}>
-            <Text {...look} style={[styles.name, { flexBasis: scaled(nameWidth) }]}>
+          <View key={index} role="row" style={styles.row}>
+            <Text {...look} {...(count > 2 && quiet)} style={[styles.name, { flexBasis: scaled(nameWidth) }]}>
               {name}
             </Text>
-            <View style={styles.figures}>
+            <View style={[styles.figures, { flexBasis: scaled(count * widths.figure + 4) }]}>
               {figures.map((figure, column) => (
                 <Text
                   key={column}
                   {...look}
                   tabular={index > 0}
                   accessibilityHint={index > 0 ? table.columns[column + 1] : undefined}
-                  style={styles.figure}
+                  style={[styles.figure, { flexBasis: scaled(widths.figure) }]}
                 >
                   {figure}
                 </Text>
@@ -47,7 +52,7 @@ export function FigureTable({ table, label }: { table: Table; label: string }): 
   );
 }
 
-const useStyles = themedStyles((colors, scaled) => ({
+const useStyles = themedStyles(colors => ({
   row: {
     flexDirection: 'row',
     flexWrap: 'wrap',
@@ -56,7 +61,7 @@ const useStyles = themedStyles((colors, scaled) => ({
     borderBottomWidth: 1,
     borderBottomColor: colors.border,
   },
-  name: { flexGrow: 1 },
-  figures: { flexBasis: scaled(212), flexGrow: 1, flexShrink: 1, flexDirection: 'row', flexWrap: 'wrap' },
-  figure: { flexBasis: scaled(104), flexGrow: 1, textAlign: 'right' },
+  name: { flexGrow: 1, minWidth: 0 },
+  figures: { flexGrow: 1, flexShrink: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'flex-end' },
+  figure: { flexGrow: 1, minWidth: 0, paddingLeft: 2, textAlign: 'right' },
 }));

@@ -12,6 +12,11 @@ function Figure({ headline, isSmall }: { headline: Headline; isSmall?: boolean }
   const aside = { variant: isSmall ? 'fine' : 'small', color: 'onHeroMuted' } as const;
   return (
     <>
+      {headline.lead !== undefined && !isSmall && (
+        <Text variant="strong" color="onHero">
+          {headline.lead}
+        </Text>
+      )}
       <Text {...aside}>{headline.caption}</Text>
       <View style={styles.figure}>
         <Text testID={isSmall ? undefined : 'figure'} variant={isSmall ? 'title' : 'display'} color="figure" tabular>
@@ -19,6 +24,7 @@ function Figure({ headline, isSmall }: { headline: Headline; isSmall?: boolean }
         </Text>
         <Text {...aside}>{headline.unit}</Text>
       </View>
+      {headline.scope !== undefined && !isSmall && <Text {...aside}>{headline.scope}</Text>}
     </>
   );
 }

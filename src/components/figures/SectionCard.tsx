@@ -6,7 +6,7 @@ import { Text } from '../Text';
 import { FactRow } from './FactRow';
 import { FigureTable } from './FigureTable';
 
-const factRow = (fact: Fact): ReactElement => <FactRow key={fact.label} fact={fact} />;
+const factRow = (fact: Fact, place: number): ReactElement => <FactRow key={place} fact={fact} />;
 
 const paragraph = (text: string): ReactElement => (
   <Text key={text} variant="small" color="muted">

@@ -10,13 +10,15 @@ import { useField } from './useField';
 import type { FieldProps } from './useInputForm';
 
 interface Props<Values> extends FieldProps<Values> {
+  /** Stand in for "Yes" and "No". */
+  readonly answers?: { readonly yes: string; readonly no: string };
   /** The fields that each answer brings up. */
   readonly ifYes?: ReactNode;
   readonly ifNo?: ReactNode;
 }
 
 /** A question that starts without an answer. */
-export function YesNoField<Values>({ form, name, label, hint, ifYes, ifNo }: Props<Values>): ReactElement {
+export function YesNoField<Values>({ form, name, label, hint, answers, ifYes, ifNo }: Props<Values>): ReactElement {
   const { t } = useTranslation();
   const { text, setText, error } = useField(form, name);
   return (
@@ -24,7 +26,7 @@ export function YesNoField<Values>({ form, name, label, hint, ifYes, ifNo }: Pro
       <Field label={label} hint={hint} error={error}>
         <Segmented
           label={label}
-          options={{ [YES]: t('common.yes'), [NO]: t('common.no') }}
+          options={{ [YES]: answers?.yes ?? t('common.yes'), [NO]: answers?.no ?? t('common.no') }}
           value={text}
           onChange={setText}
         />

@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { useMemo, useRef, useState } from 'react';
+import { useEffect, useMemo, useRef, useState } from 'react';
 import { useForm, type Control, type UseFormSubscribe } from 'react-hook-form';
 import { schemaOf, textsOf, validValuesOf, type FormRules, type Texts } from '@/modules/inputs';
 
@@ -36,12 +36,27 @@ export interface FieldProps<Values> {
 export function useInputForm<Values>(rules: FormRules<Values>, initial: Partial<Values>): InputForm<Values> {
   const [defaultValues] = useState<AnyTexts>(() => textsOf(rules({}), initial));
   const saved = useRef(defaultValues);
-  const { control, subscribe, getValues, setValue, handleSubmit, reset, setFocus } = useForm<AnyTexts, unknown, Values>(
-    {
-      defaultValues,
-      mode: 'onTouched',
-      resolver: (texts, ...rest) => zodResolver(schemaOf(rules(texts as Texts<Values>)))(texts, ...rest),
-    },
+  const { control, subscribe, getValues, setValue, handleSubmit, reset, setFocus, getFieldState, trigger } = useForm<
+    AnyTexts,
+    unknown,
+    Values
+  >({
+    defaultValues,
+    mode: 'onTouched',
+    resolver: (texts, ...rest) => zodResolver(schemaOf(rules(texts as Texts<Values>)))(texts, ...rest),
+  });
+
+  // A rule can depend on other fields, so any change may settle an error that is shown.
+  useEffect(
+    () =>
+      subscribe({
+        formState: { values: true },
+        callback({ values }) {
+          const faulty = Object.keys(values).filter(name => getFieldState(name).invalid);
+          if (faulty.length > 0) trigger(faulty);
+        },
+      }),
+    [subscribe, getFieldState, trigger],
   );
 
   return useMemo(() => {

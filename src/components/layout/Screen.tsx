@@ -8,13 +8,25 @@ import { ScrollBody } from './ScrollBody';
 
 interface Props extends Partial<HeaderProps>, FooterProps {
   readonly pinned?: ReactNode;
+  /** The content returns to its top whenever this changes. */
+  readonly scrollKey?: number;
   /** For content that scrolls by itself. Without a footer it also reaches the bottom edge, as a tab bar does. */
   readonly fills?: boolean;
   readonly children: ReactNode;
 }
 
 /** The one owner of the safe area, the keyboard and scrolling. */
-export function Screen({ title, onBack, accessory, pinned, fills, footer, error, children }: Props): ReactElement {
+export function Screen({
+  title,
+  onBack,
+  accessory,
+  pinned,
+  scrollKey,
+  fills,
+  footer,
+  error,
+  children,
+}: Props): ReactElement {
   const styles = useStyles();
   const { top, bottom, left, right } = useSafeAreaInsets();
   const paddingBottom = fills && !footer ? 0 : bottom;
@@ -22,7 +34,15 @@ export function Screen({ title, onBack, accessory, pinned, fills, footer, error,
     <View role="main" style={[styles.page, { paddingTop: top, paddingBottom, paddingLeft: left, paddingRight: right }]}>
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
         {title !== undefined && <Header title={title} onBack={onBack} accessory={accessory} />}
-        <View style={styles.fill}>{fills ? children : <ScrollBody pinned={pinned}>{children}</ScrollBody>}</View>
+        <View style={styles.fill}>
+          {fills ? (
+            children
+          ) : (
+            <ScrollBody pinned={pinned} scrollKey={scrollKey}>
+              {children}
+            </ScrollBody>
+          )}
+        </View>
         <Footer footer={footer} error={error} />
       </KeyboardAvoidingView>
     </View>

@@ -22,16 +22,25 @@ export function useScrollTarget(isWanted: boolean): RefObject<ViewInstance | nul
 interface Props {
   /** Floats above the content once its top has scrolled away. */
   readonly pinned?: ReactNode;
+  readonly scrollKey?: number;
   readonly children: ReactNode;
 }
 
-export function ScrollBody({ pinned, children }: Props): ReactElement {
+export function ScrollBody({ pinned, scrollKey, children }: Props): ReactElement {
   const scrollView = useRef<ScrollViewInstance>(null);
   const content = useRef<ViewInstance>(null);
   const [isScrolled, setScrolled] = useState(false);
+  const isScrolling = useRef(false);
   const scrollTo = useCallback((target: ViewInstance) => {
+    // Of several targets that are wanted at once, the first wins.
+    if (isScrolling.current) return;
+    isScrolling.current = true;
+    setTimeout(() => (isScrolling.current = false));
     if (content.current) target.measureLayout(content.current, (_, y) => scrollView.current?.scrollTo({ y }));
   }, []);
+  useEffect(() => {
+    if (scrollKey !== undefined) scrollView.current?.scrollTo({ y: 0, animated: false });
+  }, [scrollKey]);
 
   return (
     <View style={styles.frame}>

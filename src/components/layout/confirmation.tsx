@@ -8,10 +8,12 @@ interface Question {
   readonly text: string;
   readonly confirm: string;
   readonly cancel: string;
+  /** Confirming loses nothing. */
+  readonly isHarmless?: boolean;
 }
 
 /**
- * What a sheet shows to ask before something is lost. It is content and no component, so that an open sheet can turn
+ * What a sheet shows to ask before going on. It is content and no component, so that an open sheet can turn
  * into the question: iOS cannot present one dialog while another is closing.
  */
 export function confirmation(question: Question, onConfirm: () => void, onCancel: () => void): SheetProps {
@@ -22,7 +24,7 @@ export function confirmation(question: Question, onConfirm: () => void, onCancel
     footer: (
       <Row>
         <Button kind="secondary" label={question.cancel} onPress={onCancel} />
-        <Button kind="danger" label={question.confirm} onPress={onConfirm} />
+        <Button kind={question.isHarmless ? 'primary' : 'danger'} label={question.confirm} onPress={onConfirm} />
       </Row>
     ),
   };

@@ -3,18 +3,20 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { radius, space } from '@/utils/theme';
 import { Icon } from '../Icon';
-import { PencilIcon, ScanLineIcon } from '../icons';
+import { CalculatorIcon, PencilIcon, ScanLineIcon } from '../icons';
 import { useScrollTarget } from '../layout/ScrollBody';
 import { themedStyles } from '../style/themedStyles';
 import { Text } from '../Text';
 import { Touchable } from '../Touchable';
 import { useYearColumns, YEAR_COLUMNS, type YearColumn } from './YearTable';
 
+const SOURCE_ICONS = { scan: ScanLineIcon, manual: PencilIcon, estimated: CalculatorIcon };
+
 interface Props {
   readonly cells: Record<YearColumn, string>;
   readonly flagged?: readonly YearColumn[];
   readonly notes?: readonly string[];
-  readonly source?: 'scan' | 'manual';
+  readonly source?: keyof typeof SOURCE_ICONS;
   /** Scrolls the row into view. */
   readonly isCurrent?: boolean;
   readonly onPress: () => void;
@@ -38,9 +40,7 @@ export function YearRow({ cells, flagged = [], notes = [], source, isCurrent = f
             ) : (
               <Text tabular>{cells[column]}</Text>
             )}
-            {column === 'year' && source && (
-              <Icon shape={source === 'scan' ? ScanLineIcon : PencilIcon} color="fieldBorder" size={13} />
-            )}
+            {column === 'year' && source && <Icon shape={SOURCE_ICONS[source]} color="fieldBorder" size={13} />}
           </View>
         ))}
       </View>

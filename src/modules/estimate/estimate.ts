@@ -1,48 +1,86 @@
-import { compareResidences, type Contributions, type PaidPension } from '@/modules/contributions';
-import { estimateGermany, qualifyingPeriods, type GermanEstimate, type QualifyingPeriods } from '@/modules/germany';
-import { estimateLuxembourg, monthsBefore, type LuxembourgEstimate } from '@/modules/luxembourg';
+import { householdOf, netMonth, timelineOf, type NetMonth, type PaidPension, type Phase } from '@/modules/household';
+import { findStart, pensionFrom, standardBirthday, wantedStart, type Pension } from '@/modules/luxembourg';
 import type { ParameterSet } from '@/modules/parameters';
-import { hasOpenQuestions, type Profile } from '@/modules/profile';
-import type { IsoDate } from '@/utils/calendar';
+import { hasOpenQuestions, type Country, type Facts, type Plan } from '@/modules/profile';
+import { basisOf, recordOf, workEndOf, type Basis, type InsuranceRecord } from '@/modules/record';
+import { addMonths, ageOf, latestOf, type IsoDate, type Month } from '@/utils/calendar';
+import { NO_EUROS, type Euros } from '@/utils/money';
+import type { Span } from '@/utils/spans';
+import { germanPensionOf, type GermanPension } from './germanPension';
 
-export interface GermanPart extends GermanEstimate {
-  readonly periods: QualifyingPeriods;
+/** Sums over a life end before this birthday. */
+const LAST_AGE = ageOf(100);
+
+export interface TakeHome {
+  readonly residence: Country;
+  readonly phases: readonly Phase[];
+  /** The net in the settled month: the headline, and what plans are compared by. */
+  readonly net: Euros;
 }
 
-/** Every figure for one person, with what it was worked out from. */
+/** What one plan gives one person, with what it was worked out from. */
 export interface Estimate {
-  readonly profile: Profile;
+  readonly facts: Facts;
+  readonly plan: Plan;
   readonly law: ParameterSet;
   readonly today: IsoDate;
-  /** Null while the profile has open questions. */
-  readonly luxembourg: LuxembourgEstimate | null;
-  /** Null without German points, or while "insured in Germany" is off. */
-  readonly german: GermanPart | null;
-  /** In the order in which they start. */
+  readonly basis: Basis;
+  readonly record: InsuranceRecord;
+  /** The Luxembourg pension. Null while questions are open, and below the minimum period. */
+  readonly projection: Pension | null;
+  readonly german: GermanPension | null;
+  /** From all countries, in the order in which they start. */
   readonly pensions: readonly PaidPension[];
-  readonly contributions: Contributions | null;
+  /** The first month from 65 on in which all of them are paid. */
+  readonly settledMonth: Month;
+  /** From this month to the 100th birthday. */
+  readonly lifetime: Span;
+  /** Null while questions are open, the residence among them. */
+  readonly takeHome: TakeHome | null;
 }
 
-function germanPart(profile: Profile, law: ParameterSet, luxembourg: LuxembourgEstimate): GermanPart | null {
-  if (!profile.germanInsured || !profile.german || profile.german.points === 0) return null;
-  const german = estimateGermany(profile.german, profile.birthDate, law);
-  const luxembourgMonths = monthsBefore(luxembourg.spells, german.chosen.firstMonth);
-  return { ...german, periods: qualifyingPeriods(law, luxembourgMonths, profile.foreignMonths ?? 0) };
-}
+function estimateOn(facts: Facts, plan: Plan, basis: Basis, today: IsoDate): Estimate {
+  const { law, thisMonth } = basis;
+  const isAnswered = !hasOpenQuestions(facts);
+  const record = recordOf(facts, plan, basis);
+  const start = isAnswered ? findStart(record, basis, wantedStart(record, basis)) : null;
+  const projection = start === null ? null : pensionFrom(record, basis, start);
+  const german = germanPensionOf(facts, plan, law, today);
 
-export function estimate(profile: Profile, law: ParameterSet, today: IsoDate): Estimate {
-  const unconfirmed = estimateLuxembourg(profile, law, today);
-  const luxembourg = hasOpenQuestions(profile) ? null : unconfirmed;
-  const german = germanPart(profile, law, unconfirmed);
+  const pensions = [
+    projection && { country: 'LU' as const, monthly: projection.real, startMonth: projection.start },
+    german && { country: 'DE' as const, monthly: german.chosen.gross, startMonth: german.chosen.firstMonth },
+    facts.otherPension,
+    plan.furtherPension,
+  ]
+    .flatMap(pension => (pension?.monthly ? [pension] : []))
+    .sort((a, b) => a.startMonth - b.startMonth);
+  const settledMonth = latestOf(thisMonth, standardBirthday(record, law), pensions.at(-1)?.startMonth ?? thisMonth);
+  const lifetime = { from: thisMonth, end: addMonths(record.birthMonth, LAST_AGE) };
 
-  const pensions: PaidPension[] = [];
-  if (luxembourg?.projection) {
-    const { start, real } = luxembourg.projection;
-    pensions.push({ country: 'luxembourg', firstMonth: start, gross: real });
+  let takeHome: TakeHome | null = null;
+  if (isAnswered && facts.residence) {
+    const payments = { pensions, workEnd: workEndOf(record) };
+    const phases = timelineOf(payments, lifetime, householdOf(facts, facts.residence, law));
+    const net = phases.findLast(phase => phase.from <= settledMonth)?.lines.net ?? NO_EUROS;
+    takeHome = { residence: facts.residence, phases, net };
   }
-  if (german) pensions.push({ country: 'germany', firstMonth: german.chosen.firstMonth, gross: german.chosen.gross });
-  pensions.sort((a, b) => a.firstMonth - b.firstMonth);
-
-  const contributions = luxembourg && compareResidences(pensions, profile.childless, law);
-  return { profile, law, today, luxembourg, german, pensions, contributions };
+  return { facts, plan, law, today, basis, record, projection, german, pensions, settledMonth, lifetime, takeHome };
 }
+
+export const estimate = (
+  { facts, plan }: Pick<Estimate, 'facts' | 'plan'>,
+  law: ParameterSet,
+  today: IsoDate,
+): Estimate => estimateOn(facts, plan, basisOf(law, facts.assumptions, today), today);
+
+/** The same estimate with some of the plan changed. Every comparison is made of these. */
+export const withOtherPlan = ({ facts, plan, basis, today }: Estimate, change: Partial<Plan>): Estimate =>
+  estimateOn(facts, { ...plan, ...change }, basis, today);
+
+export const withOtherFacts = ({ facts, plan, law, today }: Estimate, change: Partial<Facts>): Estimate =>
+  estimate({ facts: { ...facts, ...change }, plan }, law, today);
+
+/** The settled month step by step, for any residence and any of the pensions. */
+export const settledMonthOf = (base: Estimate, residence: Country, pensions = base.pensions): NetMonth =>
+  netMonth(pensions, base.settledMonth, householdOf(base.facts, residence, base.law));

@@ -1,2 +1,12 @@
+export * from './bridge';
+export * from './compare';
 export * from './estimate';
+export * from './germanFigures';
+export type { GermanPension } from './germanPension';
+export * from './luxembourgFigures';
+export * from './netFigures';
 export * from './outcome';
+export * from './snapshot';
+export * from './stopAges';
+export * from './planStanding';
+export * from './requests';

@@ -1,10 +1,11 @@
+import { hasOpenQuestions } from '@/modules/profile';
 import type { Estimate } from './estimate';
 
 /** Whether there is a Luxembourg figure to show, and if not, why. */
 export type Outcome = 'pension' | 'noCareer' | 'questionsOpen' | 'belowMinimum';
 
-export function outcomeOf({ profile, luxembourg }: Estimate): Outcome {
-  if (luxembourg?.projection) return 'pension';
-  if (profile.career.length === 0 && !profile.assumptions.futureAnnualSalary) return 'noCareer';
-  return luxembourg ? 'belowMinimum' : 'questionsOpen';
+export function outcomeOf({ facts, projection }: Estimate): Outcome {
+  if (projection) return 'pension';
+  if (facts.career.length === 0 && !facts.assumptions.futureSalary?.amount) return 'noCareer';
+  return hasOpenQuestions(facts) ? 'questionsOpen' : 'belowMinimum';
 }

@@ -1,3 +1,5 @@
-export * from './estimateGermany';
-export * from './qualifyingPeriods';
+export * from './germanStart';
 export * from './pointsFromAmount';
+export * from './qualifyingPeriods';
+export * from './startAges';
+export * from './unlikelyPoints';

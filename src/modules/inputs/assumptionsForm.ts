@@ -1,17 +1,20 @@
 import type { Wording } from '@/modules/i18n';
-import { LIMITS, type Assumptions, type Profile } from '@/modules/profile';
+import { LIMITS, withFacts, type Assumptions, type Profile } from '@/modules/profile';
+import { yearOfDate, type IsoDate } from '@/utils/calendar';
+import type { Euros } from '@/utils/money';
 import { YES } from '@/utils/yesNo';
 import { amountRule, percentRule, wholeNumberRule } from './numberRules';
 import { optional, unless, type FormRules } from './rule';
 import { yesNoRule } from './textRules';
 
-export interface AssumptionFields extends Assumptions {
+export interface AssumptionFields extends Omit<Assumptions, 'futureSalary'> {
+  readonly futureSalary: Euros | null;
   readonly setsTranches: boolean;
 }
 
 export function assumptionsForm(wording: Wording): FormRules<AssumptionFields> {
   return texts => ({
-    futureAnnualSalary: optional(amountRule(wording)),
+    futureSalary: optional(amountRule(wording)),
     salaryGrowthPct: percentRule(wording, LIMITS.salaryGrowthPct),
     inflationPct: percentRule(wording, LIMITS.inflationPct),
     setsTranches: yesNoRule(wording),
@@ -22,11 +25,17 @@ export function assumptionsForm(wording: Wording): FormRules<AssumptionFields> {
 
 export const toAssumptionFields = (assumptions: Assumptions): AssumptionFields => ({
   ...assumptions,
+  futureSalary: assumptions.futureSalary?.amount ?? null,
   setsTranches: assumptions.manualTranches !== null,
 });
 
-export function withAssumptionFields(profile: Profile, fields: AssumptionFields): Profile {
-  const { futureAnnualSalary, salaryGrowthPct, inflationPct, manualTranches, wageGrowthPct } = fields;
-  const assumptions = { futureAnnualSalary, salaryGrowthPct, inflationPct, manualTranches, wageGrowthPct };
-  return { ...profile, assumptions };
+/** A salary that is left as it was keeps the year in which it was typed. */
+export function withAssumptionFields(profile: Profile, fields: AssumptionFields, today: IsoDate): Profile {
+  const { futureSalary: amount, salaryGrowthPct, inflationPct, manualTranches, wageGrowthPct } = fields;
+  const stored = profile.facts.assumptions.futureSalary;
+  const year = stored?.amount === amount ? stored.year : yearOfDate(today);
+  const futureSalary = amount === null ? null : { amount, year };
+  return withFacts(profile, {
+    assumptions: { salaryGrowthPct, inflationPct, wageGrowthPct, manualTranches, futureSalary },
+  });
 }

@@ -1,11 +1,13 @@
 import type { Wording } from '@/modules/i18n';
-import { LIMITS } from '@/modules/profile';
-import { roundHalfUp } from '@/utils/money';
+import { LIMITS, POINT_DECIMALS } from '@/modules/profile';
+import { roundHalfUp, roundToCents, type Euros } from '@/utils/money';
 import { isWithin, type Range } from '@/utils/numbers';
 import { parseAmount, parseDecimal } from '@/utils/parseAmount';
 import { rule, type Rule } from './rule';
 
-const POINT_DECIMALS = 4;
+/** Of a field's maximum, which gives a typical salary or pension. */
+const EXAMPLE_SHARE = 0.045;
+const FINAL_DASH = /\d\s*[-–—]+\s*(€|eur\w*)?$/i;
 const POINT_UNIT = /(ep|(entgelt)?punkte?|points?)$/i;
 const EURO_SIGN = /€|eur/i;
 
@@ -25,13 +27,13 @@ export function yearRule({ t }: Wording, range: Range, takenYears: readonly numb
   }, String);
 }
 
-export function amountRule({ t, format }: Wording): Rule<number> {
-  const { min, max } = LIMITS.earnings;
-  return rule((text, refuse) => {
+export function amountRule({ t, format }: Wording, range: Range = LIMITS.earnings): Rule<Euros> {
+  return rule<Euros>((text, refuse) => {
     const value = parseAmount(text);
-    if (value === null) return refuse(t('input.amount', { example: format.amount(45000.5) }));
-    if (isWithin(value, LIMITS.earnings)) return value;
-    return refuse(t('input.amountRange', { min: format.number(min), max: format.number(max) }));
+    if (value === null && FINAL_DASH.test(text)) return refuse(t('input.finalDash'));
+    if (value === null) return refuse(t('input.amount', { example: format.amount(range.max * EXAMPLE_SHARE + 0.5) }));
+    if (isWithin(value, range)) return roundToCents(value);
+    return refuse(t('input.amountRange', { min: format.number(range.min), max: format.number(range.max) }));
   }, format.amount);
 }
 

@@ -45,6 +45,20 @@ export function unless<Value>(hidden: boolean, shown: Rule<Value>): Rule<Value |
   return hidden ? rule<Value | null>(() => null, show) : { schema: shown.schema, show };
 }
 
+/** The same rule, which also refuses a value that `objection` has a message for. */
+export function checked<Value>({ schema, show }: Rule<Value>, objection: (value: Value) => string | null): Rule<Value> {
+  return rule((text, refuse) => {
+    const result = schema.safeParse(text);
+    if (!result.success) return refuse(result.error.issues[0].message);
+    const message = objection(result.data);
+    return message === null ? result.data : refuse(message);
+  }, show);
+}
+
+/** What another field holds, if that is valid. */
+export const valueOf = <Value>({ schema }: Rule<Value>, text: string | undefined): Value | undefined =>
+  schema.safeParse(text).data;
+
 function mapRules<Values, Result>(
   rules: Rules<Values>,
   convert: (rule: Rule<unknown>, name: keyof Values) => Result,

@@ -1,14 +1,12 @@
 import type { Wording } from '@/modules/i18n';
-import { LIMITS } from '@/modules/profile';
-import { isWithin } from '@/utils/numbers';
+import { isLabel, LIMITS } from '@/modules/profile';
 import { NO, YES } from '@/utils/yesNo';
 import { rule, type Rule } from './rule';
 
 export function labelRule({ t }: Wording): Rule<string> {
   return rule((text, refuse) => {
     const label = text.replace(/\p{Cc}+/gu, ' ').trim();
-    const fits = isWithin(Array.from(label).length, LIMITS.labelLength);
-    return fits ? label : refuse(t('input.label', { ...LIMITS.labelLength }));
+    return isLabel(label) ? label : refuse(t('input.label', { ...LIMITS.labelLength }));
   }, String);
 }
 
@@ -17,4 +15,8 @@ export function yesNoRule({ t }: Wording): Rule<boolean> {
     (text, refuse) => (text === '' ? refuse(t('input.choose')) : text === YES),
     value => (value ? YES : NO),
   );
+}
+
+export function choiceRule<Value extends string | number>({ t }: Wording, values: readonly Value[]): Rule<Value> {
+  return rule((text, refuse) => values.find(value => String(value) === text) ?? refuse(t('input.choose')), String);
 }

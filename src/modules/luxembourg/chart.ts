@@ -1,29 +1,35 @@
-import { januaryOf, yearOf, type Month } from '@/utils/calendar';
-import { sequence } from '@/utils/numbers';
+import { range } from 'es-toolkit';
+import { januaryOf, yearOf, addMonths, type Month } from '@/utils/calendar';
 import { bestAward } from './award';
 import { toEuros } from './formula';
 import { indexer } from './indexation';
 import { amountsOf, type Amounts, type Pension } from './pension';
-import type { Scenario } from './scenario';
+import { monthlyWorth } from './revaluation';
+import { standardBirthday } from './routes';
 
 export interface ChartPoint extends Amounts {
   readonly month: Month;
 }
 
 /** How much of the pension is earned by each coming January. The last point is the pension itself. */
-export function chartOf(scenario: Scenario, pension: Pension): ChartPoint[] {
-  const { career, own, start, nominal, real } = pension;
-  const indexationIn = indexer(scenario);
-  let [counted, compulsoryMonths, earningsSum] = [0, 0, 0];
+export function chartOf(pension: Pension): ChartPoint[] {
+  const { record, basis, claim, start, nominal, real } = pension;
+  const indexationIn = indexer(basis, standardBirthday(record, basis.law));
+  const worthOf = monthlyWorth(basis, claim.startYear);
+  const counts = { ...claim.counts, compulsory: 0, voluntary: 0 };
+  let [counted, earningsSum] = [0, 0];
 
-  const januaries = sequence(yearOf(scenario.thisMonth) + 1, yearOf(start - 1)).map(year => {
-    for (; counted < career.length && career[counted].spell.year < year; counted++) {
-      compulsoryMonths += career[counted].spell.months;
-      earningsSum += career[counted].value;
+  const januaries = range(yearOf(basis.thisMonth), yearOf(addMonths(start, -1))).map(yearBefore => {
+    for (; counted < record.spells.length && record.spells[counted].year <= yearBefore; counted++) {
+      const spell = record.spells[counted];
+      const months = spell.end - spell.from;
+      if (spell.kind === 'work' || spell.kind === 'baby') counts.compulsory += months;
+      if (spell.kind === 'voluntary' || spell.kind === 'bought') counts.voluntary += months;
+      earningsSum += worthOf(spell) * months;
     }
-    const month = januaryOf(year);
+    const month = januaryOf(yearBefore + 1);
     const indexation = indexationIn(month);
-    const { parts } = bestAward(scenario, { ...own, compulsoryMonths, earningsSum }, pension.openWithoutForeign);
+    const { parts } = bestAward(basis.law, { ...claim, counts, earningsSum });
     return { month, ...amountsOf(toEuros(parts, indexation.index, pension.factor), indexation) };
   });
   return [...januaries, { month: start, nominal, real }];

@@ -1,5 +1,8 @@
-export type { ChartPoint } from './chart';
-export { estimateLuxembourg, type LuxembourgEstimate } from './estimateLuxembourg';
-export { applyFormula, toEuros, totalOf, type Parts } from './formula';
-export type { Pension } from './pension';
-export { ceilingOfRecord, monthsBefore, toIndex100 } from './spells';
+export { proRataAward, type Share } from './award';
+export * from './chart';
+export { applyFormula, toEuros, totalOf, withinLimits } from './formula';
+export { impliedInflationPct, indexAfter, tranchesUntil } from './indexation';
+export { inRealEuros, pensionFrom, type Pension } from './pension';
+export { earningsFactors } from './revaluation';
+export * from './routes';
+export * from './shortfall';

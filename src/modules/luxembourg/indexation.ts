@@ -1,50 +1,68 @@
-import { monthOf, type Month } from '@/utils/calendar';
-import { lastOf } from '@/utils/lists';
-import { toCents } from '@/utils/money';
-import { standardBirthday, type Scenario } from './scenario';
-
-/** Lets an exact hit count although logarithms are inexact. */
-const EXACT_HIT = 1e-9;
+import type { ParameterSet } from '@/modules/parameters';
+import type { Basis } from '@/modules/record';
+import { latestOf, monthOf, type Month } from '@/utils/calendar';
+import { roundDown } from '@/utils/money';
 
 export interface Indexation {
+  /** The later of the start and the 65th birthday, with the tranches until then and the index that they give. */
+  readonly horizon: Month;
   readonly tranches: number;
+  readonly indexAtHorizon: number;
   readonly index: number;
   /** Prices in that month over today's. */
   readonly priceRise: number;
 }
 
-export function tranchesUntil(scenario: Scenario, month: Month): number {
-  const { law, thisMonth, assumptions } = scenario;
-  if (month <= thisMonth) return 0;
-  const standard = standardBirthday(scenario);
-  if (assumptions.manualTranches !== null && month <= standard) {
-    return Math.floor((assumptions.manualTranches * (month - thisMonth)) / (standard - thisMonth));
-  }
+export function tranchesUntil({ law, thisMonth, assumptions }: Basis, horizon: Month, standardBirthday: Month): number {
+  if (horizon <= thisMonth) return 0;
+  if (assumptions.manualTranches !== null && horizon <= standardBirthday) return assumptions.manualTranches;
   const { currentIndex, tranchePct } = law.luxembourg;
-  const years = (month - monthOf(currentIndex.since)) / 12;
+  const years = (horizon - monthOf(currentIndex.since)) / 12;
   const steps = (years * Math.log1p(assumptions.inflationPct / 100)) / Math.log1p(tranchePct.value / 100);
-  return Math.max(0, Math.floor(steps + EXACT_HIT));
+  return Math.max(0, roundDown(steps));
 }
 
-/** Gives the index and the prices of any month. Each step of the index is worked out once. */
-export function indexer(scenario: Scenario): (month: Month) => Indexation {
-  const { currentIndex, tranchePct } = scenario.law.luxembourg;
-  const hundredths = [toCents(currentIndex.value)];
+/** Each step is cut, not rounded, to two decimals. */
+export function indexAfter({ luxembourg }: ParameterSet, tranches: number): number {
+  const step = 1 + luxembourg.tranchePct.value / 100;
+  let index = luxembourg.currentIndex.value;
+  for (let done = 0; done < tranches; done++) index = roundDown(index * step, 2);
+  return index;
+}
+
+/**
+ * Gives the index and the prices of any month. One before the 65th birthday gets an even share of the rise until then,
+ * so that two stop ages differ by the law and not by where a tranche falls.
+ */
+export function indexer(basis: Basis, standardBirthday: Month): (month: Month) => Indexation {
+  const { law, thisMonth, assumptions } = basis;
+  const current = law.luxembourg.currentIndex.value;
+  const known = new Map<number, number>();
   return month => {
-    const tranches = tranchesUntil(scenario, month);
-    while (hundredths.length <= tranches) {
-      // Each step is cut, not rounded, to two decimals.
-      hundredths.push(Math.floor((lastOf(hundredths) * (100 + tranchePct.value)) / 100));
-    }
-    const years = Math.max(0, month - scenario.thisMonth) / 12;
-    const priceRise = (1 + scenario.assumptions.inflationPct / 100) ** years;
-    return { tranches, index: hundredths[tranches] / 100, priceRise };
+    const horizon = latestOf(month, standardBirthday);
+    const months = month - thisMonth;
+    if (months <= 0) return { horizon, tranches: 0, indexAtHorizon: current, index: current, priceRise: 1 };
+    const tranches = tranchesUntil(basis, horizon, standardBirthday);
+    const indexAtHorizon = known.get(tranches) ?? indexAfter(law, tranches);
+    known.set(tranches, indexAtHorizon);
+    const index = current * (indexAtHorizon / current) ** (months / (horizon - thisMonth));
+    return {
+      horizon,
+      tranches,
+      indexAtHorizon,
+      index,
+      priceRise: (1 + assumptions.inflationPct / 100) ** (months / 12),
+    };
   };
 }
 
 /** The yearly inflation that would bring this many tranches by the 65th birthday. Null once that has come. */
-export function impliedInflationPct(scenario: Scenario, tranches: number): number | null {
-  const years = (standardBirthday(scenario) - scenario.thisMonth) / 12;
-  const step = 1 + scenario.law.luxembourg.tranchePct.value / 100;
+export function impliedInflationPct(
+  { law, thisMonth }: Basis,
+  tranches: number,
+  standardBirthday: Month,
+): number | null {
+  const years = (standardBirthday - thisMonth) / 12;
+  const step = 1 + law.luxembourg.tranchePct.value / 100;
   return years > 0 ? (step ** (tranches / years) - 1) * 100 : null;
 }

@@ -1,36 +1,26 @@
-import { sum } from 'es-toolkit';
-import { yearOf, type Month } from '@/utils/calendar';
-import { roundToCents } from '@/utils/money';
-import { bestAward, type Award } from './award';
-import { toEuros, totalOf, type FormulaInput, type Parts } from './formula';
+import { countsOf, kindsBefore, sumBefore, type Basis, type InsuranceRecord, type KindCounts } from '@/modules/record';
+import { ageIn, wholeYears, yearOf, type Age, type Month } from '@/utils/calendar';
+import { roundToCents, type Euros } from '@/utils/money';
+import { bestAward, type Award, type Claim } from './award';
+import { toEuros, totalOf, type Parts } from './formula';
 import { indexer, type Indexation } from './indexation';
-import { earningsFactor, pensionFactor, readjustment } from './revaluation';
-import { openRoute, type Route } from './routes';
-import type { Scenario } from './scenario';
-import { monthsBefore, projectedPeriod, spellsBefore, type Spell } from './spells';
+import { monthlyWorth, pensionFactor, readjustment } from './revaluation';
+import { firstOpening, openingsOf, standardBirthday } from './routes';
 
-export interface RevaluedSpell {
-  readonly spell: Spell;
-  readonly factor: number;
-  /** At index 100 and the wage level of 1984. */
-  readonly value: number;
-}
-
-/** Gross euros a month, rounded to cents: those of the month in question, and today's. */
+/** Gross a month: in the euros of the month in question, and in today's. */
 export interface Amounts {
-  readonly nominal: number;
-  readonly real: number;
+  readonly nominal: Euros;
+  readonly real: Euros;
 }
 
 /** A pension with every step that led to it. */
 export interface Pension extends Amounts {
+  readonly record: InsuranceRecord;
+  readonly basis: Basis;
   readonly start: Month;
-  readonly route: Route;
-  readonly openWithoutForeign: boolean;
-  readonly career: readonly RevaluedSpell[];
-  readonly assumedWork: ReturnType<typeof projectedPeriod>;
-  /** The Luxembourg months and earnings alone. */
-  readonly own: FormulaInput;
+  readonly age: Age;
+  readonly kinds: KindCounts;
+  readonly claim: Claim;
   readonly award: Award;
   readonly factor: number;
   readonly readjustment: number;
@@ -44,39 +34,43 @@ export function amountsOf(parts: Parts, { priceRise }: Indexation): Amounts {
   return { nominal: roundToCents(nominal), real: roundToCents(nominal / priceRise) };
 }
 
-/** The pension that starts in a month, or null if no route is open then. */
-export function pensionFrom(scenario: Scenario, allSpells: readonly Spell[], start: Month): Pension | null {
-  const route = openRoute(scenario, allSpells, start);
-  if (!route) return null;
+/** Any yearly amount at index 100 and the wage level of 1984, in today's euros a month as this pension is. */
+export const inRealEuros = ({ indexation, factor, readjustment: since }: Pension, yearly: number): number =>
+  (yearly * (indexation.index / 100) * factor * since) / 12 / indexation.priceRise;
+
+/** The pension from a month in which a route is open. */
+export function pensionFrom(record: InsuranceRecord, basis: Basis, start: Month): Pension {
+  const { law } = basis;
   const startYear = yearOf(start);
-  const spells = spellsBefore(allSpells, start);
-  const career = spells.map(spell => {
-    const factor = earningsFactor(scenario, spell.year, startYear);
-    return { spell, factor, value: spell.atIndex100 / factor };
-  });
-  const own = {
+  const age = ageIn(start, record.birthMonth);
+  const kinds = kindsBefore(record, start);
+  const counts = countsOf(record, kinds);
+  const claim = {
     startYear,
-    age: Math.floor((start - scenario.birthMonth) / 12),
-    compulsoryMonths: monthsBefore(spells, start),
-    complementaryMonths: scenario.complementaryMonths,
-    earningsSum: sum(career.map(({ value }) => value)),
+    age: wholeYears(age),
+    counts,
+    earningsSum: sumBefore(record.spells, start, monthlyWorth(basis, startYear)),
+    isOpenWithoutForeign: counts.foreign === 0 || firstOpening(openingsOf(record, law, false)) <= start,
   };
-  const openWithoutForeign = openRoute({ ...scenario, foreignMonths: 0 }, spells, start) !== null;
-  const award = bestAward(scenario, own, openWithoutForeign);
-  const wages = { factor: pensionFactor(scenario, startYear), readjustment: readjustment(scenario, startYear) };
-  const indexation = indexer(scenario)(start);
-  const parts = toEuros(award.parts, indexation.index, wages.factor * wages.readjustment);
+  const award = bestAward(law, claim);
+  const factor = pensionFactor(basis, startYear);
+  const since = readjustment(basis, startYear);
+  const indexation = indexer(basis, standardBirthday(record, law))(start);
+  const parts = toEuros(award.parts, indexation.index, factor * since);
+  const { nominal, real } = amountsOf(parts, indexation);
   return {
+    record,
+    basis,
     start,
-    route,
-    openWithoutForeign,
-    career,
-    assumedWork: projectedPeriod(spells),
-    own,
+    age,
+    kinds,
+    claim,
     award,
+    factor,
+    readjustment: since,
     indexation,
     parts,
-    ...wages,
-    ...amountsOf(parts, indexation),
+    nominal,
+    real,
   };
 }

@@ -1,73 +1,104 @@
-import type { Month } from '@/utils/calendar';
-import { birthday, standardBirthday, type Scenario } from './scenario';
-import { monthsBefore, type Spell } from './spells';
+import type { ParameterSet } from '@/modules/parameters';
+import type { Basis, InsuranceRecord, Kind, Spell } from '@/modules/record';
+import { addMonths, ageOf, earliestOf, januaryOf, latestOf, NEVER, yearOf, type Month } from '@/utils/calendar';
 
-/** At 65; from 57 on compulsory months; from 60 with study and child-raising months too (CSS art. 183, 184). */
+/** At 65; from 57 on compulsory months; from 60 on months of any kind (CSS art. 183, 184). */
 export type Route = 'standard' | 'earlyCompulsory' | 'earlyAnyPeriods';
 
-function meetsMinimumPeriod({ law, foreignMonths }: Scenario, months: number): boolean {
-  const { minimumOwnMonths, minimumMonths } = law.luxembourg;
-  return months >= minimumOwnMonths.value && months + foreignMonths >= minimumMonths.value;
+/** The first month in which each route is open, or never. A route that is open stays open. */
+export type Openings = Readonly<Record<Route, Month>>;
+
+type Kinds = Readonly<Partial<Record<Kind, true>>>;
+
+const OWN: Kinds = { work: true, baby: true, voluntary: true, bought: true };
+
+/** The kinds that count towards each condition in Luxembourg alone. */
+const NATIONAL = {
+  minimum: OWN,
+  compulsory: { work: true, baby: true },
+  any: { ...OWN, credited: true },
+  extra: { work: true, baby: true, voluntary: true },
+} as const satisfies Record<string, Kinds>;
+
+const ALWAYS = januaryOf(0);
+
+/** The route at 60 asks for more than a full career, by the year in which that was reached. */
+export function extraMonthsFor({ luxembourg }: ParameterSet, yearReached: number): number {
+  const steps = Object.entries(luxembourg.extraMonthsByYearReached.value);
+  return steps.findLast(([year]) => Number(year) <= yearReached)?.[1] ?? 0;
 }
 
-/** The route at 60 asks for more than 480 months, by the year in which 480 were reached. */
-function extraMonths({ law, foreignMonths, complementaryMonths }: Scenario, spells: readonly Spell[]): number {
-  const { earlyMonths, extraMonthsByYearReached } = law.luxembourg;
-  let months = foreignMonths + complementaryMonths;
-  let yearReached = 0;
-  for (const spell of spells) {
-    if (months >= earlyMonths.value) break;
-    months += spell.months;
-    yearReached = spell.year;
+export const standardBirthday = ({ birthMonth }: InsuranceRecord, law: ParameterSet): Month =>
+  addMonths(birthMonth, ageOf(law.luxembourg.standardAge.value));
+
+/** The first month before which so many months of these kinds lie, counted from `since`. */
+function reachedBy(spells: readonly Spell[], kinds: Kinds, withAbroad: boolean, needed: number, since = ALWAYS): Month {
+  let left = needed;
+  if (left <= 0) return since;
+  for (let index = 0; index < spells.length; index++) {
+    const { kind, from, end } = spells[index];
+    if (end <= since || kind === null || !(kind === 'abroad' ? withAbroad : kinds[kind])) continue;
+    left -= end - (from > since ? from : since);
+    if (left <= 0) return addMonths(end, left);
   }
-  const steps = Object.entries(extraMonthsByYearReached.value).filter(([year]) => Number(year) <= yearReached);
-  return steps.at(-1)?.[1] ?? 0;
+  return NEVER;
 }
 
-export function openRoute(scenario: Scenario, spells: readonly Spell[], start: Month): Route | null {
-  const { earlyMonths, earlyAgeCompulsory, earlyAgeAnyPeriods } = scenario.law.luxembourg;
-  const months = monthsBefore(spells, start);
-  if (!meetsMinimumPeriod(scenario, months)) return null;
-  if (start >= standardBirthday(scenario)) return 'standard';
-
-  const surplus = months + scenario.foreignMonths - earlyMonths.value;
-  if (start >= birthday(scenario, earlyAgeCompulsory.value) && surplus >= 0) return 'earlyCompulsory';
-  if (start < birthday(scenario, earlyAgeAnyPeriods.value)) return null;
-  return surplus + scenario.complementaryMonths >= extraMonths(scenario, spells) ? 'earlyAnyPeriods' : null;
-}
-
-/** Bisects, which is sound because a right that is open stays open. */
-function firstMonthWhen(holds: (month: Month) => boolean, from: Month, until: Month): Month | null {
-  if (holds(from)) return from;
-  if (!holds(until)) return null;
-  let [closed, open] = [from, until];
-  while (open - closed > 1) {
-    const middle = Math.floor((closed + open) / 2);
-    if (holds(middle)) open = middle;
-    else closed = middle;
-  }
-  return open;
-}
-
-/** The first month with an open route for someone who wants the pension from one age and works until another. */
-export function findStart(
-  scenario: Scenario,
-  spells: readonly Spell[],
-  ages: { wantedFrom: number; workUntil: number },
-): Month | null {
-  const { thisMonth } = scenario;
-  const standard = standardBirthday(scenario);
-  return firstMonthWhen(
-    month => openRoute(scenario, spells, month) !== null,
-    Math.min(Math.max(thisMonth, birthday(scenario, ages.wantedFrom)), standard),
-    Math.max(thisMonth, birthday(scenario, ages.workUntil), standard),
+/** The first month before which the minimum period is complete. */
+export function minimumPeriodEnd(record: InsuranceRecord, { luxembourg }: ParameterSet, withAbroad = true): Month {
+  const needed = luxembourg.minimumMonths.value - (withAbroad ? record.foreignMonths : 0);
+  return latestOf(
+    reachedBy(record.spells, OWN, false, luxembourg.minimumOwnMonths.value),
+    reachedBy(record.spells, NATIONAL.minimum, withAbroad, needed),
   );
 }
 
-/** The month of work that completes the minimum period, if any does. */
-export function minimumPeriodReachedIn(scenario: Scenario, spells: readonly Spell[]): Month | null {
-  const last = spells.at(-1);
-  if (!last) return null;
-  const isReached = (month: Month): boolean => meetsMinimumPeriod(scenario, monthsBefore(spells, month + 1));
-  return firstMonthWhen(isReached, spells[0].firstMonth, last.firstMonth + last.months);
+/** The first month before which a full career of any kinds is complete. The two totals count first. */
+export function fullCareerEnd(record: InsuranceRecord, { luxembourg }: ParameterSet, withAbroad = true): Month {
+  const totals = record.complementaryMonths + (withAbroad ? record.foreignMonths : 0);
+  return reachedBy(record.spells, NATIONAL.any, withAbroad, luxembourg.earlyMonths.value - totals);
+}
+
+export function openingsOf(record: InsuranceRecord, law: ParameterSet, withAbroad = true): Openings {
+  const { spells, birthMonth, foreignMonths } = record;
+  const { earlyMonths, earlyAgeCompulsory, earlyAgeAnyPeriods, standardAge } = law.luxembourg;
+  const minimum = minimumPeriodEnd(record, law, withAbroad);
+  const from = (age: number, condition: Month): Month =>
+    latestOf(addMonths(birthMonth, ageOf(age)), minimum, condition);
+  const compulsory = earlyMonths.value - (withAbroad ? foreignMonths : 0);
+  const full = fullCareerEnd(record, law, withAbroad);
+  const extra = full === NEVER ? 0 : extraMonthsFor(law, yearOf(addMonths(full, -1)));
+  return {
+    standard: from(standardAge.value, ALWAYS),
+    earlyCompulsory: from(earlyAgeCompulsory.value, reachedBy(spells, NATIONAL.compulsory, withAbroad, compulsory)),
+    earlyAnyPeriods: from(earlyAgeAnyPeriods.value, reachedBy(spells, NATIONAL.extra, withAbroad, extra, full)),
+  };
+}
+
+export const firstOpening = ({ standard, earlyCompulsory, earlyAnyPeriods }: Openings): Month =>
+  earliestOf(standard, earlyCompulsory, earlyAnyPeriods);
+
+export function routeIn(month: Month, { standard, earlyCompulsory }: Openings): Route {
+  if (standard <= month) return 'standard';
+  return earlyCompulsory <= month ? 'earlyCompulsory' : 'earlyAnyPeriods';
+}
+
+/** The last month in which a start is looked for. */
+export const lastChance = (record: InsuranceRecord, { law, thisMonth }: Basis): Month =>
+  latestOf(thisMonth, record.stopMonth, standardBirthday(record, law));
+
+/** Someone who has left can have been drawing the pension since. */
+export const wantedStart = ({ stopMonth, leavesAfter }: InsuranceRecord, { thisMonth }: Basis): Month =>
+  latestOf(stopMonth, earliestOf(thisMonth, addMonths(leavesAfter, 1)));
+
+/** The first month with an open route from the wanted one on, and from the 65th birthday at the latest. */
+export function findStart(
+  record: InsuranceRecord,
+  basis: Basis,
+  wanted: Month,
+  last = lastChance(record, basis),
+): Month | null {
+  const from = earliestOf(wanted, standardBirthday(record, basis.law));
+  const start = latestOf(from, firstOpening(openingsOf(record, basis.law)));
+  return start <= last ? start : null;
 }

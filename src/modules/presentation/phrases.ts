@@ -1,31 +1,45 @@
-import type { Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import type { Pension } from '@/modules/luxembourg';
-import { monthOf, yearOf, type Month } from '@/utils/calendar';
+import { datesOfSpan, type Dates } from '@/modules/profile';
+import { wholeYears, yearOf } from '@/utils/calendar';
+import type { Span } from '@/utils/spans';
+
+export const NOTHING = '–';
 
 /** An age for use within a sentence, after "at". */
-export function agePhrase(ageMonths: number, { t }: Wording): string {
-  const [years, count] = [Math.floor(ageMonths / 12), ageMonths % 12];
+export function agePhrase(age: number, { t }: Wording): string {
+  const [years, count] = [wholeYears(age), age % 12];
   return count === 0 ? t('common.wholeAge', { years }) : t('common.age', { years, count });
 }
 
-export const yearsAndMonths = (months: number, { t }: Wording): string =>
-  `${t('common.years', { count: Math.floor(months / 12) })}, ${t('common.months', { count: months % 12 })}`;
+/** An age for a stepper. */
+export const exactAge = (age: number, { t }: Wording): string =>
+  t('common.shortAge', { years: wholeYears(age), months: age % 12 });
 
-export function startCaption(start: Month, ageMonths: number, { today }: Estimate, wording: Wording): string {
-  const month = wording.format.month(start);
-  if (start < monthOf(today)) return wording.t('results.since', { month });
-  return wording.t('results.from', { age: agePhrase(ageMonths, wording), month });
+/** An age for a table. */
+export const shortAge = (age: number, wording: Wording): string =>
+  age % 12 === 0 ? String(wholeYears(age)) : exactAge(age, wording);
+
+export function duration(length: number, { t }: Wording): string {
+  const years = t('common.years', { count: wholeYears(length) });
+  const months = t('common.months', { count: length % 12 });
+  if (length < 12) return months;
+  return length % 12 === 0 ? years : t('common.yearsAndMonths', { years, months });
 }
 
-/** The year of a pension's nominal euros: that of its start, or this one if it has begun. */
-export const euroYear = (pension: Pension, { today }: Estimate): number =>
-  yearOf(Math.max(pension.start, monthOf(today)));
-
-/** How far so many Luxembourg months go towards the minimum period. */
-export function progressPhrase(months: number, { profile, law }: Estimate, { t }: Wording): string {
-  const { minimumMonths, minimumOwnMonths } = law.luxembourg;
-  const all = months + (profile.foreignMonths ?? 0);
-  if (all < minimumMonths.value) return t('results.monthsOf', { months: all, needed: minimumMonths.value });
-  return t('results.ownMonthsOf', { months, needed: minimumOwnMonths.value });
+export function datesPhrase({ from, until }: Dates, { t, format }: Wording): string {
+  if (until === null) return t('common.fromMonth', { month: format.month(from) });
+  return from === until
+    ? format.month(from)
+    : t('common.between', { from: format.month(from), until: format.month(until) });
 }
+
+export const spanPhrase = (span: Span, wording: Wording): string => datesPhrase(datesOfSpan(span), wording);
+
+/** Names the euros of a pension's nominal figure: today's if no price rise lies before it. */
+export const eurosPhrase = ({ start, nominal, real }: Pension, { t }: Wording): string =>
+  nominal === real ? t('results.todaysEuros') : t('results.eurosOf', { year: yearOf(start) });
+
+/** The difference between two amounts as they are shown. */
+export const shownDifference = (amount: number, other: number, { format }: Wording): number =>
+  format.shown(format.shown(amount) - format.shown(other));

@@ -1,18 +1,9 @@
-import { januaryOf, monthOf, yearOfDate, type IsoDate } from '@/utils/calendar';
-import { pairsOf } from '@/utils/lists';
+import { yearOfDate, type IsoDate } from '@/utils/calendar';
 import { roundToCents } from '@/utils/money';
-import { sequence, type Range } from '@/utils/numbers';
-import type { YearRecord } from './profile';
-
-export interface YearSpan {
-  readonly firstYear: number;
-  readonly lastYear: number;
-  /** Both salaries are for twelve months. */
-  readonly firstSalary: number;
-  readonly lastSalary: number;
-}
-
-const monthsBegun = (year: number, today: IsoDate): number => Math.min(12, monthOf(today) - januaryOf(year) + 1);
+import { forEachYear, type Span } from '@/utils/spans';
+import { typedYear, type NewYear } from './editCareer';
+import { LIMITS } from './limits';
+import type { YearRecord } from './types';
 
 /** What the form for a new year starts with. Only a year that is over is suggested, since the months say 12. */
 export const suggestedYear = (year: number, today: IsoDate): Partial<YearRecord> => ({
@@ -20,19 +11,19 @@ export const suggestedYear = (year: number, today: IsoDate): Partial<YearRecord>
   months: 12,
 });
 
-/** The salary moves in equal steps. This year gets only the months begun, with pay in proportion. */
-export function fillYears({ firstYear, lastYear, firstSalary, lastSalary }: YearSpan, today: IsoDate): YearRecord[] {
-  const step = (lastSalary - firstSalary) / Math.max(1, lastYear - firstYear);
-  return sequence(firstYear, lastYear).map(year => {
-    const months = monthsBegun(year, today);
-    return { year, months, earnings: roundToCents(((firstSalary + step * (year - firstYear)) * months) / 12) };
+/** A row for each year with some of these months, with pay in proportion. */
+export function yearsOf(worked: readonly Span[], salaryIn: (year: number, progress: number) => number): YearRecord[] {
+  const counts = new Map<number, number>();
+  for (const span of worked) {
+    forEachYear(span, (year, from, end) => counts.set(year, (counts.get(year) ?? 0) + end - from));
+  }
+  const [first, last] = [Math.min(...counts.keys()), Math.max(...counts.keys())];
+  return [...counts].map(([year, months]) => {
+    const salary = Math.min(LIMITS.earnings.max, salaryIn(year, (year - first) / Math.max(1, last - first)));
+    return { year, months, earnings: roundToCents((salary * months) / 12) };
   });
 }
 
-/** The runs of years that are absent between the first recorded year and the last. */
-export function missingYears(career: readonly Pick<YearRecord, 'year'>[]): Range[] {
-  const years = career.map(row => row.year).sort((a, b) => a - b);
-  return pairsOf(years)
-    .map(([before, after]) => ({ min: before + 1, max: after - 1 }))
-    .filter(gap => gap.min <= gap.max);
-}
+/** The salary moves in equal steps. Both salaries are for twelve months. */
+export const fillYears = (worked: readonly Span[], firstSalary: number, lastSalary: number): NewYear[] =>
+  yearsOf(worked, (_, progress) => firstSalary + (lastSalary - firstSalary) * progress).map(typedYear);

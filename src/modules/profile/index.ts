@@ -1,5 +1,15 @@
+export * from './contradictions';
 export * from './editCareer';
-export * from './fillYears';
-export * from './future';
+export * from './editLife';
+export * from './editPlans';
+export { isLabel, POINT_DECIMALS } from './fields';
+export * from './estimatedYears';
+export { fillYears, suggestedYear } from './fillYears';
+export * from './freeName';
+export * from './importYears';
 export * from './limits';
+export * from './periods';
 export * from './profile';
+export * from './schema';
+export * from './types';
+export * from './unlikelyYear';

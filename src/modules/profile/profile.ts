@@ -1,94 +1,27 @@
-import type { IsoDate, Month } from '@/utils/calendar';
+import * as z from 'zod/mini';
+import type { IsoDate } from '@/utils/calendar';
+import { assumptionsSchema, profileSchema } from './schema';
+import type { Assumptions, Facts, GermanEntry, Plan, Profile } from './types';
 
-/** One line of a career statement. Earnings are the year's gross, in euros. */
-export interface YearRecord {
-  readonly year: number;
-  readonly months: number;
-  readonly earnings: number;
-}
+export const DEFAULT_ASSUMPTIONS: Assumptions = z.decode(assumptionsSchema, {});
 
-export interface CareerYear extends YearRecord {
-  readonly source: 'scan' | 'manual';
-  /** From 0 to 1 for a scanned year. */
-  readonly confidence: number | null;
-  /** An edit keeps this day. That of the latest year decides where projected months begin. */
-  readonly firstSavedOn: IsoDate;
-}
+export const newProfile = (label: string, birthDate: IsoDate, today: IsoDate): Profile =>
+  z.decode(profileSchema, { label, facts: { birthDate, createdOn: today } });
 
-export interface Assumptions {
-  readonly salaryGrowthPct: number;
-  readonly inflationPct: number;
-  readonly wageGrowthPct: number;
-  /** Index tranches until the 65th birthday, or null to derive them from inflation. */
-  readonly manualTranches: number | null;
-  /** Null follows the career. */
-  readonly futureAnnualSalary: number | null;
-}
+export const withFacts = (profile: Profile, change: Partial<Facts>): Profile => ({
+  ...profile,
+  facts: { ...profile.facts, ...change },
+});
 
-export interface GermanEntry {
-  readonly points: number;
-  readonly statementDate: IsoDate | null;
-  /** The age in months at which the pension is to start. Null is the standard age. */
-  readonly startAgeMonths: number | null;
-  readonly has45Years: boolean;
-}
+export const withPlan = (profile: Profile, change: Partial<Plan>): Profile => ({
+  ...profile,
+  plan: { ...profile.plan, ...change },
+});
 
-export interface ProfileDetails {
-  readonly label: string;
-  readonly birthDate: IsoDate;
-  readonly retirementAge: number;
-  readonly germanInsured: boolean;
-}
+export const NO_GERMAN_ENTRY: GermanEntry = { points: 0, statementDate: null, has45Years: false, paidSince: null };
 
-/** Everything that one person has entered. */
-export interface Profile extends ProfileDetails {
-  /** Without a recorded year, projected months begin here. */
-  readonly createdOn: IsoDate;
-  readonly career: readonly CareerYear[];
-  /** Months insured elsewhere in the EU, the EEA or Switzerland. Null until the question is answered. */
-  readonly foreignMonths: number | null;
-  /** Study and child-raising months. */
-  readonly complementaryMonths: number;
-  /** Null for someone who still works in Luxembourg. */
-  readonly lastWorkMonth: Month | null;
-  /** The latest recorded year when "Do you still work in Luxembourg?" was answered: 0 without one, null if never. */
-  readonly workAnsweredThrough: number | null;
-  readonly assumptions: Assumptions;
-  /** Kept, but not used, while `germanInsured` is off. */
-  readonly german: GermanEntry | null;
-  readonly childless: boolean;
-}
+export const withGermanLetter = (profile: Profile, letter: Partial<GermanEntry>): Profile =>
+  withFacts(profile, { germanInsured: true, german: { ...NO_GERMAN_ENTRY, ...profile.facts.german, ...letter } });
 
-export const DEFAULT_ASSUMPTIONS: Assumptions = {
-  salaryGrowthPct: 1,
-  inflationPct: 2,
-  wageGrowthPct: 0,
-  manualTranches: null,
-  futureAnnualSalary: null,
-};
-
-export function newProfile(details: ProfileDetails, today: IsoDate): Profile {
-  return {
-    ...details,
-    createdOn: today,
-    career: [],
-    foreignMonths: null,
-    complementaryMonths: 0,
-    lastWorkMonth: null,
-    workAnsweredThrough: null,
-    assumptions: DEFAULT_ASSUMPTIONS,
-    german: null,
-    childless: false,
-  };
-}
-
-export const latestYear = (career: readonly Pick<YearRecord, 'year'>[]): number =>
-  Math.max(0, ...career.map(row => row.year));
-
-/** "Do you still work in Luxembourg?" returns when a later year is recorded. */
-export const isWorkAnswered = ({ workAnsweredThrough, career }: Profile): boolean =>
-  workAnsweredThrough !== null && workAnsweredThrough >= latestYear(career);
-
-/** No Luxembourg figure is shown while the app would have to guess the months abroad or whether work goes on. */
-export const hasOpenQuestions = (profile: Profile): boolean =>
-  profile.foreignMonths === null || !isWorkAnswered(profile);
+/** No Luxembourg figure is shown while the app would have to guess one of the answers. */
+export const hasOpenQuestions = ({ answers }: Facts): boolean => Object.values(answers).includes('open');

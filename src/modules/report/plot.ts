@@ -1,13 +1,11 @@
 import type { Chart } from '@/utils/blocks';
-import { valueTicks, yearLabels } from '@/utils/chartAxes';
+import { geometryOf } from '@/utils/chartGeometry';
 import type { Format } from '@/utils/format';
-import { lastOf } from '@/utils/lists';
 import { roundHalfUp } from '@/utils/money';
-import { present } from '@/utils/present';
 import { lightColors as colors } from '@/utils/theme';
 
 const [WIDTH, HEIGHT] = [640, 190];
-const AREA = { left: 48, right: WIDTH - 16, top: 30, bottom: HEIGHT - 22 };
+const AREA = { left: 56, right: WIDTH - 16, top: 30, bottom: HEIGHT - 22 };
 const LEGEND = { y: 8, spacing: 170, sample: 18 };
 
 /** A chart as the shapes of an SVG. */
@@ -22,30 +20,19 @@ export interface Plot {
 
 /** Maps the span of the values onto the stretch between two coordinates. */
 function scale(values: readonly number[], from: number, to: number): (value: number) => number {
-  const [first, last] = [values[0], lastOf(values)];
+  const [first, last] = [values[0], Math.max(...values)];
   return value => roundHalfUp(from + ((value - first) / (last - first)) * (to - from), 1);
 }
 
 export function plotOf(chart: Chart, format: Format): Plot {
-  const { points, mainName, secondName } = chart;
-  const ticks = valueTicks(chart);
-  const toX = scale(
-    points.map(point => point.x),
-    AREA.left,
-    AREA.right,
-  );
+  const { ticks, ages, ageLabels, ...geometry } = geometryOf(chart);
+  const toX = scale(ages, AREA.left, AREA.right);
   const toY = scale(ticks, AREA.bottom, AREA.top);
-  const lines = present([
-    { name: mainName, stroke: colors.primary, dashes: 'none', values: points.map(point => point.main) },
-    secondName !== undefined && {
-      name: secondName,
-      stroke: colors.secondLine,
-      dashes: '5 4',
-      values: points.map(point => point.second ?? 0),
-    },
-  ]).map((line, place) => ({
+  const marked = ages.filter(age => age === chart.markedAge);
+  const lines = geometry.lines.map((line, place) => ({
     ...line,
-    d: `M${line.values.map((value, index) => `${toX(points[index].x)} ${toY(value)}`).join('L')}`,
+    stroke: colors[line.color],
+    d: `M${line.values.map((value, index) => `${toX(ages[index])} ${toY(value)}`).join('L')}`,
     legendX: place * LEGEND.spacing,
   }));
   const hairline = { fill: 'none', stroke: colors.border, weight: 1, dashes: 'none' };
@@ -57,19 +44,17 @@ export function plotOf(chart: Chart, format: Format): Plot {
     paths: [
       { ...hairline, d: `${lines[0].d}V${AREA.bottom}H${AREA.left}z`, fill: colors.tint, stroke: 'none' },
       { ...hairline, d: ticks.map(tick => `M${AREA.left} ${toY(tick)}H${AREA.right}`).join('') },
-      ...lines.map(({ d, stroke, dashes, legendX }) => ({
+      ...lines.map(({ d, stroke, weight, dashes, legendX }) => ({
         d: `${d}M${legendX} ${LEGEND.y}h${LEGEND.sample}`,
         fill: 'none',
         stroke,
-        weight: 2,
-        dashes,
+        weight,
+        dashes: dashes?.join(' ') ?? 'none',
       })),
     ],
-    dots: lines.map(({ values, stroke }) => ({
-      x: toX(points[chart.markedIndex].x),
-      y: toY(values[chart.markedIndex]),
-      color: stroke,
-    })),
+    dots: lines.flatMap(({ values, stroke }) =>
+      marked.map(age => ({ x: toX(age), y: toY(values[ages.indexOf(age)]), color: stroke })),
+    ),
     labels: [
       ...lines.map(({ name, legendX }) => ({
         x: legendX + LEGEND.sample + 6,
@@ -77,8 +62,8 @@ export function plotOf(chart: Chart, format: Format): Plot {
         anchor: 'start',
         text: name,
       })),
-      ...ticks.map(tick => ({ x: AREA.left - 6, y: toY(tick) + 4, anchor: 'end', text: format.number(tick) })),
-      ...yearLabels(chart).map((text, index) => ({ x: toX(points[index].x), y: HEIGHT - 4, anchor: 'middle', text })),
+      ...ticks.map(tick => ({ x: AREA.left - 6, y: toY(tick) + 4, anchor: 'end', text: format.wholeEuros(tick) })),
+      ...ageLabels.map((text, index) => ({ x: toX(ages[index]), y: HEIGHT - 4, anchor: 'middle', text })),
     ].filter(({ text }) => text !== ''),
   };
 }

@@ -1,35 +1,38 @@
-/** Mustache escapes every value but the stylesheet. A band is a row of cards that is never split across pages. */
+/** Mustache escapes every value but the stylesheet. */
 export const template = `<!doctype html>
 <html lang="{{language}}">
 <head>
 <meta charset="utf-8">
 <meta http-equiv="Content-Security-Policy" content="default-src 'none'; style-src 'unsafe-inline'; font-src data:">
-<title>{{heading}} · {{label}}</title>
+<title>{{heading}} · {{profileName}}</title>
 <style>{{{stylesheet}}}</style>
 </head>
 <body>
+{{#pages}}
+<article class="page{{#isFirst}} first{{/isFirst}}">
+<p class="note running"><bdi>{{profileName}}</bdi><span>{{number}}</span></p>
+{{#isFirst}}
 <header>
   {{#mark}}
-  <svg width="36" height="36" viewBox="0 0 {{size}} {{size}}" aria-hidden="true">
+  <svg width="30" height="30" viewBox="0 0 {{size}} {{size}}" aria-hidden="true">
     <rect width="{{size}}" height="{{size}}" rx="{{cornerRadius}}" fill="{{ground}}"/>
     <path d="{{sun.path}}" fill="{{sun.color}}"/>
     <path d="{{water.path}}" stroke="{{water.color}}" stroke-width="{{water.width}}" stroke-linecap="round"/>
   </svg>
   {{/mark}}
-  <span class="brand">{{appName}}</span>
+  <h1>{{appName}} · {{heading}}</h1>
   <span class="note">{{madeOn}}</span>
 </header>
-<h1>{{heading}}</h1>
-<p class="label"><bdi>{{label}}</bdi></p>
+{{/isFirst}}
 {{#bands}}
 <section class="band">
   {{#chapter}}<h2>{{.}}</h2>{{/chapter}}
   <div class="cards">
     {{#cards}}
-    <div class="card{{#isHeadline}} headline{{/isHeadline}}">
+    <div class="card {{look}}">
       {{#title}}<h3>{{.}}</h3>{{/title}}
       {{#text}}<p>{{.}}</p>{{/text}}
-      {{#caption}}<p>{{.}}</p><p><span class="figure">{{figure}}</span> {{unit}}</p>{{/caption}}
+      {{#caption}}<p>{{.}}</p><p class="figure">{{figure}}</p><p>{{unit}}</p>{{/caption}}
       {{#intro}}<p class="note">{{.}}</p>{{/intro}}
       {{#plot}}
       <svg class="plot" viewBox="0 0 {{width}} {{height}}" font-size="11" fill="{{ink}}" aria-hidden="true">
@@ -48,7 +51,7 @@ export const template = `<!doctype html>
       <table>
         {{#facts}}
         <tr{{#strong}} class="strong"{{/strong}}>
-          <td>{{label}}{{#note}}<div class="note">{{.}}</div>{{/note}}</td>
+          <td>{{label}}{{#note}}<div class="note">{{.}}</div>{{/note}}{{#sum}}<div class="note">{{.}}</div>{{/sum}}</td>
           <td class="value">{{value}}</td>
         </tr>
         {{/facts}}
@@ -61,6 +64,8 @@ export const template = `<!doctype html>
   {{#footnotes}}<p class="note">{{.}}</p>{{/footnotes}}
 </section>
 {{/bands}}
+</article>
+{{/pages}}
 </body>
 </html>
 `;

@@ -25,7 +25,7 @@ export async function migrate(database: Database, migrations: readonly Migration
   if (isCurrent) return;
   await transaction(database, sql => {
     // Asked again, since another browser tab may have been quicker.
-    for (const statement of migrations.slice(knownVersion(sql, migrations)).flat()) sql(statement);
+    for (const step of migrations.slice(knownVersion(sql, migrations))) step(sql);
     sql(`PRAGMA user_version = ${migrations.length}`);
   });
 }

@@ -1,26 +1,39 @@
-import { estimate } from '@/modules/estimate';
-import type { ParameterSet } from '@/modules/parameters';
-import type { Profile } from '@/modules/profile';
+import * as z from 'zod/mini';
+import { profileSchema, type Profile } from '@/modules/profile';
 import type { IsoDate } from '@/utils/calendar';
 import type { Database, Sql } from './database';
 import { knownVersion, migrate } from './migrate';
 import { MIGRATIONS } from './migrations';
-import { readProfile } from './readProfile';
-import { isStale, listProfiles, snapshotOf, summaryOf, writeSnapshot, type ProfileSummary } from './snapshots';
 import { StorageError } from './StorageError';
 import { transaction } from './transaction';
-import { writeProfile } from './writeProfile';
 
 export const MAX_PROFILES = 200;
 
-/** Each call that changes something is one transaction, which also renews the profile's snapshot. */
-export interface ProfileStore {
-  list(today: IsoDate): Promise<ProfileSummary[]>;
+/** Figures that the store keeps as it is handed them, with a stamp by which their maker knows when they are stale. */
+export interface Stamped<Snapshot> {
+  readonly stamp: string;
+  readonly snapshot: Snapshot;
+}
+
+export type ProfileEntry<Snapshot> = Stamped<Snapshot> & { readonly profile: Profile };
+
+export interface ListedProfile<Snapshot> {
+  readonly id: string;
+  readonly label: string;
+  readonly birthDate: IsoDate;
+  readonly updatedAt: string;
+  readonly kept: Stamped<Snapshot> | null;
+}
+
+/** Each call that changes something is one transaction. */
+export interface ProfileStore<Snapshot> {
+  list(): Promise<ListedProfile<Snapshot>[]>;
   load(id: string): Promise<Profile>;
   /** Gives the new profile's id. */
-  create(profile: Profile, today: IsoDate): Promise<string>;
+  create(entry: ProfileEntry<Snapshot>): Promise<string>;
   /** Applies the change to the profile as it is stored now, so that what another tab saved is kept. */
-  update(id: string, change: (stored: Profile) => Profile, today: IsoDate): Promise<Profile>;
+  update(id: string, change: (stored: Profile) => ProfileEntry<Snapshot>): Promise<Profile>;
+  keepSnapshots(fresh: ReadonlyMap<string, Stamped<Snapshot>>): Promise<void>;
   remove(id: string): Promise<void>;
 }
 
@@ -29,7 +42,40 @@ const NEW_ID = `SELECT lower(printf('%s-%s-4%.3s-a%.3s-%s', ${[4, 2, 2, 2, 6]
   .map(bytes => `hex(randomblob(${bytes}))`)
   .join()})) AS id`;
 
-export async function openProfileStore(database: Database, law: ParameterSet): Promise<ProfileStore> {
+type ListRow = Omit<ListedProfile<never>, 'kept'> & { stamp: string | null; snapshot: string };
+
+function readProfile(sql: Sql, id: string): Profile {
+  const row = sql<{ document: string }>('SELECT document FROM profiles WHERE id = ?', [id]).at(0);
+  if (!row) throw new StorageError('profileGone');
+  try {
+    return z.decode(profileSchema, JSON.parse(row.document));
+  } catch {
+    throw new StorageError('damaged');
+  }
+}
+
+function writeEntry(sql: Sql, id: string, { profile, stamp, snapshot }: ProfileEntry<unknown>): void {
+  const now = new Date().toISOString();
+  sql(
+    `INSERT INTO profiles (id, label, birth_date, created_at, updated_at, snapshot_stamp, snapshot, document)
+     VALUES (?, ?, ?, ?, ?, ?, ?, ?)
+     ON CONFLICT (id) DO UPDATE SET label = excluded.label, birth_date = excluded.birth_date,
+       updated_at = excluded.updated_at, snapshot_stamp = excluded.snapshot_stamp, snapshot = excluded.snapshot,
+       document = excluded.document`,
+    [
+      id,
+      profile.label,
+      profile.facts.birthDate,
+      now,
+      now,
+      stamp,
+      JSON.stringify(snapshot),
+      JSON.stringify(z.encode(profileSchema, profile)),
+    ],
+  );
+}
+
+export async function openProfileStore<Snapshot>(database: Database): Promise<ProfileStore<Snapshot>> {
   await migrate(database, MIGRATIONS);
 
   const save = <Result>(work: (sql: Sql) => Result): Promise<Result> =>
@@ -40,38 +86,42 @@ export async function openProfileStore(database: Database, law: ParameterSet): P
     });
 
   return {
-    async list(today) {
-      const listFresh = (sql: Sql, keep?: typeof writeSnapshot): ProfileSummary[] =>
-        listProfiles(sql).map(row => {
-          if (!isStale(row, law, today)) return summaryOf(row);
-          const snapshot = snapshotOf(row.id, estimate(readProfile(sql, row.id), law, today));
-          keep?.(sql, snapshot);
-          return summaryOf({ ...row, ...snapshot });
-        });
-      const rows = await database.read(listProfiles);
-      if (!rows.some(row => isStale(row, law, today))) return rows.map(summaryOf);
-      // With the storage full the new figures cannot be kept, but they can still be shown.
-      return save(sql => listFresh(sql, writeSnapshot)).catch(() => database.read(listFresh));
-    },
+    list: () =>
+      database.read(sql =>
+        sql<ListRow>(`
+          SELECT id, label, birth_date AS birthDate, updated_at AS updatedAt, snapshot_stamp AS stamp, snapshot
+          FROM profiles ORDER BY created_at, rowid`).map(({ stamp, snapshot, ...row }) => ({
+          ...row,
+          kept: stamp === null ? null : { stamp, snapshot: JSON.parse(snapshot) },
+        })),
+      ),
 
     load: id => database.read(sql => readProfile(sql, id)),
 
-    create: (profile, today) =>
+    create: entry =>
       save(sql => {
         if (sql('SELECT id FROM profiles').length >= MAX_PROFILES) throw new StorageError('tooManyProfiles');
         const [{ id }] = sql<{ id: string }>(NEW_ID);
-        writeProfile(sql, id, profile, []);
-        writeSnapshot(sql, snapshotOf(id, estimate(profile, law, today)));
+        writeEntry(sql, id, entry);
         return id;
       }),
 
-    update: (id, change, today) =>
+    update: (id, change) =>
       save(sql => {
-        const stored = readProfile(sql, id);
-        const profile = change(stored);
-        writeProfile(sql, id, profile, stored.career);
-        writeSnapshot(sql, snapshotOf(id, estimate(profile, law, today)));
-        return profile;
+        const entry = change(readProfile(sql, id));
+        writeEntry(sql, id, entry);
+        return entry.profile;
+      }),
+
+    keepSnapshots: fresh =>
+      save(sql => {
+        for (const [id, { stamp, snapshot }] of fresh) {
+          sql('UPDATE profiles SET snapshot_stamp = ?, snapshot = ? WHERE id = ?', [
+            stamp,
+            JSON.stringify(snapshot),
+            id,
+          ]);
+        }
       }),
 
     async remove(id) {

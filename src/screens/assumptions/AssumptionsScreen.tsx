@@ -7,12 +7,15 @@ import { RotateCcwIcon } from '@/components/icons';
 import { Card } from '@/components/layout/Card';
 import { ListCard } from '@/components/layout/ListCard';
 import { useWording } from '@/context/SettingsProvider';
-import { assumptionsForm, toAssumptionFields, withAssumptionFields } from '@/modules/inputs';
-import { luxembourgHeadline } from '@/modules/presentation';
-import { DEFAULT_ASSUMPTIONS, defaultFutureSalary } from '@/modules/profile';
+import { assumptionsForm, toAssumptionFields, withAssumptionFields, type AssumptionFields } from '@/modules/inputs';
+import { luxembourgHeadline, unlikelyQuestion } from '@/modules/presentation';
+import { DEFAULT_ASSUMPTIONS, unlikelyYear } from '@/modules/profile';
+import { defaultFutureSalary } from '@/modules/record';
 import { LiveFormScreen } from '@/screens/shared/LiveFormScreen';
 import { useSetupStep } from '@/screens/shared/useSetupStep';
 import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
+import type { Message } from '@/utils/blocks';
+import { InflationNote } from './InflationNote';
 import { NoFutureWorkNotice } from './NoFutureWorkNotice';
 import { RateSlider } from './RateSlider';
 import { TrancheFields } from './TrancheFields';
@@ -20,15 +23,22 @@ import { TrancheFields } from './TrancheFields';
 function Assumptions({ id, profile, guided }: ProfileProps): ReactElement {
   const wording = useWording();
   const { t, format } = wording;
-  const step = useSetupStep('Assumptions', profile.germanInsured, guided);
-  const initial = toAssumptionFields(profile.assumptions);
+  const step = useSetupStep('Assumptions', profile.facts.germanInsured, guided);
+  const initial = toAssumptionFields(profile.facts.assumptions);
   const rules = useMemo(() => assumptionsForm(wording), [wording]);
   const form = useInputForm(rules, initial);
-  const followed = defaultFutureSalary(profile.career);
+  const followed = defaultFutureSalary(profile.facts.career);
+
+  function doubt({ futureSalary }: AssumptionFields): Message | null {
+    if (!futureSalary || futureSalary === initial.futureSalary) return null;
+    const record = { year: Infinity, months: 12, earnings: futureSalary };
+    const unlikely = unlikelyYear(record, profile.facts.career);
+    return unlikely && unlikelyQuestion(unlikely, record, wording);
+  }
 
   return (
     <LiveFormScreen
-      {...{ id, profile, step, form, initial }}
+      {...{ id, profile, step, form, initial, doubt }}
       title={t('assumptions.title')}
       apply={withAssumptionFields}
       headlineOf={luxembourgHeadline}
@@ -37,7 +47,7 @@ function Assumptions({ id, profile, guided }: ProfileProps): ReactElement {
       <Card roomy>
         <TextField
           form={form}
-          name="futureAnnualSalary"
+          name="futureSalary"
           label={t('assumptions.futureSalary')}
           placeholder={followed ? format.amount(followed.amount) : undefined}
           hint={followed ? t('assumptions.futureSalaryFollows', followed) : t('assumptions.futureSalaryNeeded')}
@@ -47,6 +57,7 @@ function Assumptions({ id, profile, guided }: ProfileProps): ReactElement {
       </Card>
       <Card>
         <RateSlider form={form} rate="inflation" />
+        <InflationNote />
       </Card>
       <ListCard>
         <FoldedFields

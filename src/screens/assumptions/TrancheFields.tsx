@@ -6,21 +6,23 @@ import type { InputForm } from '@/components/form/useInputForm';
 import { Segmented } from '@/components/Segmented';
 import { useWording } from '@/context/SettingsProvider';
 import type { AssumptionFields } from '@/modules/inputs';
+import { impliedInflationPct, standardBirthday, tranchesUntil } from '@/modules/luxembourg';
 import { LIMITS } from '@/modules/profile';
 import { useLiveEstimate } from '@/screens/shared/LiveFormScreen';
-import { clamp } from '@/utils/numbers';
 import { NO, YES } from '@/utils/yesNo';
 
 /** Absent from 65 on, when no tranches are left to set. */
 export function TrancheFields({ form }: { form: InputForm<AssumptionFields> }): ReactElement | null {
   const { t, format } = useWording();
-  const { luxembourg, profile } = useLiveEstimate();
+  const { basis, record, law } = useLiveEstimate();
   const mode = useField(form, 'setsTranches').text;
-  if (!luxembourg || luxembourg.impliedInflationPct === null) return null;
-  const count = luxembourg.tranchesTo65;
+  const birthday = standardBirthday(record, law);
+  const count = tranchesUntil(basis, birthday, birthday);
+  const implied = impliedInflationPct(basis, count, birthday);
+  if (implied === null) return null;
   const implication = t('assumptions.impliedInflation', {
-    implied: format.percent(luxembourg.impliedInflationPct, 1),
-    inflation: format.percent(profile.assumptions.inflationPct),
+    implied: format.percent(implied, 1),
+    inflation: format.percent(basis.assumptions.inflationPct),
   });
   return (
     <>
@@ -33,7 +35,7 @@ export function TrancheFields({ form }: { form: InputForm<AssumptionFields> }): 
           options={{ [NO]: t('assumptions.automatic'), [YES]: t('assumptions.manual') }}
           value={mode}
           onChange={choice =>
-            form.set({ manualTranches: clamp(count, LIMITS.manualTranches), setsTranches: choice === YES })
+            form.set({ manualTranches: Math.min(count, LIMITS.manualTranches.max), setsTranches: choice === YES })
           }
         />
       </Field>

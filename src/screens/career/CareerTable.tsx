@@ -1,16 +1,28 @@
-import { memo, type ReactElement } from 'react';
+import { compact } from 'es-toolkit';
+import { memo, useDeferredValue, type ReactElement } from 'react';
+import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import { GapRow } from '@/components/years/GapRow';
 import { YearRow } from '@/components/years/YearRow';
 import { YearTable } from '@/components/years/YearTable';
 import { useWording } from '@/context/SettingsProvider';
-import { useToday } from '@/context/useToday';
+import type { Estimate } from '@/modules/estimate';
 import { parameters } from '@/modules/parameters';
-import { careerSummary, ceilingNote, missingYearsNote } from '@/modules/presentation';
-import { missingYears, yearsLeftEmpty, type CareerYear, type Profile } from '@/modules/profile';
-import type { Range } from '@/utils/numbers';
-import { present } from '@/utils/present';
+import {
+  assumedWorkNote,
+  careerSummary,
+  ceilingNote,
+  earningsText,
+  missingYearsNote,
+  spanPhrase,
+} from '@/modules/presentation';
+import { latestYear, missingYears, type CareerYear } from '@/modules/profile';
+import { monthsLeftEmpty } from '@/modules/record';
+import { januaryOf } from '@/utils/calendar';
 import type { CareerDialog } from './CareerDialog';
+
+/** As many as the tallest phone shows. The others are drawn once these are on the screen. */
+const FIRST_ROWS = 14;
 
 interface Opens {
   readonly onOpen: (dialog: CareerDialog) => void;
@@ -20,38 +32,54 @@ const CareerRow = memo(({ onOpen, ...row }: CareerYear & Opens): ReactElement =>
   const wording = useWording();
   return (
     <YearRow
-      cells={{ year: String(row.year), months: String(row.months), earnings: wording.format.amount(row.earnings) }}
+      cells={{ year: String(row.year), months: String(row.months), earnings: earningsText(row, wording) }}
       source={row.source}
-      notes={present([ceilingNote(row, parameters, wording)])}
+      notes={compact([ceilingNote(row, parameters, wording)])}
       onPress={() => onOpen({ kind: 'year', row })}
     />
   );
 });
 
-export const CareerTable = memo(({ profile, onOpen }: { profile: Profile } & Opens): ReactElement => {
+export const CareerTable = memo(({ estimate, onOpen }: { estimate: Estimate } & Opens): ReactElement => {
   const wording = useWording();
-  const today = useToday();
-  const { career } = profile;
-  const gaps = present([...missingYears(career), yearsLeftEmpty(profile, today)]);
+  const { t } = wording;
+  const { facts, record } = estimate;
+  const { career } = facts;
+  const rows = career.slice(0, useDeferredValue(Infinity, FIRST_ROWS));
+  const assumed = assumedWorkNote(estimate, wording);
+  const gaps = [
+    ...missingYears(career).map(years => ({
+      after: years.min - 1,
+      text: missingYearsNote(years, wording),
+      gap: { from: januaryOf(years.min), end: januaryOf(years.max + 1) },
+    })),
+    ...monthsLeftEmpty(facts, record.stopMonth).map(gap => ({
+      after: latestYear(career),
+      text: t('career.emptyMonths', { period: spanPhrase(gap, wording) }),
+      gap,
+    })),
+  ];
 
-  const gapRow = (gap: Range): ReactElement => (
-    <GapRow
-      key={gap.min}
-      text={missingYearsNote(gap, wording)}
-      onPress={() => onOpen(gap.min === gap.max ? { kind: 'year', missingYear: gap.min } : { kind: 'span', gap })}
-    />
-  );
   return (
     <>
+      {career.some(row => row.source === 'estimated') && (
+        <Notice
+          text={t('career.estimateMark')}
+          action={{ label: t('career.noPaper.again'), onPress: () => onOpen({ kind: 'noPaper' }) }}
+        />
+      )}
       <YearTable>
-        {career.flatMap(row => [
+        {rows.flatMap(row => [
           <CareerRow key={row.year} {...row} onOpen={onOpen} />,
-          ...gaps.filter(gap => gap.min === row.year + 1).map(gapRow),
+          ...gaps
+            .filter(({ after }) => after === row.year)
+            .map(({ text, gap }) => <GapRow key={text} text={text} onPress={() => onOpen({ kind: 'span', gap })} />),
         ])}
       </YearTable>
       <Text variant="small" color="muted">
-        {wording.t('career.tableNote', { summary: careerSummary(career, wording) })}
+        {t('career.tableNote', { summary: careerSummary(career, wording) })}
       </Text>
+      {assumed !== null && facts.answers.work !== 'open' && <Notice text={assumed} />}
     </>
   );
 });

@@ -1,41 +1,69 @@
 import type { ReactElement } from 'react';
-import { useProfileActions } from '@/context/ProfilesProvider';
 import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
+import { useCareerEdit } from '@/context/useCareerChange';
 import { useToday } from '@/context/useToday';
-import { latestYear, suggestedYear, withoutYear, withTypedYear, type CareerYear } from '@/modules/profile';
+import { unlikelyQuestion } from '@/modules/presentation';
+import {
+  latestYear,
+  sameFigures,
+  suggestedYear,
+  unlikelyYear,
+  withoutYears,
+  withTypedYear,
+  type CareerYear,
+  type YearRecord,
+} from '@/modules/profile';
 import type { ProfileProps } from '@/screens/shared/withProfile';
 import { YearSheet } from '@/screens/shared/YearSheet';
+import type { Message } from '@/utils/blocks';
 import { yearOfDate } from '@/utils/calendar';
 
 interface Props extends ProfileProps {
   /** The year to edit. Without it, one is added. */
   readonly row?: CareerYear;
-  readonly missingYear?: number;
   readonly onClose: () => void;
 }
 
-export function CareerYearSheet({ id, profile, row, missingYear, onClose }: Props): ReactElement {
-  const { t } = useWording();
+export function CareerYearSheet({ id, profile: { facts }, row, onClose }: Props): ReactElement {
+  const wording = useWording();
+  const { t } = wording;
   const today = useToday();
   const { showToast } = useServices();
-  const profiles = useProfileActions();
-  const { career } = profile;
-  const nextYear = career.length > 0 ? latestYear(career) + 1 : yearOfDate(today) - 1;
+  const editCareer = useCareerEdit(id);
+  const others = facts.career.filter(({ year }) => year !== row?.year);
+  const nextYear = others.length > 0 ? latestYear(others) + 1 : yearOfDate(today) - 1;
+
+  function doubt(record: YearRecord): Message | null {
+    const unlikely = row && sameFigures(row, record) ? null : unlikelyYear(record, others);
+    return unlikely && unlikelyQuestion(unlikely, record, wording);
+  }
+
+  const save = (record: YearRecord): Promise<string> =>
+    editCareer(stored => ({
+      profile: withTypedYear(stored, record, today, row),
+      summary: t('career.yearSaved', { year: record.year }),
+    }));
 
   async function remove(year: number): Promise<void> {
-    await profiles.update(id, stored => withoutYear(stored, year));
-    showToast(t('career.yearDeleted', { year }));
+    showToast(
+      await editCareer(stored => ({
+        profile: withoutYears(stored, [year]),
+        summary: t('career.yearDeleted', { year }),
+      })),
+    );
   }
 
   return (
     <YearSheet
       title={row ? t('career.editYear', { year: row.year }) : t('career.addYear')}
-      initial={row ?? suggestedYear(missingYear ?? nextYear, today)}
-      birthDate={profile.birthDate}
-      takenYears={career.map(({ year }) => year).filter(year => year !== row?.year)}
+      initial={row ?? suggestedYear(nextYear, today)}
+      birthDate={facts.birthDate}
+      facts={facts}
+      takenYears={others.map(({ year }) => year)}
       submitLabel={t('common.save')}
-      onSave={record => profiles.update(id, stored => withTypedYear(stored, record, today, row))}
+      doubt={doubt}
+      onSave={save}
       onDelete={row && (() => remove(row.year))}
       onClose={onClose}
     />

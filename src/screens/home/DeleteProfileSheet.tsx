@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { confirmation } from '@/components/layout/confirmation';
 import { Sheet } from '@/components/layout/Sheet';
+import type { ProfileSummary } from '@/context/cachedProfiles';
 import { useProfileActions } from '@/context/ProfilesProvider';
 import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { useSave } from '@/context/useSave';
-import type { ProfileSummary } from '@/modules/storage';
 
 export function DeleteProfileSheet({
   profile,

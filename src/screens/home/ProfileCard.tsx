@@ -5,8 +5,8 @@ import { TrashIcon } from '@/components/icons';
 import { Card } from '@/components/layout/Card';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
+import type { ProfileSummary } from '@/context/cachedProfiles';
 import { useWording } from '@/context/SettingsProvider';
-import type { ProfileSummary } from '@/modules/storage';
 import { yearOfDate } from '@/utils/calendar';
 import { space } from '@/utils/theme';
 
@@ -18,7 +18,7 @@ interface Props {
 
 export function ProfileCard({ profile, onOpen, onDelete }: Props): ReactElement {
   const { t, format } = useWording();
-  const { label, birthDate, outcome, start, luxembourg, german } = profile;
+  const { label, birthDate, outcome, luxembourg, german } = profile;
   return (
     <Card style={styles.card}>
       <Touchable onPress={onOpen} style={styles.content}>
@@ -28,18 +28,20 @@ export function ProfileCard({ profile, onOpen, onDelete }: Props): ReactElement 
             {t('home.born', { year: yearOfDate(birthDate) })}
           </Text>
         </View>
-        {luxembourg !== null && start !== null && (
+        {luxembourg && (
           <View>
             <Text variant="figure" color="primary" tabular>
-              {format.money(luxembourg)}
+              {format.money(luxembourg.gross)}
             </Text>
             <Text variant="small" color="muted">
-              {t('home.figure', { month: format.month(start) })}
+              {t('home.figure', { month: format.month(luxembourg.start) })}
             </Text>
           </View>
         )}
         {outcome !== 'pension' && <Text color="attention">{t(`notices.${outcome}.title`)}</Text>}
-        {german !== null && <Text variant="smallStrong">{t('home.german', { amount: format.money(german) })}</Text>}
+        {german !== null && (
+          <Text variant="smallStrong">{t('home.german', { amount: format.money(german.gross) })}</Text>
+        )}
       </Touchable>
       <View style={styles.delete}>
         <IconButton icon={TrashIcon} label={t('home.deleteNamed', { label })} color="muted" onPress={onDelete} />

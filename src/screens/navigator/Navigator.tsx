@@ -8,14 +8,21 @@ import { CareerScreen } from '@/screens/career/CareerScreen';
 import { ExplanationScreen } from '@/screens/explanation/ExplanationScreen';
 import { GermanScreen } from '@/screens/german/GermanScreen';
 import { HomeScreen } from '@/screens/home/HomeScreen';
+import { HouseholdScreen } from '@/screens/household/HouseholdScreen';
+import { LifeScreen } from '@/screens/life/LifeScreen';
 import { OnboardingScreen } from '@/screens/onboarding/OnboardingScreen';
+import { PlanScreen } from '@/screens/plans/PlanScreen';
+import { WhatIfScreen } from '@/screens/plans/WhatIfScreen';
 import { NewProfileScreen, ProfileScreen } from '@/screens/profile/ProfileScreen';
 import { ReportScreen } from '@/screens/report/ReportScreen';
 import { ResultsScreen } from '@/screens/results/ResultsScreen';
+import { ScanEntries } from '@/screens/scan/ScanEntries';
 import { ScanScreen } from '@/screens/scan/ScanScreen';
 import { AboutScreen } from '@/screens/settings/AboutScreen';
 import { LicencesScreen } from '@/screens/settings/LicencesScreen';
 import { SettingsScreen } from '@/screens/settings/SettingsScreen';
+import { StopAgeScreen } from '@/screens/stopAge/StopAgeScreen';
+import { TakeHomeScreen } from '@/screens/takeHome/TakeHomeScreen';
 import { linking } from './linking';
 import type { Routes } from './routes';
 
@@ -41,9 +48,15 @@ export function Navigator(): ReactElement {
             <Stack.Screen name="Profile" component={ProfileScreen} />
             <Stack.Screen name="Career" component={CareerScreen} />
             <Stack.Screen name="Scan" component={ScanScreen} />
+            <Stack.Screen name="Life" component={LifeScreen} />
             <Stack.Screen name="Assumptions" component={AssumptionsScreen} options={sliderOptions} />
             <Stack.Screen name="German" component={GermanScreen} options={sliderOptions} />
             <Stack.Screen name="Results" component={ResultsScreen} />
+            <Stack.Screen name="Household" component={HouseholdScreen} />
+            <Stack.Screen name="TakeHome" component={TakeHomeScreen} />
+            <Stack.Screen name="StopAge" component={StopAgeScreen} />
+            <Stack.Screen name="WhatIf" component={WhatIfScreen} />
+            <Stack.Screen name="Plan" component={PlanScreen} />
             <Stack.Screen name="Explanation" component={ExplanationScreen} />
             <Stack.Screen name="Report" component={ReportScreen} />
             <Stack.Screen name="Settings" component={SettingsScreen} />
@@ -54,6 +67,7 @@ export function Navigator(): ReactElement {
           <Stack.Screen name="Onboarding" component={OnboardingScreen} />
         )}
       </Stack.Navigator>
+      <ScanEntries />
     </NavigationContainer>
   );
 }

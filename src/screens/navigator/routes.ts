@@ -1,6 +1,7 @@
-import { useNavigation } from '@react-navigation/native';
+import { useNavigation, useRoute } from '@react-navigation/native';
 import type { StackNavigationProp } from '@react-navigation/stack';
 import type { ExplainedFigure } from '@/modules/presentation';
+import type { ForeignCountry } from '@/modules/profile';
 import type { Scan } from '@/modules/review';
 
 export interface ProfileParams {
@@ -22,9 +23,16 @@ export type Routes = {
     /** Changes whenever files are dropped on the page. */
     readonly drop?: number;
   };
+  Life: ProfileParams & { readonly addsAbroad?: ForeignCountry };
   Assumptions: ProfileParams;
   German: ProfileParams;
   Results: ProfileParams & { readonly showsGerman?: boolean };
+  Household: ProfileParams;
+  TakeHome: ProfileParams;
+  StopAge: ProfileParams;
+  WhatIf: ProfileParams;
+  /** Without an id it is the main plan. */
+  Plan: ProfileParams & { readonly planId?: number };
   Explanation: ProfileParams & { readonly figure: ExplainedFigure };
   Report: ProfileParams;
   Settings: undefined;
@@ -33,3 +41,10 @@ export type Routes = {
 };
 
 export const useAppNavigation = (): StackNavigationProp<Routes> => useNavigation<StackNavigationProp<Routes>>();
+
+/** The screen that Back leads to. */
+export function usePreviousRoute(): keyof Routes | undefined {
+  const { key } = useRoute();
+  const { routes } = useAppNavigation().getState();
+  return routes[routes.findIndex(route => route.key === key) - 1]?.name;
+}

@@ -1,7 +1,9 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/Button';
-import { ShieldCheckIcon } from '@/components/icons';
+import { Icon } from '@/components/Icon';
+import { CheckIcon, ShieldCheckIcon } from '@/components/icons';
+import { Card } from '@/components/layout/Card';
 import { Screen } from '@/components/layout/Screen';
 import { Mark } from '@/components/Mark';
 import { Notice } from '@/components/Notice';
@@ -24,10 +26,12 @@ export function OnboardingScreen(): ReactElement {
       footer={<Button label={t('onboarding.accept')} onPress={() => change({ language, disclaimerAccepted: true })} />}
     >
       <View style={styles.welcome}>
-        <Mark />
-        <Text variant="display" level={1}>
-          {APP_NAME}
-        </Text>
+        <View style={styles.brand}>
+          <Mark />
+          <Text variant="figure" level={1}>
+            {APP_NAME}
+          </Text>
+        </View>
         <Text variant="lead">{t('onboarding.tagline')}</Text>
       </View>
       <Segmented
@@ -36,6 +40,20 @@ export function OnboardingScreen(): ReactElement {
         value={language}
         onChange={chosen => change({ language: chosen })}
       />
+      <Card>
+        <Text variant="heading" level={2}>
+          {t('onboarding.tells.title')}
+        </Text>
+        {(['pension', 'net', 'stop', 'whatIf'] as const).map(topic => (
+          <View key={topic} style={styles.topic}>
+            <Icon shape={CheckIcon} />
+            <Text style={styles.words}>{t(`onboarding.tells.${topic}`)}</Text>
+          </View>
+        ))}
+        <Text variant="small" color="muted">
+          {t('onboarding.tells.needs')}
+        </Text>
+      </Card>
       <Notice icon={ShieldCheckIcon} title={t('onboarding.privacy.title')} text={t('onboarding.privacy.text')} />
       <Notice title={t('onboarding.disclaimer.title')} text={t('onboarding.disclaimer.text')} />
     </Screen>
@@ -43,5 +61,8 @@ export function OnboardingScreen(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  welcome: { gap: space.s, paddingTop: '12%', paddingBottom: space.s },
+  welcome: { gap: space.s, paddingTop: space.l },
+  brand: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.m },
+  topic: { flexDirection: 'row', gap: space.m },
+  words: { flex: 1 },
 });

@@ -9,49 +9,51 @@ import { Card } from '@/components/layout/Card';
 import { useProfile, useProfileActions, useProfileList } from '@/context/ProfilesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
-import { profileForm } from '@/modules/inputs';
+import { standardAge } from '@/modules/estimate';
+import { profileForm, toProfileFields, toStopAgeFields, withProfileFields, type ProfileFields } from '@/modules/inputs';
 import { parameters } from '@/modules/parameters';
-import { LIMITS, type ProfileDetails } from '@/modules/profile';
+import { freeName, LIMITS, newProfile } from '@/modules/profile';
 import type { ProfileParams, Routes } from '@/screens/navigator/routes';
 import { FormScreen } from '@/screens/shared/FormScreen';
+import { StopAgeInputs } from '@/screens/shared/StopAgeInputs';
 import { useSetupStep } from '@/screens/shared/useSetupStep';
 import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
-import { monthOf, toIsoDate, type IsoDate } from '@/utils/calendar';
+import { addMonths, monthOf, toIsoDate, type IsoDate } from '@/utils/calendar';
 import { YES } from '@/utils/yesNo';
 
 const TYPICAL_AGE = 50;
 
 interface Props extends Partial<ProfileProps> {
+  readonly takenLabels?: readonly string[];
   readonly onCreated?: (id: string) => void;
 }
 
-function ProfileForm({ id, profile, guided, onCreated }: Props): ReactElement {
+function ProfileForm({ id, profile, guided, takenLabels = [], onCreated }: Props): ReactElement {
   const wording = useWording();
   const { t } = wording;
   const today = useToday();
   const profiles = useProfileActions();
-  const count = useProfileList(false).data?.length ?? 0;
   const defaults = {
-    label: count === 0 ? t('profile.defaultLabel') : `${t('profile.defaultLabel')} ${count + 1}`,
-    retirementAge: parameters.luxembourg.standardAge.value,
+    label: freeName(t('profile.defaultLabel'), takenLabels),
+    ...toStopAgeFields(standardAge({ law: parameters })),
     germanInsured: false,
   };
-  const form = useInputForm(profileForm(wording, today, profile), profile ?? defaults);
+  const form = useInputForm(profileForm(wording, today, profile), profile ? toProfileFields(profile) : defaults);
   const step = useSetupStep('Profile', useField(form, 'germanInsured').text === YES, guided);
-  const monthsAgo = (months: number): IsoDate => toIsoDate(monthOf(today) - months, 1);
+  const monthsAgo = (months: number): IsoDate => toIsoDate(addMonths(monthOf(today), -months), 1);
 
-  async function store(details: ProfileDetails): Promise<string> {
+  async function store(fields: ProfileFields): Promise<string> {
     if (id) {
-      await profiles.update(id, stored => ({ ...stored, ...details }));
+      await profiles.update(id, stored => withProfileFields(stored, fields));
       return id;
     }
-    const newId = await profiles.create(details);
+    const newId = await profiles.create(withProfileFields(newProfile(fields.label, fields.birthDate, today), fields));
     onCreated?.(newId);
     return newId;
   }
 
   return (
-    <FormScreen title={t('profile.title')} step={step} form={form} store={store}>
+    <FormScreen title={t('profile.title')} step={step} form={form} store={store} creates={!id}>
       <Card roomy>
         <TextField form={form} name="label" label={t('profile.label')} />
         <DateField
@@ -62,13 +64,7 @@ function ProfileForm({ id, profile, guided, onCreated }: Props): ReactElement {
           max={monthsAgo(LIMITS.age.min * 12 - 1)}
           suggestion={monthsAgo(TYPICAL_AGE * 12)}
         />
-        <TextField
-          form={form}
-          name="retirementAge"
-          label={t('profile.retirementAge')}
-          hint={t('profile.retirementAgeHint', LIMITS.retirementAge)}
-          inputMode="numeric"
-        />
+        <StopAgeInputs form={form} />
       </Card>
       <Card>
         <ToggleField
@@ -88,8 +84,15 @@ export const ProfileScreen = withProfile<ProfileParams>(ProfileForm);
 export function NewProfileScreen({ route, navigation }: StackScreenProps<Routes, 'NewProfile'>): ReactElement | null {
   const { id } = route.params;
   const { data: profile, isLoading } = useProfile(id);
-  if (isLoading) return null;
+  const list = useProfileList(!id);
+  if (isLoading || list.isLoading) return null;
   return (
-    <ProfileForm guided id={profile && id} profile={profile} onCreated={newId => navigation.setParams({ id: newId })} />
+    <ProfileForm
+      guided
+      id={profile && id}
+      profile={profile}
+      takenLabels={list.data?.map(({ label }) => label)}
+      onCreated={newId => navigation.setParams({ id: newId })}
+    />
   );
 }

@@ -1,46 +1,47 @@
-import { useCallback, useState, type ReactElement } from 'react';
-import { Platform } from 'react-native';
+import { useCallback, useMemo, useState, type ReactElement } from 'react';
+import { Platform, StyleSheet, View } from 'react-native';
+import { SafeAreaView } from 'react-native-safe-area-context';
 import { Button } from '@/components/Button';
 import { EmptyState, FailureState } from '@/components/EmptyState';
-import type { HeaderProps } from '@/components/layout/Header';
+import { column } from '@/components/layout/column';
+import { Footer } from '@/components/layout/Footer';
 import { Screen } from '@/components/layout/Screen';
+import { Segmented } from '@/components/Segmented';
 import { Spinner } from '@/components/Spinner';
 import { useWording } from '@/context/SettingsProvider';
-import { useEstimate } from '@/context/useEstimate';
 import { useSave } from '@/context/useSave';
+import { useToday } from '@/context/useToday';
+import { parameters } from '@/modules/parameters';
 import type { Profile } from '@/modules/profile';
+import type { ReportExtent } from '@/modules/report';
 import { useAppNavigation } from '@/screens/navigator/routes';
 import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
+import { space } from '@/utils/theme';
 import { ReportPreview } from './ReportPreview';
 import { useExportedReport } from './useExportedReport';
 
 interface ExportProps {
-  readonly header: HeaderProps;
   readonly profile: Profile;
+  readonly extent: ReportExtent;
   readonly onError: () => void;
 }
 
-function Export({ header, profile, onError }: ExportProps): ReactElement {
+function Export({ profile, extent, onError }: ExportProps): ReactElement {
   const { t } = useWording();
-  const report = useExportedReport(useEstimate(profile), onError);
+  const today = useToday();
+  const order = useMemo(() => ({ profile, law: parameters, today, extent }), [profile, today, extent]);
+  const report = useExportedReport(order, onError);
   const sharing = useSave();
-  if (!report) {
-    return (
-      <Screen {...header}>
-        <EmptyState picture={<Spinner />} title={t('report.preparing')} />
-      </Screen>
-    );
-  }
+  if (!report) return <EmptyState picture={<Spinner />} title={t('report.preparing')} />;
   const label = t(Platform.OS === 'web' ? 'report.print' : 'report.share');
   return (
-    <Screen
-      {...header}
-      fills
-      error={sharing.error && t('report.shareFailed')}
-      footer={<Button label={label} onPress={() => sharing.run(() => report.share())} />}
-    >
-      <ReportPreview source={report.source} title={header.title} onError={onError} />
-    </Screen>
+    <>
+      <ReportPreview source={report.source} title={t('report.title')} onError={onError} />
+      <Footer
+        error={sharing.error && t('report.shareFailed')}
+        footer={<Button label={label} onPress={() => sharing.run(() => report.share())} />}
+      />
+    </>
   );
 }
 
@@ -49,7 +50,24 @@ function Report({ profile }: ProfileProps): ReactElement {
   const header = { title: t('report.title'), onBack: useAppNavigation().goBack };
   const [hasFailed, setFailed] = useState(false);
   const fail = useCallback(() => setFailed(true), []);
-  if (!hasFailed) return <Export header={header} profile={profile} onError={fail} />;
+  const [extent, setExtent] = useState<ReportExtent>('whole');
+  if (!hasFailed) {
+    return (
+      <Screen {...header} fills>
+        <View style={[column, styles.choice]}>
+          <Segmented<ReportExtent>
+            label={t('report.extent')}
+            options={{ whole: t('report.whole'), firstPage: t('report.firstPage') }}
+            value={extent}
+            onChange={setExtent}
+          />
+        </View>
+        <SafeAreaView edges={['bottom']} style={styles.fill}>
+          <Export key={extent} profile={profile} extent={extent} onError={fail} />
+        </SafeAreaView>
+      </Screen>
+    );
+  }
   return (
     <Screen {...header} footer={<Button label={t('common.retry')} onPress={() => setFailed(false)} />}>
       <FailureState title={t('report.failed.title')} text={t('report.failed.text')} />
@@ -58,3 +76,8 @@ function Report({ profile }: ProfileProps): ReactElement {
 }
 
 export const ReportScreen = withProfile(Report);
+
+const styles = StyleSheet.create({
+  choice: { paddingBottom: space.s },
+  fill: { flex: 1 },
+});

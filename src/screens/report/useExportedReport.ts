@@ -1,17 +1,16 @@
 import { useEffect, useState } from 'react';
 import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
-import type { Estimate } from '@/modules/estimate';
-import { renderReport, reportFileName, type ExportedReport } from '@/modules/report';
+import { renderReport, reportFileName, type ExportedReport, type ReportOrder } from '@/modules/report';
 
-/** Exports the estimate, and discards the report when the caller goes, even if that is before it is ready. */
-export function useExportedReport(estimate: Estimate, onError: () => void): ExportedReport | null {
+/** Exports the report, and discards it when the caller goes, even if that is before it is ready. */
+export function useExportedReport(order: ReportOrder, onError: () => void): ExportedReport | null {
   const wording = useWording();
   const { reportExporter } = useServices();
   const [report, setReport] = useState<ExportedReport | null>(null);
 
   useEffect(() => {
-    const exporting = reportExporter.export(renderReport(estimate, wording), reportFileName(estimate));
+    const exporting = reportExporter.export(renderReport(order, wording), reportFileName(order));
     exporting.then(setReport, onError);
     return () => {
       exporting.then(
@@ -19,6 +18,6 @@ export function useExportedReport(estimate: Estimate, onError: () => void): Expo
         () => undefined,
       );
     };
-  }, [reportExporter, estimate, wording, onError]);
+  }, [reportExporter, order, wording, onError]);
   return report;
 }

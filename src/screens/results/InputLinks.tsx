@@ -4,21 +4,21 @@ import { ListCard } from '@/components/layout/ListCard';
 import { LinkRow } from '@/components/LinkRow';
 import { Text } from '@/components/Text';
 import { useWording } from '@/context/SettingsProvider';
-import { agePhrase, careerSummary } from '@/modules/presentation';
+import { agePhrase, careerSummary, lifeSummary, profileSummary } from '@/modules/presentation';
 import { useAppNavigation } from '@/screens/navigator/routes';
 import { space } from '@/utils/theme';
 import type { TabProps } from './TabProps';
 
 /** Leads back to every input. */
-export function InputLinks({ id, estimate: { profile, german } }: TabProps): ReactElement {
+export function InputLinks({ id, estimate }: TabProps): ReactElement {
   const wording = useWording();
   const { t, format } = wording;
   const navigation = useAppNavigation();
-  const { salaryGrowthPct, inflationPct } = profile.assumptions;
+  const { facts, german } = estimate;
   const germanNote = german
     ? t('german.pointsSummary', {
-        points: format.number(german.entry.points, 4),
-        age: agePhrase(german.chosen.ageMonths, wording),
+        points: format.number(german.claim.points, 4),
+        age: agePhrase(german.chosen.age, wording),
       })
     : t('german.empty.title');
   return (
@@ -28,23 +28,20 @@ export function InputLinks({ id, estimate: { profile, german } }: TabProps): Rea
       </Text>
       <LinkRow
         label={t('profile.title')}
-        note={t('results.profileSummary', { date: format.date(profile.birthDate), age: profile.retirementAge })}
+        note={profileSummary(estimate, wording)}
         onPress={() => navigation.navigate('Profile', { id })}
       />
       <LinkRow
         label={t('career.title')}
-        note={careerSummary(profile.career, wording)}
+        note={careerSummary(facts.career, wording)}
         onPress={() => navigation.navigate('Career', { id })}
       />
       <LinkRow
-        label={t('assumptions.title')}
-        note={t('assumptions.summary', {
-          growth: format.percent(salaryGrowthPct),
-          inflation: format.percent(inflationPct),
-        })}
-        onPress={() => navigation.navigate('Assumptions', { id })}
+        label={t('life.title')}
+        note={lifeSummary(facts, wording)}
+        onPress={() => navigation.navigate('Life', { id })}
       />
-      {profile.germanInsured && (
+      {facts.germanInsured && (
         <LinkRow label={t('results.germany')} note={germanNote} onPress={() => navigation.navigate('German', { id })} />
       )}
     </ListCard>

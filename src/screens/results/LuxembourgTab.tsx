@@ -1,59 +1,46 @@
 import type { ReactElement } from 'react';
-import { ChartCard } from '@/components/figures/ChartCard';
+import { Button } from '@/components/Button';
 import { Hero } from '@/components/figures/Hero';
-import { SectionCard } from '@/components/figures/SectionCard';
+import { Deferred } from '@/components/layout/Deferred';
 import { ListCard } from '@/components/layout/ListCard';
 import { LinkRow } from '@/components/LinkRow';
-import { Notice } from '@/components/Notice';
 import { useWording } from '@/context/SettingsProvider';
-import {
-  breakdownSections,
-  earliestStartFact,
-  luxembourgChart,
-  luxembourgHeadline,
-  noticesFor,
-  standardAgeSection,
-  type ExplainedFigure,
-} from '@/modules/presentation';
+import { outcomeOf } from '@/modules/estimate';
+import { corrections, hubRows, luxembourgHeadline } from '@/modules/presentation';
 import { useAppNavigation } from '@/screens/navigator/routes';
-import { NextAction } from './NextAction';
+import { AdviceList } from '@/screens/shared/AdviceList';
+import { BridgeOffer } from '@/screens/shared/BridgeOffer';
+import { LuxembourgDetails } from './LuxembourgDetails';
 import { Tab } from './Tab';
 import type { TabProps } from './TabProps';
 
-export function LuxembourgTab({ id, estimate }: TabProps): ReactElement {
+export function LuxembourgTab({ id, estimate, otherPlans }: TabProps & { otherPlans: number }): ReactElement {
   const wording = useWording();
-  const { t, format } = wording;
+  const { t } = wording;
   const navigation = useAppNavigation();
-  const explain = (figure: ExplainedFigure) => (): void => navigation.navigate('Explanation', { id, figure });
-  const atStandardAge = standardAgeSection(estimate, wording);
-  const earliest = earliestStartFact(estimate, wording);
-  const chart = luxembourgChart(estimate, wording);
+  const outcome = outcomeOf(estimate);
+  const isComplete = outcome === 'pension' || outcome === 'belowMinimum';
+  const rows = isComplete ? hubRows(estimate, otherPlans, wording) : [];
 
   return (
     <Tab id={id} estimate={estimate}>
       <Hero content={luxembourgHeadline(estimate, wording)} />
-      <NextAction id={id} estimate={estimate} />
-      {noticesFor(estimate, wording).map(notice => (
-        <Notice key={notice.title} {...notice} />
-      ))}
-      {atStandardAge && <SectionCard section={atStandardAge} />}
-      {earliest && (
+      <AdviceList id={id} advice={corrections(estimate, wording)} />
+      {outcome === 'noCareer' && (
+        <Button label={t('results.addCareer')} onPress={() => navigation.navigate('Career', { id, guided: true })} />
+      )}
+      {outcome === 'questionsOpen' && (
+        <Button label={t('life.answer')} onPress={() => navigation.navigate('Life', { id })} />
+      )}
+      {outcome === 'belowMinimum' && <BridgeOffer id={id} estimate={estimate} />}
+      {rows.length > 0 && (
         <ListCard>
-          <LinkRow {...earliest} onPress={explain('earliest')} />
+          {rows.map(({ to, ...row }) => (
+            <LinkRow key={to} {...row} strong onPress={() => navigation.navigate(to, { id })} />
+          ))}
         </ListCard>
       )}
-      {chart && <ChartCard chart={chart} formatValue={format.number} />}
-      {breakdownSections(estimate, wording).map(section => (
-        <SectionCard key={section.title} section={section} />
-      ))}
-      {estimate.luxembourg?.projection && (
-        <ListCard>
-          <LinkRow label={t('explanation.title')} onPress={explain('projection')} />
-          {estimate.luxembourg.acquired && (
-            <LinkRow label={t('explanation.acquiredLink')} onPress={explain('acquired')} />
-          )}
-        </ListCard>
-      )}
+      <Deferred>{isComplete && <LuxembourgDetails id={id} estimate={estimate} />}</Deferred>
     </Tab>
   );
 }

@@ -5,14 +5,15 @@ import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
 import { useWording } from '@/context/SettingsProvider';
 import { useEstimate } from '@/context/useEstimate';
-import type { Country } from '@/modules/contributions';
+import { hasOpenQuestions } from '@/modules/profile';
 import { useAppNavigation, type Routes } from '@/screens/navigator/routes';
 import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
 import { GermanTab } from './GermanTab';
 import { LuxembourgTab } from './LuxembourgTab';
 import { TabBar } from './TabBar';
+import type { TabName } from './TabProps';
 
-const Tabs = createBottomTabNavigator<Record<Country, undefined>>();
+const Tabs = createBottomTabNavigator<Record<TabName, undefined>>();
 
 const renderTabBar = (props: BottomTabBarProps): ReactElement => <TabBar {...props} />;
 
@@ -20,8 +21,8 @@ function Results({ id, profile, showsGerman }: ProfileProps<Routes['Results']>):
   const { t } = useWording();
   const navigation = useAppNavigation();
   const estimate = useEstimate(profile);
-  const hasReport = estimate.pensions.length > 0 || profile.career.length > 0;
-  const exportButton = estimate.luxembourg && hasReport && (
+  const hasReport = estimate.pensions.length > 0 || profile.facts.career.length > 0;
+  const exportButton = !hasOpenQuestions(profile.facts) && hasReport && (
     <Touchable onPress={() => navigation.navigate('Report', { id })}>
       <Text variant="strong" color="primary">
         {t('results.export')}
@@ -36,7 +37,9 @@ function Results({ id, profile, showsGerman }: ProfileProps<Routes['Results']>):
         backBehavior="none"
         screenOptions={{ headerShown: false }}
       >
-        <Tabs.Screen name="luxembourg">{() => <LuxembourgTab id={id} estimate={estimate} />}</Tabs.Screen>
+        <Tabs.Screen name="luxembourg">
+          {() => <LuxembourgTab id={id} estimate={estimate} otherPlans={profile.otherPlans.length} />}
+        </Tabs.Screen>
         {estimate.german && <Tabs.Screen name="germany">{() => <GermanTab id={id} estimate={estimate} />}</Tabs.Screen>}
       </Tabs.Navigator>
     </Screen>

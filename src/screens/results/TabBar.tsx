@@ -6,16 +6,16 @@ import { themedStyles } from '@/components/style/themedStyles';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
 import { useWording } from '@/context/SettingsProvider';
-import type { Country } from '@/modules/contributions';
 import { space } from '@/utils/theme';
+import type { TabName } from './TabProps';
 
-const FUNDS: Record<Country, string> = { luxembourg: 'CNAP', germany: 'Deutsche Rentenversicherung' };
+const FUNDS: Record<TabName, string> = { luxembourg: 'CNAP', germany: 'Deutsche Rentenversicherung' };
 
 /** The disclaimer, which is always in sight, and the tabs if there are two. */
 export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
   const { t } = useWording();
   const styles = useStyles();
-  const countries = state.routeNames as Country[];
+  const countries = state.routeNames as TabName[];
   const current = countries[state.index];
   const hasTabs = countries.length > 1;
   return (

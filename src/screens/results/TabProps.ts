@@ -4,3 +4,5 @@ export interface TabProps {
   readonly id: string;
   readonly estimate: Estimate;
 }
+
+export type TabName = 'luxembourg' | 'germany';

@@ -1,10 +1,13 @@
-import type { ReactElement, ReactNode } from 'react';
+import { useState, type ReactElement, type ReactNode } from 'react';
 import { Button } from '@/components/Button';
 import type { InputForm } from '@/components/form/useInputForm';
 import { Screen } from '@/components/layout/Screen';
+import { Sheet } from '@/components/layout/Sheet';
 import { useWording } from '@/context/SettingsProvider';
 import { useSave } from '@/context/useSave';
 import { useAppNavigation } from '@/screens/navigator/routes';
+import type { Message } from '@/utils/blocks';
+import { doubtQuestion } from './doubtQuestion';
 import { useLeaveGuard } from './useLeaveGuard';
 import type { SetupStep } from './useSetupStep';
 
@@ -14,19 +17,41 @@ interface Props<Values> {
   readonly form: InputForm<Values>;
   /** Stores the values and gives the profile's id. */
   readonly store: (values: Values) => Promise<string>;
+  /** Saving would create something, so Back asks instead. */
+  readonly creates?: boolean;
+  /** A question about values that are valid but unlikely. */
+  readonly doubt?: (values: Values) => Message | null;
   readonly pinned?: ReactNode;
   readonly children: ReactNode;
 }
 
 /** A screen that is one form. Its button and Back both save valid edits, and Back asks about invalid ones. */
-export function FormScreen<Values>({ title, step, form, store, pinned, children }: Props<Values>): ReactElement {
-  const { t } = useWording();
+export function FormScreen<Values>({
+  title,
+  step,
+  form,
+  store,
+  creates,
+  doubt,
+  pinned,
+  children,
+}: Props<Values>): ReactElement {
+  const wording = useWording();
+  const { t } = wording;
   const navigation = useAppNavigation();
   const save = useSave();
+  const [asked, setAsked] = useState<{ question: Message; answer: (isRight: boolean) => void } | null>(null);
 
-  async function submit(onSaved?: (id: string) => void): Promise<boolean> {
+  /** Resolves to null where the user would rather correct the values. */
+  async function submit(onSaved?: (id: string) => void): Promise<boolean | null> {
     const values = await form.validate();
     if (!values) return false;
+    const question = doubt?.(values);
+    if (
+      question &&
+      !(await new Promise<boolean>(answer => setAsked({ question, answer })).finally(() => setAsked(null)))
+    )
+      return null;
     return save.run(async () => {
       const id = await store(values);
       form.markSaved();
@@ -35,8 +60,8 @@ export function FormScreen<Values>({ title, step, form, store, pinned, children 
   }
   const leaveQuestion = useLeaveGuard({
     hasUnsavedWork: form.hasChanges,
-    rescue: submit,
-    warning: t('common.discard.invalid'),
+    rescue: creates ? undefined : submit,
+    warning: t(creates ? 'common.discard.unsaved' : 'common.discard.invalid'),
   });
 
   return (
@@ -49,6 +74,7 @@ export function FormScreen<Values>({ title, step, form, store, pinned, children 
       footer={<Button label={step.nextLabel} onPress={() => submit(step.next)} />}
     >
       {children}
+      {asked && <Sheet {...doubtQuestion(asked.question, wording, asked.answer)} />}
       {leaveQuestion}
     </Screen>
   );

@@ -3,15 +3,13 @@ import { FigureTable } from '@/components/figures/FigureTable';
 import type { SheetProps } from '@/components/layout/Sheet';
 import { Text } from '@/components/Text';
 import type { Wording } from '@/modules/i18n';
-import { withMissingYears, withYears, type Overwrite, type YearRecord } from '@/modules/profile';
-
-export type Merge = typeof withYears;
+import type { Overwrite, YearRecord } from '@/modules/profile';
 
 /** What a sheet shows to ask once about all the years that would be overwritten. */
 export function overwriteQuestion(
   overwrites: readonly Overwrite[],
   { t, format }: Wording,
-  onChoose: (merge: Merge) => void,
+  onChoose: (replaces: boolean) => void,
 ): Omit<SheetProps, 'onClose'> {
   const title = t('career.overwrite.title', { count: overwrites.length });
   const figures = ({ months, earnings }: YearRecord): string =>
@@ -30,8 +28,8 @@ export function overwriteQuestion(
     ),
     footer: (
       <>
-        <Button label={t('career.overwrite.replace')} onPress={() => onChoose(withYears)} />
-        <Button kind="secondary" label={t('career.overwrite.keep')} onPress={() => onChoose(withMissingYears)} />
+        <Button label={t('career.overwrite.replace')} onPress={() => onChoose(true)} />
+        <Button kind="secondary" label={t('career.overwrite.keep')} onPress={() => onChoose(false)} />
       </>
     ),
   };

@@ -8,8 +8,8 @@ import { useBeforeLeaving } from './useBeforeLeaving';
 
 interface Guard {
   hasUnsavedWork(): boolean;
-  /** Tries to keep the work, and resolves to whether it did. Without it, the user is always asked. */
-  rescue?(): Promise<boolean>;
+  /** Tries to keep the work, and resolves to whether it did, or to null to stay unasked. Without it, the user is asked. */
+  rescue?(): Promise<boolean | null>;
   /** What would be lost. */
   readonly warning: string;
 }
@@ -21,8 +21,9 @@ export function useLeaveGuard({ hasUnsavedWork, rescue, warning }: Guard): React
   const [heldAction, setHeldAction] = useState<NavigationAction | null>(null);
 
   useBeforeLeaving(hasUnsavedWork, async action => {
-    if (await rescue?.()) navigation.dispatch(action);
-    else setHeldAction(action);
+    const isKept = await rescue?.();
+    if (isKept) navigation.dispatch(action);
+    else if (isKept !== null) setHeldAction(action);
   });
 
   if (!heldAction) return null;

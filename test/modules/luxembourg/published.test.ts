@@ -1,14 +1,19 @@
-import { applyFormula, toEuros, toIndex100, totalOf } from '@/modules/luxembourg';
-import { parameters } from '@/modules/parameters';
+import { applyFormula, toEuros, totalOf, withinLimits } from '@/modules/luxembourg';
+import * as record from '@/modules/record';
 import { toCents } from '@/utils/money';
 import published from '../../fixtures/published.json';
+import { law } from '../../support/frozenLaw';
 
 describe(published.cnapExamples.source, () => {
   test.each(published.cnapExamples.rows)(
     '$input.compulsoryMonths months from $input.startYear',
     ({ input, expected }) => {
-      const formula = applyFormula(parameters, { ...input, earningsSum: input.earningsSumIndex100Base1984 });
-      const parts = toEuros(formula.parts, input.index, input.factor);
+      const formula = applyFormula(law, {
+        ...input,
+        otherMonths: input.complementaryMonths,
+        earningsSum: input.earningsSumIndex100Base1984,
+      });
+      const parts = toEuros(withinLimits(formula.terms), input.index, input.factor);
       expect(formula.ratePct).toBeCloseTo(expected.ratePct ?? formula.rates.proportionalPct, 9);
       expect(toCents(parts.flat)).toBe(toCents(expected.flat));
       expect(toCents(parts.proportional)).toBe(toCents(expected.proportional));
@@ -20,7 +25,7 @@ describe(published.cnapExamples.source, () => {
 test.each(published.cnapIndexStep.rows)(
   'CNAP brings $earnings of $year to index 100',
   ({ year, earnings, atIndex100 }) => {
-    expect(toIndex100(parameters, year, earnings)).toBe(atIndex100);
+    expect(record.atIndex100(law, { year, months: 12, earnings })).toBe(atIndex100);
   },
 );
 
@@ -33,13 +38,13 @@ describe('Luxembourg’s published amounts', () => {
   };
 
   test.each(published.luxembourgAmounts.rows)('$item from $from', row => {
-    const { parts } = applyFormula(parameters, {
+    const { terms } = applyFormula(law, {
       startYear: Number(row.from.slice(0, 4)),
       age: 65,
       compulsoryMonths: 480,
-      complementaryMonths: 0,
+      otherMonths: 0,
       earningsSum: row.item === 'maximum' ? 1_000_000 : 0,
     });
-    expect(toCents(items[row.item](toEuros(parts, row.index, row.factor)))).toBe(toCents(row.published));
+    expect(toCents(items[row.item](toEuros(withinLimits(terms), row.index, row.factor)))).toBe(toCents(row.published));
   });
 });

@@ -1,10 +1,8 @@
 import { readFileSync } from 'node:fs';
-import { parameters } from '@/modules/parameters';
 import { openProfileStore, storageProblemOf } from '@/modules/storage';
 import { migrate } from '@/modules/storage/migrate';
 import { MIGRATIONS } from '@/modules/storage/migrations';
-import { sequence } from '@/utils/numbers';
-import { DEMO_DAY } from '../../../dev/demoProfiles';
+import { monthOf } from '@/utils/calendar';
 import { memoryDatabase } from '../../../dev/memoryDatabase';
 
 const fixture = (version, extension) => readFileSync(`test/fixtures/databases/format-${version}.${extension}`);
@@ -13,25 +11,61 @@ const released = (version = 1) => new Uint8Array(fixture(version, 'sqlite'));
 /** Where a SQLite file's header holds the last byte of `user_version`. */
 const VERSION_BYTE = 63;
 
-test.each(sequence(1, MIGRATIONS.length))('a database of format %d opens whole', async version => {
-  const store = await openProfileStore(await memoryDatabase(released(version)), parameters);
-  const loaded = await Promise.all((await store.list(DEMO_DAY)).map(({ id }) => store.load(id)));
-  expect(loaded).toMatchObject(JSON.parse(fixture(version, 'json')));
+async function profilesIn(version, change = 'SELECT 1') {
+  const database = await memoryDatabase(released(version));
+  await database.write(sql => sql(change));
+  const store = await openProfileStore(database);
+  return Promise.all((await store.list()).map(({ id }) => store.load(id)));
+}
+
+describe('a database of format 1', () => {
+  test('opens whole, and is asked only the new questions', async () => {
+    const expected = JSON.parse(fixture(1, 'json')).map(stored => {
+      const { label, retirementAge, workAnsweredThrough, foreignMonths, assumptions, german, ...same } = stored;
+      const { futureAnnualSalary: amount, ...rates } = assumptions;
+      const { startAgeMonths = null, ...letter } = german ?? {};
+      const given = answer => (answer === null ? 'open' : 'given');
+      const facts = {
+        ...same,
+        foreignMonths: foreignMonths ?? 0,
+        assumptions: { ...rates, futureSalary: amount && { amount, year: 2027 } },
+        german: german && letter,
+        answers: {
+          work: given(workAnsweredThrough),
+          abroad: given(foreignMonths),
+          study: 'byTotal',
+          children: 'byTotal',
+        },
+      };
+      return { label, facts, plan: { stopAge: retirementAge * 12, germanStartAge: startAgeMonths } };
+    });
+    expect(await profilesIn(1)).toMatchObject(expected);
+  });
+
+  test('gives a typed salary the year of the last change', async () => {
+    const [, starter] = await profilesIn(1, "UPDATE profiles SET updated_at = '2029-03-01T10:00:00.000Z'");
+    expect(starter.facts.assumptions.futureSalary).toEqual({ amount: 52_000, year: 2029 });
+  });
+
+  test('makes a last month of work that was still to come a part of the plan', async () => {
+    const [{ facts, plan }] = await profilesIn(1, "UPDATE profiles SET last_work_month = '2031-06'");
+    expect([facts.lastWorkMonth, plan.lastWorkMonth]).toEqual([null, monthOf('2031-06')]);
+  });
 });
 
 describe('migrations', () => {
-  const later = [...MIGRATIONS, ['ALTER TABLE profiles ADD COLUMN runs INTEGER DEFAULT 0']];
+  const later = [...MIGRATIONS, sql => sql('ALTER TABLE profiles ADD COLUMN runs INTEGER DEFAULT 0')];
 
   test('run in order, and once', async () => {
     const database = await memoryDatabase(released());
-    const steps = [...later, ['UPDATE profiles SET runs = runs + 1']];
+    const steps = [...later, sql => sql('UPDATE profiles SET runs = runs + 1')];
     await Promise.all([migrate(database, steps), migrate(database, steps)]);
     expect(await database.read(sql => sql('SELECT DISTINCT runs FROM profiles'))).toEqual([{ runs: 1 }]);
   });
 
   test('leave the file as it was if one fails', async () => {
     const database = await memoryDatabase(released());
-    await expect(migrate(database, [...later, ['NOT SQL']])).rejects.toThrow('syntax');
+    await expect(migrate(database, [...later, sql => sql('NOT SQL')])).rejects.toThrow('syntax');
     expect(Buffer.compare(database.file, released())).toBe(0);
   });
 });
@@ -44,6 +78,6 @@ test.each([
   ['with a ruined page', file => file.fill(255, file.length - 4096), 'damaged'],
 ])('a file %s is refused and never overwritten', async (_, spoil, problem) => {
   const database = await memoryDatabase(spoil(released()));
-  expect(await openProfileStore(database, parameters).catch(storageProblemOf)).toBe(problem);
+  expect(await openProfileStore(database).catch(storageProblemOf)).toBe(problem);
   expect(Buffer.compare(database.file, spoil(released()))).toBe(0);
 });

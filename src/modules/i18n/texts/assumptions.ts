@@ -3,7 +3,7 @@ import type { Translation } from '../translation';
 export const en = {
   title: 'Assumptions',
   futureSalary: 'Future gross annual salary, €',
-  futureSalaryFact: 'Future gross annual salary, today’s euros',
+  futureSalaryFact: 'Future gross annual salary, in {{year}} euros',
   futureSalaryFollows: 'Left empty, it follows your earnings of {{year}}, scaled to 12 months.',
   futureSalaryNeeded: 'What you expect to earn in a full year, in today’s euros.',
   noFutureWork: 'No further work in Luxembourg counts for your pension, so the salary and its growth change nothing.',
@@ -26,13 +26,25 @@ export const en = {
   salaryGrowthFact: 'Salary growth a year, on top of the index',
   wageGrowthFact: 'General wage growth a year, on top of the index',
   inflationFact: 'Inflation a year',
-  summary: 'Salary growth {{growth}}, inflation {{inflation}}',
+  summary: {
+    salary: 'Future salary: {{amount}} gross a year, as in {{year}}.',
+    salaryGrowth: 'Salary growth set to {{rate}}.',
+    inflation: 'Inflation set to {{rate}}.',
+    wageGrowth: 'General wage growth set to {{rate}}.',
+    tranches_one: '{{count}} index tranche set by hand.',
+    tranches_other: '{{count}} index tranches set by hand.',
+    defaults: 'The usual ones',
+  },
+  swing:
+    'Your pension follows prices, so inflation does not eat it. The figure still swings by up to {{swing}}: the index rises in steps, and the last step can fall just before or just after your 65th birthday.',
+  fixedTranches:
+    'You have set the tranches by hand, so the pension no longer follows prices here, and more inflation lowers what it buys.',
 } as const;
 
 export const de: Translation<typeof en> = {
   title: 'Annahmen',
   futureSalary: 'Künftiges Bruttojahresgehalt, €',
-  futureSalaryFact: 'Künftiges Bruttojahresgehalt, heutige Euro',
+  futureSalaryFact: 'Künftiges Bruttojahresgehalt, in Euro von {{year}}',
   futureSalaryFollows: 'Bleibt das Feld leer, gilt Ihr Einkommen von {{year}}, auf 12 Monate gerechnet.',
   futureSalaryNeeded: 'Was Sie in einem vollen Jahr voraussichtlich verdienen, in heutigen Euro.',
   noFutureWork:
@@ -57,13 +69,25 @@ export const de: Translation<typeof en> = {
   salaryGrowthFact: 'Gehaltszuwachs pro Jahr, zusätzlich zum Index',
   wageGrowthFact: 'Allgemeines Lohnwachstum pro Jahr, zusätzlich zum Index',
   inflationFact: 'Inflation pro Jahr',
-  summary: 'Gehaltszuwachs {{growth}}, Inflation {{inflation}}',
+  summary: {
+    salary: 'Künftiges Gehalt: {{amount}} brutto im Jahr, Stand {{year}}.',
+    salaryGrowth: 'Gehaltszuwachs auf {{rate}} gesetzt.',
+    inflation: 'Inflation auf {{rate}} gesetzt.',
+    wageGrowth: 'Allgemeines Lohnwachstum auf {{rate}} gesetzt.',
+    tranches_one: '{{count}} Indextranche von Hand gesetzt.',
+    tranches_other: '{{count}} Indextranchen von Hand gesetzt.',
+    defaults: 'Die üblichen',
+  },
+  swing:
+    'Ihre Rente folgt den Preisen, die Inflation zehrt sie also nicht auf. Die Zahl schwankt trotzdem um bis zu {{swing}}: Der Index steigt in Stufen, und die letzte kann kurz vor oder kurz nach Ihrem 65. Geburtstag fallen.',
+  fixedTranches:
+    'Sie haben die Tranchen von Hand gesetzt. Die Rente folgt hier also nicht mehr den Preisen, und mehr Inflation senkt ihre Kaufkraft.',
 };
 
 export const fr: Translation<typeof en> = {
   title: 'Hypothèses',
   futureSalary: 'Futur salaire annuel brut, €',
-  futureSalaryFact: 'Futur salaire annuel brut, euros d’aujourd’hui',
+  futureSalaryFact: 'Futur salaire annuel brut, en euros de {{year}}',
   futureSalaryFollows: 'Laissé vide, il suit vos revenus de {{year}}, ramenés à 12 mois.',
   futureSalaryNeeded: 'Ce que vous pensez gagner sur une année entière, en euros d’aujourd’hui.',
   noFutureWork:
@@ -88,5 +112,17 @@ export const fr: Translation<typeof en> = {
   salaryGrowthFact: 'Hausse annuelle du salaire, en plus de l’index',
   wageGrowthFact: 'Hausse générale annuelle des salaires, en plus de l’index',
   inflationFact: 'Inflation annuelle',
-  summary: 'Hausse du salaire {{growth}}, inflation {{inflation}}',
+  summary: {
+    salary: 'Futur salaire : {{amount}} brut par an, valeur {{year}}.',
+    salaryGrowth: 'Hausse du salaire fixée à {{rate}}.',
+    inflation: 'Inflation fixée à {{rate}}.',
+    wageGrowth: 'Hausse générale des salaires fixée à {{rate}}.',
+    tranches_one: '{{count}} tranche indiciaire fixée à la main.',
+    tranches_other: '{{count}} tranches indiciaires fixées à la main.',
+    defaults: 'Celles par défaut',
+  },
+  swing:
+    'Votre pension suit les prix : l’inflation ne la ronge donc pas. Le chiffre oscille pourtant jusqu’à {{swing}}, car l’index monte par paliers et le dernier peut tomber juste avant ou juste après vos 65 ans.',
+  fixedTranches:
+    'Vous avez fixé les tranches à la main : ici, la pension ne suit plus les prix et plus d’inflation réduit son pouvoir d’achat.',
 };

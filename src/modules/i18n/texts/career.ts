@@ -4,8 +4,7 @@ export const en = {
   title: 'Career',
   empty: {
     title: 'Add your Luxembourg years',
-    text: 'Your career statement lists the months and gross earnings of each year. Scan it, or type them in.',
-    skip: 'I have no statement yet',
+    text: 'Your career statement lists the months and gross earnings of each year. Scan it, choose its PDF, or type them in.',
   },
   scan: 'Scan document',
   addYear: 'Add year',
@@ -24,6 +23,7 @@ export const en = {
   source: {
     scan: 'Scanned',
     manual: 'Typed',
+    estimated: 'Estimated',
   },
   aboveCeiling: 'Above the ceiling: {{amount}} counts',
   tableNote: '{{summary}}. Earnings are gross, in the euros of each year.',
@@ -31,11 +31,14 @@ export const en = {
   missingYear: '{{year}} is missing and counts as not worked',
   missingYears: '{{first}} to {{last}} are missing and count as not worked',
   span: {
-    intro: 'The years between are filled in equal steps. The current year gets only the months begun.',
-    firstYear: 'First year',
-    lastYear: 'Last year',
+    intro: 'The years between are filled in equal steps. A part of a year gets its share.',
     firstSalary: 'Gross annual salary at the start, €',
     lastSalary: 'Gross annual salary at the end, €',
+    fill: 'Fill in the missing time',
+    monthsHint: 'A year alone stands for the whole year.',
+    salary: 'Gross annual salary, €',
+    salaryHint: 'For twelve months. A part of a year gets its share.',
+    joins: 'Your career already holds some months of {{years}}. Do these come on top?',
   },
   overwrite: {
     title_one: 'Replace {{count}} year?',
@@ -46,14 +49,62 @@ export const en = {
     replace: 'Replace',
     keep: 'Keep the saved figures',
   },
+  yearSaved: '{{year}} saved',
+  undo: 'Undo',
+  effect: 'Your pension: {{amount}} gross a month.',
+  assumed:
+    'From {{month}}, work is assumed at your salary of {{year}}, {{amount}} a year, rising with the index and your salary growth.',
+  assumedTyped: 'From {{month}}, work is assumed at the salary you entered in {{year}}, {{amount}} a year.',
+  emptyMonths: '{{period}}: missing, and counted as not worked',
+  estimateMark: 'Years marked ≈ are estimated from today’s salary. Scanning your statement replaces them.',
+  imported: {
+    added_one: '{{count}} year added',
+    added_other: '{{count}} years added',
+    completed_one: '{{count}} year completed',
+    completed_other: '{{count}} years completed',
+    replaced_one: '{{count}} year replaced',
+    replaced_other: '{{count}} years replaced',
+    kept_one: '{{count}} year kept',
+    kept_other: '{{count}} years kept',
+    removed_one: '{{count}} estimated year removed',
+    removed_other: '{{count}} estimated years removed',
+  },
+  earlier: {
+    title_one: 'Keep your estimate for {{first}}?',
+    title_other: 'Keep your estimates for {{first}} to {{last}}?',
+    text_one:
+      'The statement begins later. If it is complete, you did not work in Luxembourg then. Keep it only if a page is missing.',
+    text_other:
+      'The statement begins later. If it is complete, you did not work in Luxembourg then. Keep them only if a page is missing.',
+    remove: 'Remove',
+    keep: 'Keep',
+  },
+  withoutPay: {
+    title: '{{months}} without any earnings?',
+    text: 'The months of {{year}} would count as insured, with nothing earned. If you did not work that year, leave it out.',
+  },
+  farFromEarlier: {
+    title: 'Is {{salary}} a year right?',
+    text: 'The years before were around {{earlier}}, each for twelve months. The projection carries your latest salary into all the years to come.',
+  },
+  noPaper: {
+    open: 'I have no statement',
+    again: 'Change the estimate',
+    title: 'Estimate my years',
+    intro: 'Two answers give a first figure. Your statement can make it exact later.',
+    from: 'First month of work in Luxembourg',
+    salary: 'Gross annual salary today, €',
+    salaryHint: 'With a thirteenth month and bonuses. If you have left, what that job would pay today.',
+    away: 'Time without work in Luxembourg',
+    addAway: 'Add years away',
+  },
 } as const;
 
 export const de: Translation<typeof en> = {
   title: 'Laufbahn',
   empty: {
     title: 'Ihre Jahre in Luxemburg',
-    text: 'Ihr Laufbahnauszug nennt für jedes Jahr die Monate und das Bruttoeinkommen. Scannen Sie ihn oder tippen Sie die Werte ein.',
-    skip: 'Ich habe noch keinen Auszug',
+    text: 'Ihr Laufbahnauszug nennt für jedes Jahr die Monate und das Bruttoeinkommen. Scannen Sie ihn, wählen Sie das PDF oder tippen Sie die Werte ein.',
   },
   scan: 'Dokument scannen',
   addYear: 'Jahr hinzufügen',
@@ -72,6 +123,7 @@ export const de: Translation<typeof en> = {
   source: {
     scan: 'Gescannt',
     manual: 'Eingetippt',
+    estimated: 'Geschätzt',
   },
   aboveCeiling: 'Über der Beitragsgrenze: {{amount}} zählen',
   tableNote: '{{summary}}. Einkommen brutto, in Euro des jeweiligen Jahres.',
@@ -79,12 +131,14 @@ export const de: Translation<typeof en> = {
   missingYear: '{{year}} fehlt und zählt als nicht gearbeitet',
   missingYears: '{{first}} bis {{last}} fehlen und zählen als nicht gearbeitet',
   span: {
-    intro:
-      'Die Jahre dazwischen werden in gleichen Schritten gefüllt. Das laufende Jahr erhält nur die begonnenen Monate.',
-    firstYear: 'Erstes Jahr',
-    lastYear: 'Letztes Jahr',
+    intro: 'Die Jahre dazwischen werden in gleichen Schritten gefüllt. Ein Teiljahr erhält seinen Anteil.',
     firstSalary: 'Bruttojahresgehalt am Anfang, €',
     lastSalary: 'Bruttojahresgehalt am Ende, €',
+    fill: 'Fehlende Zeit ergänzen',
+    monthsHint: 'Eine Jahreszahl allein steht für das ganze Jahr.',
+    salary: 'Bruttojahresgehalt, €',
+    salaryHint: 'Für zwölf Monate. Ein Teiljahr erhält seinen Anteil.',
+    joins: 'Ihre Laufbahn enthält schon Monate aus {{years}}. Kommen diese hinzu?',
   },
   overwrite: {
     title_one: '{{count}} Jahr ersetzen?',
@@ -95,14 +149,64 @@ export const de: Translation<typeof en> = {
     replace: 'Ersetzen',
     keep: 'Bisherige Werte behalten',
   },
+  yearSaved: '{{year}} gespeichert',
+  undo: 'Rückgängig',
+  effect: 'Ihre Rente: {{amount}} brutto im Monat.',
+  assumed:
+    'Ab {{month}} wird Arbeit zu Ihrem Gehalt von {{year}} angenommen, {{amount}} im Jahr, steigend mit Index und Gehaltszuwachs.',
+  assumedTyped:
+    'Ab {{month}} wird Arbeit zu dem Gehalt angenommen, das Sie {{year}} eingegeben haben, {{amount}} im Jahr.',
+  emptyMonths: '{{period}}: fehlt und zählt als nicht gearbeitet',
+  estimateMark: 'Jahre mit ≈ sind aus dem heutigen Gehalt geschätzt. Ein Scan Ihres Auszugs ersetzt sie.',
+  imported: {
+    added_one: '{{count}} Jahr hinzugefügt',
+    added_other: '{{count}} Jahre hinzugefügt',
+    completed_one: '{{count}} Jahr ergänzt',
+    completed_other: '{{count}} Jahre ergänzt',
+    replaced_one: '{{count}} Jahr ersetzt',
+    replaced_other: '{{count}} Jahre ersetzt',
+    kept_one: '{{count}} Jahr beibehalten',
+    kept_other: '{{count}} Jahre beibehalten',
+    removed_one: '{{count}} geschätztes Jahr entfernt',
+    removed_other: '{{count}} geschätzte Jahre entfernt',
+  },
+  earlier: {
+    title_one: 'Schätzung für {{first}} behalten?',
+    title_other: 'Schätzungen für {{first}} bis {{last}} behalten?',
+    text_one:
+      'Der Auszug beginnt später. Ist er vollständig, haben Sie damals nicht in Luxemburg gearbeitet. Behalten Sie die Schätzung nur, wenn eine Seite fehlt.',
+    text_other:
+      'Der Auszug beginnt später. Ist er vollständig, haben Sie damals nicht in Luxemburg gearbeitet. Behalten Sie die Schätzungen nur, wenn eine Seite fehlt.',
+    remove: 'Entfernen',
+    keep: 'Behalten',
+  },
+  withoutPay: {
+    title: '{{months}} ohne Einkommen?',
+    text: 'Die Monate von {{year}} würden als versichert zählen, ohne jedes Einkommen. Wenn Sie in diesem Jahr nicht gearbeitet haben, lassen Sie es weg.',
+  },
+  farFromEarlier: {
+    title: 'Stimmen {{salary}} im Jahr?',
+    text: 'In den Jahren davor waren es rund {{earlier}}, jeweils für zwölf Monate. Die Hochrechnung schreibt Ihr letztes Gehalt für alle kommenden Jahre fort.',
+  },
+  noPaper: {
+    open: 'Ich habe keinen Auszug',
+    again: 'Schätzung ändern',
+    title: 'Meine Jahre schätzen',
+    intro: 'Zwei Angaben ergeben eine erste Zahl. Ihr Auszug kann sie später genau machen.',
+    from: 'Erster Arbeitsmonat in Luxemburg',
+    salary: 'Heutiges Bruttojahresgehalt, €',
+    salaryHint:
+      'Mit 13. Monatsgehalt und Prämien. Falls Sie dort nicht mehr arbeiten: was die Stelle heute zahlen würde.',
+    away: 'Zeit ohne Arbeit in Luxemburg',
+    addAway: 'Jahre ohne Arbeit dort angeben',
+  },
 };
 
 export const fr: Translation<typeof en> = {
   title: 'Carrière',
   empty: {
     title: 'Vos années au Luxembourg',
-    text: 'Votre relevé de carrière indique les mois et les revenus bruts de chaque année. Scannez-le ou saisissez les chiffres.',
-    skip: 'Je n’ai pas encore de relevé',
+    text: 'Votre relevé de carrière indique les mois et les revenus bruts de chaque année. Scannez-le, choisissez son PDF ou saisissez les chiffres.',
   },
   scan: 'Scanner le document',
   addYear: 'Ajouter une année',
@@ -121,6 +225,7 @@ export const fr: Translation<typeof en> = {
   source: {
     scan: 'Scannée',
     manual: 'Saisie',
+    estimated: 'Estimée',
   },
   aboveCeiling: 'Au-dessus du plafond : {{amount}} retenus',
   tableNote: '{{summary}}. Revenus bruts, en euros de chaque année.',
@@ -128,12 +233,14 @@ export const fr: Translation<typeof en> = {
   missingYear: 'L’année {{year}} manque et compte comme non travaillée',
   missingYears: 'Les années {{first}} à {{last}} manquent et comptent comme non travaillées',
   span: {
-    intro:
-      'Les années intermédiaires sont remplies par paliers égaux. L’année en cours ne reçoit que les mois entamés.',
-    firstYear: 'Première année',
-    lastYear: 'Dernière année',
+    intro: 'Les années intermédiaires sont remplies par paliers égaux. Une année partielle reçoit sa part.',
     firstSalary: 'Salaire annuel brut au début, €',
     lastSalary: 'Salaire annuel brut à la fin, €',
+    fill: 'Compléter la période manquante',
+    monthsHint: 'Une année seule vaut pour l’année entière.',
+    salary: 'Salaire annuel brut, €',
+    salaryHint: 'Pour douze mois. Une année partielle reçoit sa part.',
+    joins: 'Votre carrière contient déjà des mois de {{years}}. Ceux-ci s’y ajoutent-ils ?',
   },
   overwrite: {
     title_one: 'Remplacer {{count}} année ?',
@@ -143,5 +250,54 @@ export const fr: Translation<typeof en> = {
     after: 'Nouveau',
     replace: 'Remplacer',
     keep: 'Garder les chiffres actuels',
+  },
+  yearSaved: 'Année {{year}} enregistrée',
+  undo: 'Annuler',
+  effect: 'Votre pension : {{amount}} brut par mois.',
+  assumed:
+    'Dès {{month}}, l’activité est supposée au salaire de {{year}}, {{amount}} par an, qui suit l’index et vos augmentations.',
+  assumedTyped: 'Dès {{month}}, l’activité est supposée au salaire que vous avez saisi en {{year}}, {{amount}} par an.',
+  emptyMonths: '{{period}} : période manquante, comptée comme non travaillée',
+  estimateMark: 'Les années marquées ≈ sont estimées d’après le salaire actuel. Le scan de votre relevé les remplace.',
+  imported: {
+    added_one: '{{count}} année ajoutée',
+    added_other: '{{count}} années ajoutées',
+    completed_one: '{{count}} année complétée',
+    completed_other: '{{count}} années complétées',
+    replaced_one: '{{count}} année remplacée',
+    replaced_other: '{{count}} années remplacées',
+    kept_one: '{{count}} année conservée',
+    kept_other: '{{count}} années conservées',
+    removed_one: '{{count}} année estimée retirée',
+    removed_other: '{{count}} années estimées retirées',
+  },
+  earlier: {
+    title_one: 'Garder l’estimation de {{first}} ?',
+    title_other: 'Garder les estimations de {{first}} à {{last}} ?',
+    text_one:
+      'Le relevé commence plus tard. S’il est complet, vous ne travailliez pas alors au Luxembourg. Ne la gardez que s’il manque une page.',
+    text_other:
+      'Le relevé commence plus tard. S’il est complet, vous ne travailliez pas alors au Luxembourg. Ne les gardez que s’il manque une page.',
+    remove: 'Retirer',
+    keep: 'Garder',
+  },
+  withoutPay: {
+    title: '{{months}} sans aucun revenu ?',
+    text: 'Les mois de {{year}} compteraient comme assurés, sans aucun revenu. Si vous n’avez pas travaillé cette année-là, omettez-la.',
+  },
+  farFromEarlier: {
+    title: '{{salary}} par an, est-ce exact ?',
+    text: 'Les années précédentes, c’était environ {{earlier}} pour douze mois. La projection prolonge votre dernier salaire sur toutes les années à venir.',
+  },
+  noPaper: {
+    open: 'Je n’ai pas de relevé',
+    again: 'Modifier l’estimation',
+    title: 'Estimer mes années',
+    intro: 'Deux réponses donnent un premier chiffre. Votre relevé pourra le préciser plus tard.',
+    from: 'Premier mois de travail au Luxembourg',
+    salary: 'Salaire annuel brut actuel, €',
+    salaryHint: 'Treizième mois et primes compris. Si vous n’y travaillez plus : ce que ce poste paierait aujourd’hui.',
+    away: 'Période sans travail au Luxembourg',
+    addAway: 'Ajouter des années d’absence',
   },
 };

@@ -63,6 +63,24 @@ export const en = {
     title: 'Something went wrong',
     text: 'This screen could not be shown. Everything you saved is still there.',
   },
+  shortAge: '{{years}} y {{months}} m',
+  yearsAndMonths: '{{years}} and {{months}}',
+  fromMonth: 'From {{month}}',
+  between: '{{from}} to {{until}}',
+  country: {
+    LU: 'Luxembourg',
+    DE: 'Germany',
+    FR: 'France',
+    BE: 'Belgium',
+    other: 'Elsewhere',
+  },
+  isRight: 'Yes, it is right',
+  correct: 'Correct it',
+  removal: {
+    title: 'Remove this entry?',
+    text: 'Your figures are then worked out without it.',
+    confirm: 'Remove',
+  },
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -129,6 +147,24 @@ export const de: Translation<typeof en> = {
     title: 'Etwas ist schiefgegangen',
     text: 'Diese Ansicht lässt sich nicht anzeigen. Alles, was Sie gespeichert haben, ist noch da.',
   },
+  shortAge: '{{years}} J. {{months}} M.',
+  yearsAndMonths: '{{years}} und {{months}}',
+  fromMonth: 'Ab {{month}}',
+  between: '{{from}} bis {{until}}',
+  country: {
+    LU: 'Luxemburg',
+    DE: 'Deutschland',
+    FR: 'Frankreich',
+    BE: 'Belgien',
+    other: 'Anderes Land',
+  },
+  isRight: 'Ja, das stimmt',
+  correct: 'Korrigieren',
+  removal: {
+    title: 'Eintrag entfernen?',
+    text: 'Ihre Zahlen werden dann ohne ihn berechnet.',
+    confirm: 'Entfernen',
+  },
 };
 
 export const fr: Translation<typeof en> = {
@@ -193,5 +229,23 @@ export const fr: Translation<typeof en> = {
   crash: {
     title: 'Une erreur s’est produite',
     text: 'Cet écran n’a pas pu s’afficher. Tout ce que vous avez enregistré est toujours là.',
+  },
+  shortAge: '{{years}} a {{months}} m',
+  yearsAndMonths: '{{years}} et {{months}}',
+  fromMonth: 'Dès {{month}}',
+  between: '{{from}} à {{until}}',
+  country: {
+    LU: 'Luxembourg',
+    DE: 'Allemagne',
+    FR: 'France',
+    BE: 'Belgique',
+    other: 'Autre pays',
+  },
+  isRight: 'Oui, c’est exact',
+  correct: 'Corriger',
+  removal: {
+    title: 'Retirer cette entrée ?',
+    text: 'Vos chiffres seront alors calculés sans elle.',
+    confirm: 'Retirer',
   },
 };

@@ -4,7 +4,7 @@ export const en = {
   title: 'How this is calculated',
   acquiredLink: 'How the acquired amount is calculated',
   acquiredIntro:
-    'The acquired amount is the pension from 65 on your recorded years alone, at today’s index and wage level.',
+    'The acquired amount is the pension from 65 on your recorded years and what else lies in the past, at today’s index and wage level.',
   law: {
     luxembourg: 'Code de la sécurité sociale, art. {{articles}}',
     europe: 'Regulation (EC) 883/2004, art. {{articles}}',
@@ -14,8 +14,11 @@ export const en = {
     month: 'First month',
     standard: 'From {{age}}, {{months}} insured months are enough.',
     earlyCompulsory: 'From {{age}}, it takes {{months}} worked months.',
-    earlyAnyPeriods:
-      'From {{age}}, it takes {{months}} months of any kind, and a few more by the year in which they are reached.',
+    earlyAnyPeriods: 'From {{age}}, it takes {{months}} months of any kind.',
+    extra_one: 'You reach them in {{year}}, so {{count}} more insured month must follow.',
+    extra_other: 'You reach them in {{year}}, so {{count}} more insured months must follow.',
+    credited:
+      'Study counts from {{fromAge}}, for up to {{maxMonths}} months, and raising a child while it is under {{underAge}}, both only in months without insurance. They add years but no earnings.',
   },
   earnings: {
     title: 'Your earnings on one scale',
@@ -24,6 +27,14 @@ export const en = {
     each: 'Show each year',
     assumed: '{{year}}, assumed',
     provisional: '{{year}}, provisional values',
+    estimated: '{{year}}, estimated',
+    capped: '{{year}}, assumed at the ceiling',
+    voluntary: '{{year}}, paid on',
+    bought: '{{year}}, bought',
+    credit: '{{year}}, baby years',
+    assumedNote:
+      'An assumed year is your salary at index 100 for one month, times its growth, any part time and the months worked.',
+    paidNote: 'A month that you pay for counts with the minimum wages that you chose, at index 100.',
   },
   flat: {
     years: 'Years counted',
@@ -33,11 +44,7 @@ export const en = {
   proportional: {
     rate: 'Rate',
     text: 'The rate depends on the year of the start. It rises for each year by which your age ({{age}}) and insured years ({{years}}) together exceed {{threshold}}, up to {{max}}.',
-    atMaximum: 'Limited by the maximum pension: {{sum}}',
     extended: 'Earnings, extended to all months',
-  },
-  minimum: {
-    amount: 'Minimum pension',
   },
   proRata: {
     title: 'Luxembourg’s share',
@@ -47,14 +54,12 @@ export const en = {
   },
   euros: {
     index: 'Index',
-    tranches_one: '{{index}} today, and {{count}} tranche of {{step}}',
-    tranches_other: '{{index}} today, and {{count}} tranches of {{step}}',
-    factor: 'Revaluation factor',
-    allowance: 'On the 1984 scale, the allowance is {{amount}} for each year counted.',
-    readjusted: '{{factor}} at the start × {{since}} for wage rises since',
+    factor: 'Revaluation factor of {{year}}',
+    readjusted: 'With the rise in wages since the start',
   },
   real: {
     text: 'Prices are assumed to rise by {{inflation}} a year for the {{months}} until the start.',
+    divisor: 'Rise in prices',
   },
   german: {
     reductionWaived: 'None, with {{years}} qualifying years',
@@ -76,6 +81,75 @@ export const en = {
     childlessSurchargePct: 'German childless surcharge',
     healthCeiling: 'German health ceiling',
     careCeiling: 'German care ceiling',
+    frenchLevyPct: 'French social levy',
+    belgianLevyPct: 'Belgian social levy',
+  },
+  netLink: 'From gross to net, step by step',
+  netIntro:
+    'This is {{month}}, when all your pensions are paid, in today’s euros. Tax is worked out for a year of twelve such months, and whole euros are rounded down.',
+  baby: {
+    text: 'Each month of the baby years is raised to the average of the twelve months before the birth, by {{floor}} at least. Amounts are a month’s, on the 1984 scale of the next step.',
+    average: 'Average before the birth in {{month}}',
+    floor: 'The least that is credited',
+  },
+  limits: {
+    maximum: 'Maximum pension',
+    minimum: 'Minimum pension',
+  },
+  index: {
+    text: 'Each tranche raises the index by {{step}}. After each one the result is cut, not rounded, to two decimals.',
+    today: 'Index today',
+    tranches: 'Tranches until {{month}}',
+    manual: 'As you set them',
+    counted:
+      'Prices rise by {{rise}} from the last tranche, in {{since}}. Each whole factor of {{step}} in that is one.',
+    in: 'Index in {{month}}',
+    evenShare: 'An earlier start gets an even share of that rise',
+    each: 'Show each tranche',
+    tranche: 'Tranche {{number}}',
+  },
+  pensionFrom: {
+    LU: 'Luxembourg pension',
+    DE: 'German pension',
+    FR: 'French pension',
+    BE: 'Belgian pension',
+    other: 'Third country’s pension',
+  },
+  contributions: {
+    LU: 'Luxembourg insures you, and charges on your Luxembourg and any German pension.',
+    DE: 'Germany insures you, and charges on your German and any Luxembourg pension.',
+    other: 'A third country insures you. Its own pension is entered after its deductions.',
+    ceiling: 'Up to the ceiling',
+    allowance: 'After an allowance of {{amount}}',
+    belgianCap: 'At most your Belgian pension',
+    total: 'Contributions a month',
+  },
+  netAMonth: 'Net a month',
+  tax: {
+    single: 'You are taxed on your own.',
+    joint: 'You are taxed with your spouse, since that costs the two of you less.',
+    luxembourgIncome: 'A year’s Luxembourg pension, less its health contribution and a flat deduction',
+    withSpouse: 'With your spouse’s, worked out alike',
+    taxable: 'Taxable',
+    taxableTogether: 'Taxable, with your spouse’s worked out alike',
+    luxembourgRounding: 'Less {{special}}, rounded down to {{step}}',
+    rateBase: 'Income that sets the rate',
+    luxembourgForeign: 'The same with {{amount}} of foreign pensions added first',
+    byTariff: 'Tax by the tariff',
+    withSurcharge: 'With the employment fund’s surcharge',
+    onTaxable: 'Tax on the taxable part',
+    yourShare: 'Your share',
+    credit: 'Pensioner’s tax credit',
+    aMonth: 'Tax a month',
+    france: 'None: France taxes its residents’ German pensions itself, and that is not included.',
+    germanIncome: 'The taxed share of a year’s German pension, less a flat deduction',
+    afterContributions: 'Less the contributions that Luxembourg does not deduct',
+    germanForeign: 'Foreign pensions, which raise the rate',
+    noAllowance: 'Living abroad you have no basic allowance, so it is added',
+    aboveZone: 'Its place in the tariff’s zone',
+    halfAboveZone: 'The place of half of it in the tariff’s zone',
+    forBoth: 'For both halves',
+    rate: 'Rate, cut to six decimals',
   },
 } as const;
 
@@ -83,7 +157,7 @@ export const de: Translation<typeof en> = {
   title: 'So wird gerechnet',
   acquiredLink: 'So wird der erworbene Betrag berechnet',
   acquiredIntro:
-    'Der erworbene Betrag ist die Rente ab 65 allein aus Ihren erfassten Jahren, zum heutigen Index und Lohnniveau.',
+    'Der erworbene Betrag ist die Rente ab 65 aus Ihren erfassten Jahren und den übrigen vergangenen Zeiten, zum heutigen Index und Lohnniveau.',
   law: {
     luxembourg: 'Code de la sécurité sociale, Art. {{articles}}',
     europe: 'Verordnung (EG) 883/2004, Art. {{articles}}',
@@ -93,8 +167,11 @@ export const de: Translation<typeof en> = {
     month: 'Erster Monat',
     standard: 'Ab {{age}} genügen {{months}} Versicherungsmonate.',
     earlyCompulsory: 'Ab {{age}} sind {{months}} Arbeitsmonate nötig.',
-    earlyAnyPeriods:
-      'Ab {{age}} sind {{months}} Monate jeder Art nötig, dazu einige weitere je nach dem Jahr, in dem sie erreicht werden.',
+    earlyAnyPeriods: 'Ab {{age}} sind {{months}} Monate jeder Art nötig.',
+    extra_one: 'Sie erreichen sie {{year}}, daher muss noch {{count}} Versicherungsmonat folgen.',
+    extra_other: 'Sie erreichen sie {{year}}, daher müssen noch {{count}} Versicherungsmonate folgen.',
+    credited:
+      'Ein Studium zählt ab {{fromAge}} für bis zu {{maxMonths}} Monate, die Erziehung eines Kindes unter {{underAge}} ebenso, beides nur in Monaten ohne Versicherung. Sie bringen Jahre, aber kein Einkommen.',
   },
   earnings: {
     title: 'Ihr Einkommen auf einer Basis',
@@ -103,6 +180,14 @@ export const de: Translation<typeof en> = {
     each: 'Jedes Jahr anzeigen',
     assumed: '{{year}}, angenommen',
     provisional: '{{year}}, vorläufige Werte',
+    estimated: '{{year}}, geschätzt',
+    capped: '{{year}}, angenommen bis zur Beitragsgrenze',
+    voluntary: '{{year}}, weitergezahlt',
+    bought: '{{year}}, nachgekauft',
+    credit: '{{year}}, Babyjahre',
+    assumedNote:
+      'Ein angenommenes Jahr ist Ihr Gehalt bei Index 100 für einen Monat, mal Zuwachs, Teilzeitanteil und gearbeitete Monate.',
+    paidNote: 'Ein selbst gezahlter Monat zählt mit den gewählten Mindestlöhnen, bei Index 100.',
   },
   flat: {
     years: 'Angerechnete Jahre',
@@ -112,11 +197,7 @@ export const de: Translation<typeof en> = {
   proportional: {
     rate: 'Steigerungssatz',
     text: 'Der Satz hängt vom Jahr des Beginns ab. Er steigt für jedes Jahr, um das Alter ({{age}}) und Versicherungsjahre ({{years}}) zusammen über {{threshold}} liegen, bis höchstens {{max}}.',
-    atMaximum: 'Begrenzt durch die Höchstrente: {{sum}}',
     extended: 'Einkommen, auf alle Monate hochgerechnet',
-  },
-  minimum: {
-    amount: 'Mindestrente',
   },
   proRata: {
     title: 'Luxemburgs Anteil',
@@ -126,14 +207,12 @@ export const de: Translation<typeof en> = {
   },
   euros: {
     index: 'Index',
-    tranches_one: 'Heute {{index}}, dazu {{count}} Tranche von {{step}}',
-    tranches_other: 'Heute {{index}}, dazu {{count}} Tranchen von {{step}}',
-    factor: 'Aufwertungsfaktor',
-    allowance: 'Auf der Basis 1984 beträgt die Zulage {{amount}} je angerechnetem Jahr.',
-    readjusted: '{{factor}} zu Beginn × {{since}} für den Lohnanstieg seither',
+    factor: 'Aufwertungsfaktor von {{year}}',
+    readjusted: 'Mit dem Lohnanstieg seit dem Beginn',
   },
   real: {
     text: 'Bis zum Beginn sind es {{months}}. Angenommen wird, dass die Preise bis dahin um {{inflation}} im Jahr steigen.',
+    divisor: 'Preisanstieg',
   },
   german: {
     reductionWaived: 'Keiner, bei {{years}} Jahren Wartezeit',
@@ -155,6 +234,75 @@ export const de: Translation<typeof en> = {
     childlessSurchargePct: 'Deutscher Zuschlag für Kinderlose',
     healthCeiling: 'Beitragsgrenze der deutschen Krankenversicherung',
     careCeiling: 'Beitragsgrenze der deutschen Pflegeversicherung',
+    frenchLevyPct: 'Französische Sozialabgaben',
+    belgianLevyPct: 'Belgische Sozialabgaben',
+  },
+  netLink: 'Vom Brutto zum Netto, Schritt für Schritt',
+  netIntro:
+    'Gerechnet ist der {{month}}, wenn alle Ihre Renten laufen, in heutigen Euro. Die Steuer gilt für ein Jahr aus zwölf solchen Monaten; volle Euro werden abgerundet.',
+  baby: {
+    text: 'Jeder Monat der Babyjahre wird auf den Durchschnitt der zwölf Monate vor der Geburt angehoben, mindestens um {{floor}}. Die Beträge gelten je Monat, auf der Basis 1984 des nächsten Schritts.',
+    average: 'Durchschnitt vor der Geburt im {{month}}',
+    floor: 'Die Mindest\u00adgutschrift',
+  },
+  limits: {
+    maximum: 'Höchstrente',
+    minimum: 'Mindestrente',
+  },
+  index: {
+    text: 'Jede Tranche hebt den Index um {{step}}. Nach jeder wird das Ergebnis auf zwei Nachkommastellen abgeschnitten, nicht gerundet.',
+    today: 'Index heute',
+    tranches: 'Tranchen bis {{month}}',
+    manual: 'Wie von Ihnen gesetzt',
+    counted:
+      'Seit der letzten Tranche im {{since}} steigen die Preise um {{rise}}. Jeder volle Faktor {{step}} darin ist eine Tranche.',
+    in: 'Index im {{month}}',
+    evenShare: 'Ein früherer Beginn erhält einen gleichmäßigen Anteil des Anstiegs',
+    each: 'Jede Tranche anzeigen',
+    tranche: 'Tranche {{number}}',
+  },
+  pensionFrom: {
+    LU: 'Luxemburger Rente',
+    DE: 'Deutsche Rente',
+    FR: 'Französische Rente',
+    BE: 'Belgische Rente',
+    other: 'Rente aus drittem Land',
+  },
+  contributions: {
+    LU: 'Sie sind in Luxemburg versichert und zahlen auf die Luxemburger und eine etwaige deutsche Rente.',
+    DE: 'Sie sind in Deutschland versichert und zahlen auf die deutsche und eine etwaige Luxemburger Rente.',
+    other: 'Sie sind in einem dritten Land versichert. Dessen eigene Rente ist nach Abzügen eingetragen.',
+    ceiling: 'Bis zur Beitragsgrenze',
+    allowance: 'Nach einem Freibetrag von {{amount}}',
+    belgianCap: 'Höchstens Ihre belgische Rente',
+    total: 'Beiträge im Monat',
+  },
+  netAMonth: 'Netto im Monat',
+  tax: {
+    single: 'Sie werden einzeln besteuert.',
+    joint: 'Sie werden zusammen veranlagt, weil das für Sie beide günstiger ist.',
+    luxembourgIncome: 'Luxemburger Jahresrente, abzüglich Krankenbeitrag und Pauschale',
+    withSpouse: 'Mit der ebenso berechneten des Ehepartners',
+    taxable: 'Zu versteuern',
+    taxableTogether: 'Zu versteuern, mit dem ebenso berechneten Betrag des Ehepartners',
+    luxembourgRounding: 'Abzüglich {{special}}, auf {{step}} abgerundet',
+    rateBase: 'Einkommen für den Steuersatz',
+    luxembourgForeign: 'Dasselbe, nachdem {{amount}} an ausländischen Renten hinzukommen',
+    byTariff: 'Steuer nach Tarif',
+    withSurcharge: 'Mit Zuschlag für den Beschäftigungs\u00adfonds',
+    onTaxable: 'Steuer auf den zu versteuernden Teil',
+    yourShare: 'Ihr Anteil',
+    credit: 'Steuerkredit für Rentner',
+    aMonth: 'Steuer im Monat',
+    france: 'Keine: Frankreich besteuert die deutschen Renten seiner Einwohner selbst, und das ist nicht enthalten.',
+    germanIncome: 'Besteuerungs\u00adanteil der deutschen Jahresrente, abzüglich Pauschale',
+    afterContributions: 'Abzüglich der Beiträge, die Luxemburg nicht abzieht',
+    germanForeign: 'Ausländische Renten, die den Satz erhöhen',
+    noAllowance: 'Ohne Wohnsitz in Deutschland entfällt der Grundfreibetrag; er wird hinzugerechnet',
+    aboveZone: 'Lage in der Tarifzone',
+    halfAboveZone: 'Lage der Hälfte in der Tarifzone',
+    forBoth: 'Für beide Hälften',
+    rate: 'Satz, auf sechs Stellen abgeschnitten',
   },
 };
 
@@ -162,7 +310,7 @@ export const fr: Translation<typeof en> = {
   title: 'Le détail du calcul',
   acquiredLink: 'Le calcul du montant acquis',
   acquiredIntro:
-    'Le montant acquis est la pension dès 65 ans sur vos seules années enregistrées, à l’index et au niveau de salaires actuels.',
+    'Le montant acquis est la pension dès 65 ans sur vos années enregistrées et vos autres périodes passées, à l’index et au niveau de salaires actuels.',
   law: {
     luxembourg: 'Code de la sécurité sociale, art. {{articles}}',
     europe: 'Règlement (CE) 883/2004, art. {{articles}}',
@@ -172,8 +320,11 @@ export const fr: Translation<typeof en> = {
     month: 'Premier mois',
     standard: 'Dès {{age}} ans, {{months}} mois d’assurance suffisent.',
     earlyCompulsory: 'Dès {{age}} ans, il faut {{months}} mois travaillés.',
-    earlyAnyPeriods:
-      'Dès {{age}} ans, il faut {{months}} mois de toute nature, et quelques-uns de plus selon l’année où ils sont atteints.',
+    earlyAnyPeriods: 'Dès {{age}} ans, il faut {{months}} mois de toute nature.',
+    extra_one: 'Vous les atteignez en {{year}} : {{count}} mois d’assurance doit donc encore suivre.',
+    extra_other: 'Vous les atteignez en {{year}} : {{count}} mois d’assurance doivent donc encore suivre.',
+    credited:
+      'Les études comptent dès {{fromAge}} ans, jusqu’à {{maxMonths}} mois, de même que l’éducation d’un enfant de moins de {{underAge}} ans, dans les seuls mois sans assurance. Elles ajoutent des années, pas de revenus.',
   },
   earnings: {
     title: 'Vos revenus sur une même base',
@@ -182,6 +333,14 @@ export const fr: Translation<typeof en> = {
     each: 'Afficher chaque année',
     assumed: '{{year}}, supposée',
     provisional: '{{year}}, valeurs provisoires',
+    estimated: '{{year}}, estimée',
+    capped: '{{year}}, supposée au plafond',
+    voluntary: '{{year}}, assurance continuée',
+    bought: '{{year}}, mois achetés',
+    credit: '{{year}}, années bébé',
+    assumedNote:
+      'Une année supposée est votre salaire mensuel à l’indice 100, multiplié par sa hausse, le temps partiel éventuel et les mois travaillés.',
+    paidNote: 'Un mois que vous payez compte pour les salaires minimums choisis, à l’indice 100.',
   },
   flat: {
     years: 'Années retenues',
@@ -191,11 +350,7 @@ export const fr: Translation<typeof en> = {
   proportional: {
     rate: 'Taux',
     text: 'Le taux dépend de l’année de départ. Il augmente, jusqu’à {{max}}, lorsque la somme de votre âge ({{age}}) et de vos années d’assurance ({{years}}) dépasse {{threshold}}.',
-    atMaximum: 'Limité par la pension maximum : {{sum}}',
     extended: 'Revenus étendus à tous les mois',
-  },
-  minimum: {
-    amount: 'Pension minimum',
   },
   proRata: {
     title: 'La part du Luxembourg',
@@ -205,14 +360,12 @@ export const fr: Translation<typeof en> = {
   },
   euros: {
     index: 'Indice',
-    tranches_one: '{{index}} aujourd’hui, et {{count}} tranche de {{step}}',
-    tranches_other: '{{index}} aujourd’hui, et {{count}} tranches de {{step}}',
-    factor: 'Facteur de revalorisation',
-    allowance: 'En base 1984, l’allocation est de {{amount}} par année retenue.',
-    readjusted: '{{factor}} au départ × {{since}} pour la hausse des salaires depuis',
+    factor: 'Facteur de revalorisation de {{year}}',
+    readjusted: 'Avec la hausse des salaires depuis le départ',
   },
   real: {
     text: 'Les prix sont supposés augmenter de {{inflation}} par an pendant {{months}}, jusqu’au départ.',
+    divisor: 'Hausse des prix',
   },
   german: {
     reductionWaived: 'Aucune, avec {{years}} années d’assurance',
@@ -234,5 +387,75 @@ export const fr: Translation<typeof en> = {
     childlessSurchargePct: 'Supplément allemand sans enfant',
     healthCeiling: 'Plafond maladie allemand',
     careCeiling: 'Plafond dépendance allemand',
+    frenchLevyPct: 'Prélèvements sociaux français',
+    belgianLevyPct: 'Retenues sociales belges',
+  },
+  netLink: 'Du brut au net, pas à pas',
+  netIntro:
+    'Le calcul porte sur {{month}}, quand toutes vos pensions sont versées, en euros d’aujourd’hui. L’impôt vaut pour douze mois identiques ; les euros entiers sont arrondis vers le bas.',
+  baby: {
+    text: 'Chaque mois des années bébé est porté à la moyenne des douze mois précédant la naissance, avec un ajout d’au moins {{floor}}. Les montants sont mensuels, sur la base 1984 de l’étape suivante.',
+    average: 'Moyenne avant la naissance en {{month}}',
+    floor: 'Le minimum crédité',
+  },
+  limits: {
+    maximum: 'Pension maximum',
+    minimum: 'Pension minimum',
+  },
+  index: {
+    text: 'Chaque tranche relève l’indice de {{step}}. Après chacune, le résultat est tronqué, et non arrondi, à deux décimales.',
+    today: 'Indice actuel',
+    tranches: 'Tranches jusqu’en {{month}}',
+    manual: 'Selon votre saisie',
+    counted:
+      'Depuis la dernière tranche, en {{since}}, les prix sont multipliés par {{rise}}. Chaque facteur entier de {{step}} en fait une.',
+    in: 'Indice en {{month}}',
+    evenShare: 'Un départ plus tôt reçoit une part régulière de cette hausse',
+    each: 'Afficher chaque tranche',
+    tranche: 'Tranche {{number}}',
+  },
+  pensionFrom: {
+    LU: 'Pension luxembourgeoise',
+    DE: 'Pension allemande',
+    FR: 'Pension française',
+    BE: 'Pension belge',
+    other: 'Pension d’un pays tiers',
+  },
+  contributions: {
+    LU: 'Le Luxembourg vous assure et prélève sur la pension luxembourgeoise et l’éventuelle pension allemande.',
+    DE: 'L’Allemagne vous assure et prélève sur la pension allemande et l’éventuelle pension luxembourgeoise.',
+    other: 'Un pays tiers vous assure. Sa propre pension est saisie après retenues.',
+    ceiling: 'Jusqu’au plafond',
+    allowance: 'Après un abattement de {{amount}}',
+    belgianCap: 'Au plus votre pension belge',
+    total: 'Cotisations par mois',
+  },
+  netAMonth: 'Net par mois',
+  tax: {
+    single: 'Votre imposition est individuelle.',
+    joint: 'Vous êtes imposés ensemble, car cela coûte moins à votre couple.',
+    luxembourgIncome: 'Pension luxembourgeoise annuelle, moins sa cotisation maladie et un forfait',
+    withSpouse: 'Avec celle de votre conjoint, calculée de même',
+    taxable: 'Imposable',
+    taxableTogether: 'Imposable, avec le montant du conjoint calculé de même',
+    luxembourgRounding: 'Moins {{special}}, arrondi aux {{step}} inférieurs',
+    rateBase: 'Revenu qui fixe le taux',
+    luxembourgForeign: 'De même, après ajout de {{amount}} de pensions étrangères',
+    byTariff: 'Impôt selon le barème',
+    withSurcharge: 'Avec la contribution au fonds pour l’emploi',
+    onTaxable: 'Impôt sur la part imposable',
+    yourShare: 'Votre part',
+    credit: 'Crédit d’impôt pour pensionnés',
+    aMonth: 'Impôt par mois',
+    france:
+      'Aucun : la France impose elle-même les pensions allemandes de ses résidents, ce qui n’est pas compris ici.',
+    germanIncome: 'Part imposée de la pension allemande annuelle, moins un forfait',
+    afterContributions: 'Moins les cotisations que le Luxembourg ne déduit pas',
+    germanForeign: 'Pensions étrangères, qui relèvent le taux',
+    noAllowance: 'Sans résidence en Allemagne, pas d’abattement de base : il est donc ajouté',
+    aboveZone: 'Position dans la zone du barème',
+    halfAboveZone: 'Position de la moitié dans la zone du barème',
+    forBoth: 'Pour les deux moitiés',
+    rate: 'Taux, tronqué à six décimales',
   },
 };

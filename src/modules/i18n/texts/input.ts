@@ -1,7 +1,7 @@
 import type { Translation } from '../translation';
 
 export const en = {
-  choose: 'Choose yes or no.',
+  choose: 'Choose an answer.',
   label: 'Enter a name of {{min}} to {{max}} characters.',
   wholeNumber: 'Enter a whole number from {{min}} to {{max}}.',
   range: 'Enter a value from {{min}} to {{max}}.',
@@ -11,20 +11,48 @@ export const en = {
   amountRange: 'Enter an amount from {{min}} to {{max}} euros.',
   points: 'Enter {{min}} to {{max}} points, with up to four decimals.',
   pointsNotEuros:
-    'This looks like the euro amount on your letter. Enter the Entgeltpunkte instead, a number up to {{max}}.',
+    'This looks like the euro amount on your letter. Choose “Monthly amount” above, or enter the Entgeltpunkte, a number up to {{max}}.',
   date: 'Enter a real date as day, month and year, such as 24/09/1974.',
   datePattern: 'DD/MM/YYYY',
-  pastDate: 'Enter a date between your birth and today.',
   age: 'The estimate is for people aged {{min}} to {{max}}. Check the year.',
-  bornAfterCareer:
-    'With this date you were too young to work in {{year}}, which is in your career. Correct the date or delete that year.',
   month: 'Enter a month and year, such as 12/2018.',
   monthPattern: 'MM/YYYY',
   monthRange: 'Enter a month between {{min}} and {{max}}.',
+  finalDash: 'A dash at the end can mean a minus. Leave it out.',
+  firstMonth: 'First month',
+  lastMonth: 'Last month',
+  stopAge: 'The latest age is {{max}} years and 0 months.',
+  birthDateClash: 'This date does not fit your other entries.',
+  awayBeforeBeginning: 'Enter a month after your first one in Luxembourg.',
+  letterTooOld: 'The value of a point on this date is not known. Enter the points, or use a newer letter.',
+  amountTooHigh: 'That would be more than {{max}} points. Enter the amount for one month.',
+  spouseAmount: 'Enter an amount below, or choose “None”.',
+  afterWork: 'In this plan your work ends in {{month}}. Enter a month up to then.',
+  tooMuchMore: 'You can plan for up to {{times}} times as much as now.',
+  nothingToBuy: 'All of these months are insured already. Only months without insurance can be bought.',
+  contradiction: {
+    tooYoung: 'Your career holds {{year}}, when you were not yet {{age}}.',
+    yearNotBegun: '{{year}} has not begun yet.',
+    monthsNotBegun_one: 'Only {{count}} month of {{year}} has begun. Enter no more than that.',
+    monthsNotBegun_other: 'Only {{count}} months of {{year}} have begun. Enter no more than that.',
+    yearAfterWork:
+      'Your last month of work is {{month}}, so {{year}} can hold no months. If you worked later, change that month under “Not on your statement”.',
+    monthsAfterWork_one:
+      'With {{month}} as your last month of work, {{year}} can hold only {{count}} month. Correct one of the two.',
+    monthsAfterWork_other:
+      'With {{month}} as your last month of work, {{year}} can hold only {{count}} months. Correct one of the two.',
+    tooManyMonths:
+      'Your career and your totals of months add up to {{months}}, but only {{max}} months have begun since you turned {{age}}.',
+    endsBeforeBeginning: 'The period ends before it begins.',
+    beforeBirth: 'A period or the last month of work lies before your birth.',
+    childTooOld: 'This child would be older than you, or born while you were a child. Check the year.',
+    childTooLate: 'This birth lies many years ahead. Check the year.',
+    letterNotPast: 'Enter a date between your birth and today.',
+  },
 } as const;
 
 export const de: Translation<typeof en> = {
-  choose: 'Wählen Sie Ja oder Nein.',
+  choose: 'Wählen Sie eine Antwort.',
   label: 'Geben Sie einen Namen mit {{min}} bis {{max}} Zeichen ein.',
   wholeNumber: 'Geben Sie eine ganze Zahl von {{min}} bis {{max}} ein.',
   range: 'Geben Sie einen Wert von {{min}} bis {{max}} ein.',
@@ -34,20 +62,49 @@ export const de: Translation<typeof en> = {
   amountRange: 'Geben Sie einen Betrag von {{min}} bis {{max}} Euro ein.',
   points: 'Geben Sie {{min}} bis {{max}} Entgeltpunkte mit bis zu vier Nachkommastellen ein.',
   pointsNotEuros:
-    'Das sieht nach dem Eurobetrag aus Ihrem Schreiben aus. Geben Sie stattdessen die Entgeltpunkte ein, eine Zahl bis {{max}}.',
+    'Das sieht nach dem Eurobetrag aus Ihrem Schreiben aus. Wählen Sie oben „Monatsbetrag“ oder geben Sie die Entgeltpunkte ein, eine Zahl bis {{max}}.',
   date: 'Geben Sie ein gültiges Datum mit Tag, Monat und Jahr ein, etwa 24.09.1974.',
   datePattern: 'TT.MM.JJJJ',
-  pastDate: 'Geben Sie ein Datum zwischen Ihrer Geburt und heute ein.',
   age: 'Die Schätzung gilt für Personen von {{min}} bis {{max}} Jahren. Prüfen Sie das Jahr.',
-  bornAfterCareer:
-    'Mit diesem Datum waren Sie {{year}} zu jung zum Arbeiten. Korrigieren Sie das Datum oder löschen Sie dieses Jahr aus Ihrer Laufbahn.',
   month: 'Geben Sie Monat und Jahr ein, etwa 12.2018.',
   monthPattern: 'MM.JJJJ',
   monthRange: 'Geben Sie einen Monat zwischen {{min}} und {{max}} ein.',
+  finalDash: 'Ein Strich am Ende kann ein Minus bedeuten. Lassen Sie ihn weg.',
+  firstMonth: 'Erster Monat',
+  lastMonth: 'Letzter Monat',
+  stopAge: 'Das späteste Alter ist {{max}} Jahre und 0 Monate.',
+  birthDateClash: 'Dieses Datum passt nicht zu Ihren übrigen Angaben.',
+  awayBeforeBeginning: 'Geben Sie einen Monat nach Ihrem ersten in Luxemburg ein.',
+  letterTooOld:
+    'Der Rentenwert zu diesem Datum ist nicht bekannt. Geben Sie die Entgeltpunkte ein oder nehmen Sie ein neueres Schreiben.',
+  amountTooHigh: 'Das wären mehr als {{max}} Entgeltpunkte. Geben Sie den Betrag für einen Monat ein.',
+  spouseAmount: 'Geben Sie unten einen Betrag ein oder wählen Sie „Keine“.',
+  afterWork: 'In diesem Plan endet Ihre Arbeit im {{month}}. Geben Sie einen Monat bis dahin ein.',
+  tooMuchMore: 'Sie können höchstens mit dem {{times}}-Fachen von heute planen.',
+  nothingToBuy: 'Alle diese Monate sind schon versichert. Nachkaufen lassen sich nur Monate ohne Versicherung.',
+  contradiction: {
+    tooYoung: 'Ihre Laufbahn enthält {{year}}, als Sie noch nicht {{age}} waren.',
+    yearNotBegun: '{{year}} hat noch nicht begonnen.',
+    monthsNotBegun_one: 'Von {{year}} hat erst {{count}} Monat begonnen. Geben Sie nicht mehr ein.',
+    monthsNotBegun_other: 'Von {{year}} haben erst {{count}} Monate begonnen. Geben Sie nicht mehr ein.',
+    yearAfterWork:
+      'Ihr letzter Arbeitsmonat ist der {{month}}, daher kann {{year}} keine Monate haben. Falls Sie länger gearbeitet haben, ändern Sie diesen Monat unter „Nicht im Auszug“.',
+    monthsAfterWork_one:
+      'Mit {{month}} als letztem Arbeitsmonat kann {{year}} nur {{count}} Monat haben. Korrigieren Sie eine der beiden Angaben.',
+    monthsAfterWork_other:
+      'Mit {{month}} als letztem Arbeitsmonat kann {{year}} nur {{count}} Monate haben. Korrigieren Sie eine der beiden Angaben.',
+    tooManyMonths:
+      'Ihre Laufbahn und Ihre Monatssummen ergeben {{months}} Monate, doch seit Ihrem {{age}}. Geburtstag haben erst {{max}} begonnen.',
+    endsBeforeBeginning: 'Der Zeitraum endet, bevor er beginnt.',
+    beforeBirth: 'Ein Zeitraum oder der letzte Arbeitsmonat liegt vor Ihrer Geburt.',
+    childTooOld: 'Dieses Kind wäre älter als Sie oder in Ihrer Kindheit geboren. Prüfen Sie das Jahr.',
+    childTooLate: 'Diese Geburt liegt viele Jahre in der Zukunft. Prüfen Sie das Jahr.',
+    letterNotPast: 'Geben Sie ein Datum zwischen Ihrer Geburt und heute ein.',
+  },
 };
 
 export const fr: Translation<typeof en> = {
-  choose: 'Choisissez oui ou non.',
+  choose: 'Choisissez une réponse.',
   label: 'Saisissez un nom de {{min}} à {{max}} caractères.',
   wholeNumber: 'Saisissez un nombre entier de {{min}} à {{max}}.',
   range: 'Saisissez une valeur de {{min}} à {{max}}.',
@@ -57,14 +114,42 @@ export const fr: Translation<typeof en> = {
   amountRange: 'Saisissez un montant de {{min}} à {{max}} euros.',
   points: 'Saisissez de {{min}} à {{max}} points, avec quatre décimales au plus.',
   pointsNotEuros:
-    'Cela ressemble au montant en euros de votre courrier. Saisissez plutôt les Entgeltpunkte, un nombre jusqu’à {{max}}.',
+    'Cela ressemble au montant en euros de votre courrier. Choisissez « Montant mensuel » ci-dessus, ou saisissez les Entgeltpunkte, un nombre jusqu’à {{max}}.',
   date: 'Saisissez une date valide avec le jour, le mois et l’année, par exemple 24/09/1974.',
   datePattern: 'JJ/MM/AAAA',
-  pastDate: 'Saisissez une date entre votre naissance et aujourd’hui.',
   age: 'L’estimation vaut pour les personnes de {{min}} à {{max}} ans. Vérifiez l’année.',
-  bornAfterCareer:
-    'Avec cette date, vous étiez trop jeune pour travailler en {{year}}. Corrigez la date ou supprimez cette année de votre carrière.',
   month: 'Saisissez le mois et l’année, par exemple 12/2018.',
   monthPattern: 'MM/AAAA',
   monthRange: 'Saisissez un mois entre {{min}} et {{max}}.',
+  finalDash: 'Un tiret final peut signifier un moins. Retirez-le.',
+  firstMonth: 'Premier mois',
+  lastMonth: 'Dernier mois',
+  stopAge: 'L’âge maximal est de {{max}} ans et 0 mois.',
+  birthDateClash: 'Cette date ne concorde pas avec vos autres données.',
+  awayBeforeBeginning: 'Saisissez un mois postérieur à votre premier mois au Luxembourg.',
+  letterTooOld: 'La valeur du point à cette date est inconnue. Saisissez les points ou prenez un courrier plus récent.',
+  amountTooHigh: 'Cela ferait plus de {{max}} points. Saisissez le montant d’un seul mois.',
+  spouseAmount: 'Saisissez un montant ci-dessous ou choisissez « Aucune ».',
+  afterWork: 'Dans ce plan, votre activité prend fin en {{month}}. Saisissez un mois d’ici là.',
+  tooMuchMore: 'Vous pouvez prévoir au plus {{times}} fois votre temps actuel.',
+  nothingToBuy: 'Tous ces mois sont déjà assurés. Seuls des mois sans assurance peuvent être achetés.',
+  contradiction: {
+    tooYoung: 'Votre carrière contient l’année {{year}}, avant vos {{age}} ans.',
+    yearNotBegun: 'L’année {{year}} n’a pas encore commencé.',
+    monthsNotBegun_one: 'Seul {{count}} mois de {{year}} a commencé. N’en saisissez pas plus.',
+    monthsNotBegun_other: 'Seuls {{count}} mois de {{year}} ont commencé. N’en saisissez pas plus.',
+    yearAfterWork:
+      'Votre dernier mois de travail est {{month}} : {{year}} ne peut donc compter aucun mois. Si vous avez travaillé après, modifiez ce mois sous « Hors relevé ».',
+    monthsAfterWork_one:
+      'Avec {{month}} comme dernier mois de travail, {{year}} ne peut compter que {{count}} mois. Corrigez l’une des deux données.',
+    monthsAfterWork_other:
+      'Avec {{month}} comme dernier mois de travail, {{year}} ne peut compter que {{count}} mois. Corrigez l’une des deux données.',
+    tooManyMonths:
+      'Votre carrière et vos totaux font {{months}} mois, alors que seuls {{max}} mois ont commencé depuis vos {{age}} ans.',
+    endsBeforeBeginning: 'La période se termine avant de commencer.',
+    beforeBirth: 'Une période ou le dernier mois de travail précède votre naissance.',
+    childTooOld: 'Cet enfant serait plus âgé que vous, ou né pendant votre enfance. Vérifiez l’année.',
+    childTooLate: 'Cette naissance est prévue dans de nombreuses années. Vérifiez l’année.',
+    letterNotPast: 'Saisissez une date entre votre naissance et aujourd’hui.',
+  },
 };

@@ -9,6 +9,7 @@ export const en = {
   retirementAgeHint: 'The age at which you stop working, from {{min}} to {{max}}.',
   germanInsured: 'Insured in Germany',
   germanInsuredHint: 'Now or at any time in the past. This adds your German pension.',
+  andMonths: 'and months',
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -20,6 +21,7 @@ export const de: Translation<typeof en> = {
   retirementAgeHint: 'Das Alter, in dem Sie aufhören zu arbeiten, von {{min}} bis {{max}}.',
   germanInsured: 'In Deutschland versichert',
   germanInsuredHint: 'Jetzt oder früher einmal. Damit kommt Ihre deutsche Rente hinzu.',
+  andMonths: 'und Monate',
 };
 
 export const fr: Translation<typeof en> = {
@@ -31,4 +33,5 @@ export const fr: Translation<typeof en> = {
   retirementAgeHint: 'L’âge auquel vous cessez de travailler, de {{min}} à {{max}} ans.',
   germanInsured: 'Affiliation en Allemagne',
   germanInsuredHint: 'Aujourd’hui ou par le passé. Cela ajoute votre pension allemande.',
+  andMonths: 'et mois',
 };

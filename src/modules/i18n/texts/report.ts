@@ -12,6 +12,20 @@ export const en = {
     text: 'Your data is unchanged. Check that some storage space is free, and try again.',
   },
   shareFailed: 'The report could not be shared. Try again.',
+  extent: 'What to share',
+  whole: 'Whole report',
+  firstPage: 'One page',
+  page: 'Page {{page}} of {{pages}}',
+  netByPhase: 'Net a month by phase, in today’s euros',
+  netBeforeTax: 'Net a month after contributions, in today’s euros',
+  stopNoteNet:
+    'A month in today’s euros; the net is that once all pensions are paid. Break-even is the age from which stopping at 65 has paid more, salary aside.',
+  stopNoteGross: 'A month, in today’s euros.',
+  morePlans_one: '{{count}} older plan is in the app.',
+  morePlans_other: '{{count}} older plans are in the app.',
+  grossToNet: 'From gross to net, in {{month}}',
+  disclaimer:
+    'An estimate, not a decision: only CNAP and the Deutsche Rentenversicherung give binding figures. Luxembourg’s tax tariff from 2028 is not yet law. Parameter version {{version}}.',
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -26,6 +40,20 @@ export const de: Translation<typeof en> = {
     text: 'Ihre Daten sind unverändert. Prüfen Sie, ob Speicherplatz frei ist, und versuchen Sie es erneut.',
   },
   shareFailed: 'Der Bericht ließ sich nicht teilen. Versuchen Sie es erneut.',
+  extent: 'Was geteilt wird',
+  whole: 'Ganzer Bericht',
+  firstPage: 'Eine Seite',
+  page: 'Seite {{page}} von {{pages}}',
+  netByPhase: 'Netto im Monat nach Phasen, in heutigen Euro',
+  netBeforeTax: 'Netto im Monat nach Beiträgen, in heutigen Euro',
+  stopNoteNet:
+    'Im Monat in heutigen Euro; netto, sobald alle Renten laufen. Gleichstand: das Alter, ab dem Aufhören mit 65 mehr gebracht hat, ohne Gehalt.',
+  stopNoteGross: 'Im Monat, in heutigen Euro.',
+  morePlans_one: '{{count}} älterer Plan steht in der App.',
+  morePlans_other: '{{count}} ältere Pläne stehen in der App.',
+  grossToNet: 'Vom Brutto zum Netto, im {{month}}',
+  disclaimer:
+    'Eine Schätzung, kein Bescheid: Verbindliche Zahlen nennen nur die CNAP und die Deutsche Rentenversicherung. Der Luxemburger Steuertarif ab 2028 ist noch nicht Gesetz. Parameterversion {{version}}.',
 };
 
 export const fr: Translation<typeof en> = {
@@ -40,4 +68,18 @@ export const fr: Translation<typeof en> = {
     text: 'Vos données sont inchangées. Vérifiez qu’il reste de l’espace de stockage et réessayez.',
   },
   shareFailed: 'Le rapport n’a pas pu être partagé. Réessayez.',
+  extent: 'Que partager',
+  whole: 'Tout le rapport',
+  firstPage: 'Une page',
+  page: 'Page {{page}} sur {{pages}}',
+  netByPhase: 'Net par mois selon la phase, en euros d’aujourd’hui',
+  netBeforeTax: 'Net par mois après cotisations, en euros d’aujourd’hui',
+  stopNoteNet:
+    'Par mois en euros d’aujourd’hui ; net une fois toutes les pensions versées. Équilibre : l’âge dès lequel l’arrêt à 65 ans a rapporté plus, hors salaire.',
+  stopNoteGross: 'Par mois, en euros d’aujourd’hui.',
+  morePlans_one: '{{count}} plan plus ancien figure dans l’application.',
+  morePlans_other: '{{count}} plans plus anciens figurent dans l’application.',
+  grossToNet: 'Du brut au net, en {{month}}',
+  disclaimer:
+    'Une estimation, pas une décision : seuls les chiffres de la CNAP et de la Deutsche Rentenversicherung font foi. Le barème luxembourgeois de 2028 n’est pas encore en vigueur. Version des paramètres {{version}}.',
 };

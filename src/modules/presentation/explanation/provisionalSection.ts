@@ -8,9 +8,17 @@ type Provisional<Country> = {
 }[keyof Country];
 
 export function provisionalSection(law: ParameterSet, { t, format }: Wording): Section {
-  const values = [...Object.entries(law.luxembourg), ...Object.entries(law.germany)].filter(
+  const values = [
+    ...Object.entries(law.luxembourg),
+    ...Object.entries(law.germany),
+    ...Object.entries(law.elsewhere),
+  ].filter(
     ([, parameter]) => 'provisional' in parameter && 'value' in parameter && typeof parameter.value === 'number',
-  ) as (Provisional<ParameterSet['luxembourg']> | Provisional<ParameterSet['germany']>)[];
+  ) as (
+    | Provisional<ParameterSet['luxembourg']>
+    | Provisional<ParameterSet['germany']>
+    | Provisional<ParameterSet['elsewhere']>
+  )[];
   return {
     title: t('explanation.provisional.title'),
     intro: t('explanation.provisional.text', { version: law.version }),
@@ -21,6 +29,6 @@ export function provisionalSection(law: ParameterSet, { t, format }: Wording): S
         value: name.endsWith('Pct') ? format.percent(value) : write(value),
       };
     }),
-    notes: [t('explanation.provisional.years', { year: latestKnownFactor(law, Infinity).year })],
+    notes: [t('explanation.provisional.years', { year: latestKnownFactor(law, Infinity).year }), t('net.notYetLaw')],
   };
 }

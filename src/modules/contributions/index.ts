@@ -1,2 +1,0 @@
-export * from './compareResidences';
-export type { Country, Levies } from './levies';

@@ -1,0 +1,41 @@
+import type { ParameterSet } from '@/modules/parameters';
+import type { Profile } from '@/modules/profile';
+import { monthOf, toIsoMonth, type IsoDate, type Month } from '@/utils/calendar';
+import type { Euros } from '@/utils/money';
+import { estimate, type Estimate } from './estimate';
+import { unmetGermanPeriod } from './germanFigures';
+import { outcomeOf, type Outcome } from './outcome';
+
+/** What the list of profiles shows of an estimate. Amounts are in today's euros a month. */
+export interface Snapshot {
+  readonly outcome: Outcome;
+  readonly luxembourg: { readonly gross: Euros; readonly start: Month } | null;
+  readonly german: { readonly gross: Euros; readonly start: Month; readonly hasUnmetCondition: boolean } | null;
+  /** Of all pensions, from the settled month on. Null without a residence or a pension. */
+  readonly net: { readonly amount: Euros; readonly from: Month } | null;
+}
+
+function snapshotOf(base: Estimate): Snapshot {
+  const { projection, german, takeHome, pensions, settledMonth } = base;
+  const hasUnmetCondition = unmetGermanPeriod(base) !== null;
+  return {
+    outcome: outcomeOf(base),
+    luxembourg: projection && { gross: projection.real, start: projection.start },
+    german: german && { gross: german.chosen.gross, start: german.chosen.firstMonth, hasUnmetCondition },
+    net: takeHome && pensions.length > 0 ? { amount: takeHome.net, from: settledMonth } : null,
+  };
+}
+
+/** A snapshot holds for one month under one version of the parameters. */
+export const stampOf = (law: ParameterSet, today: IsoDate): string => `${law.version} ${toIsoMonth(monthOf(today))}`;
+
+/** A profile as it is handed to storage. */
+export const withSnapshot = (
+  profile: Profile,
+  law: ParameterSet,
+  today: IsoDate,
+): { profile: Profile; stamp: string; snapshot: Snapshot } => ({
+  profile,
+  stamp: stampOf(law, today),
+  snapshot: snapshotOf(estimate(profile, law, today)),
+});

@@ -1,0 +1,12 @@
+export type { YearTax } from './assessment';
+export * from './breakEven';
+export { defaultLevyPct, type Charge } from './contributions';
+export { germanIncomesOf, germanRate, germanTariff, taxableSharePct, ZONE_UNIT } from './germanTax';
+export { householdOf, type Household, type PaidPension } from './household';
+export * from './luxembourgTariff';
+export { jointTaxEnd } from './luxembourgTax';
+export * from './minimumSupplement';
+export * from './netMonth';
+export * from './residenceColumn';
+export * from './survivor';
+export * from './timeline';

@@ -1,0 +1,129 @@
+import { compact, uniq } from 'es-toolkit';
+import { settledMonthOf, survivorOf, type Estimate, type TakeHome } from '@/modules/estimate';
+import type { Phase } from '@/modules/household';
+import type { Wording } from '@/modules/i18n';
+import type { Fact, Headline, Section, Table } from '@/utils/blocks';
+import { ageIn, wholeYears } from '@/utils/calendar';
+import { NOTHING, shownDifference } from '../phrases';
+
+export function takeHomeHeadline({ residence, net }: TakeHome, base: Estimate, { t, format }: Wording): Headline {
+  const { together } = settledMonthOf(base, residence);
+  const place = t(`net.place.${residence}`);
+  return {
+    caption: t(together === null ? 'net.caption.single' : 'net.caption.married', {
+      month: format.month(base.settledMonth),
+      place,
+    }),
+    figure: format.money(net),
+    unit: t('results.netUnit'),
+    facts: together === null ? [] : [{ label: t('net.together'), value: format.money(together) }],
+  };
+}
+
+const DEDUCTIONS = ['contributions', 'luxembourgTax', 'germanTax'] as const;
+
+/** The deductions as they are shown, so that they lead from the gross that is shown to the net that is. */
+const shownDeductions = ({ lines }: Phase, wording: Wording): number[] =>
+  wording.format.shownParts(
+    DEDUCTIONS.map(line => lines[line]),
+    shownDifference(lines.gross, lines.net, wording),
+  );
+
+/** What sets a phase apart from the one before it. */
+function phaseName({ pensions, isWorking }: Phase, before: Phase | undefined, { t }: Wording): string {
+  if (before?.pensions.length === pensions.length)
+    return t(before.isWorking === isWorking ? 'net.phase.singleTax' : 'net.phase.workEnded');
+  if (isWorking) return t('net.phase.working');
+  const payers = uniq(pensions.map(pension => pension.country));
+  if (payers.length === 1) return t(`common.country.${payers[0]}`);
+  return t(payers.length === 2 ? 'net.phase.both' : 'net.phase.all');
+}
+
+export interface ShownPhase {
+  readonly phase: Phase;
+  readonly caption: string;
+  readonly net: string;
+  readonly heading: string;
+  /** From gross to net. */
+  readonly facts: readonly Fact[];
+  readonly note?: string;
+}
+
+export function shownPhases({ phases }: TakeHome, { record, settledMonth }: Estimate, wording: Wording): ShownPhase[] {
+  const { t, format } = wording;
+  return phases.map((phase, index) => {
+    const { from, insurer, lines, together, isWorking, pensions } = phase;
+    const [contributions, luxembourgTax, germanTax] = shownDeductions(phase, wording);
+    const deduction = (label: string, amount: number, color: Fact['color']): Fact | false =>
+      amount !== 0 && { label, value: format.signed(-amount), color };
+    const parts = format.shownParts(
+      pensions.map(pension => pension.monthly),
+      lines.gross,
+    );
+    const payers = pensions.map(
+      ({ country }, place) => `${t(`common.country.${country}`)} ${format.money(parts[place])}`,
+    );
+    return {
+      phase,
+      caption: `${wholeYears(ageIn(from, record.birthMonth))} · ${phaseName(phase, phases[index - 1], wording)}`,
+      net: format.money(lines.net),
+      heading: t('common.fromMonth', { month: format.month(from) }),
+      facts: compact([
+        {
+          label: t('net.gross'),
+          value: format.money(lines.gross),
+          note: payers.length > 1 ? payers.join(' + ') : undefined,
+        },
+        deduction(t(`net.contributions.${insurer}`), contributions, 'softBar'),
+        deduction(t(luxembourgTax < 0 ? 'net.luxembourgCredit' : 'net.luxembourgTax'), luxembourgTax, 'figure'),
+        deduction(t('net.germanTax'), germanTax, 'figure'),
+        { label: t('net.net'), value: format.money(lines.net), strong: true },
+        together !== null && from > settledMonth && { label: t('net.together'), value: format.money(together) },
+      ]),
+      note: isWorking ? t('net.workingNote') : undefined,
+    };
+  });
+}
+
+export function phaseTable({ phases }: TakeHome, { settledMonth, facts }: Estimate, wording: Wording): Table {
+  const { t, format } = wording;
+  const names = ['from', 'gross', 'contributions', 'luxembourgTax', 'germanTax', 'net'] as const;
+  return {
+    columns: compact([...names.map(name => t(`net.column.${name}`)), facts.spouse && t('net.column.together')]),
+    rows: phases.map((phase, index) => ({
+      cells: compact([
+        `${format.shortMonth(phase.from)} · ${phaseName(phase, phases[index - 1], wording)}`,
+        format.money(phase.lines.gross),
+        ...shownDeductions(phase, wording).map(amount => format.signed(-amount)),
+        format.money(phase.lines.net),
+        facts.spouse && (phase.together !== null && phase.end > settledMonth ? format.money(phase.together) : NOTHING),
+      ]),
+      strong: phase.from <= settledMonth && settledMonth < phase.end,
+    })),
+  };
+}
+
+export function survivorSection(base: Estimate, { t, format }: Wording): Section | null {
+  const survivor = survivorOf(base);
+  if (!survivor || !(base.projection || base.german)) return null;
+  return {
+    title: t('net.survivor.title'),
+    intro: t('net.survivor.intro'),
+    facts: compact([
+      base.projection && { label: t('net.survivor.luxembourg'), value: format.money(survivor.luxembourg) },
+      base.german && {
+        label: t('net.survivor.german'),
+        value: format.money(survivor.german),
+        note: t('net.survivor.germanNote'),
+      },
+    ]),
+  };
+}
+
+/** The net in the other of the two countries. */
+export function elsewhereFact({ residence }: TakeHome, base: Estimate, { t, format }: Wording): Fact {
+  const other = residence === 'LU' ? 'DE' : 'LU';
+  const { user, together } = settledMonthOf(base, other);
+  const note = together === null ? undefined : t('net.togetherThere', { amount: format.money(together) });
+  return { label: t(`net.ifLivingIn.${other}`), value: format.money(user.lines.net), note };
+}

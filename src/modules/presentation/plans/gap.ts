@@ -1,0 +1,52 @@
+import { compact, sum } from 'es-toolkit';
+import { earliestPension, type Estimate } from '@/modules/estimate';
+import type { Wording } from '@/modules/i18n';
+import { openingsOf, routeIn, type Pension } from '@/modules/luxembourg';
+import { countsBefore } from '@/modules/record';
+import { addMonths, latestOf, type Month } from '@/utils/calendar';
+import type { Advice } from '../advice';
+import { agePhrase, duration } from '../phrases';
+
+/** The months from the end of work to the first pension from any country, and to Luxembourg's. */
+export function gapsOf({ projection, pensions, record, basis }: Estimate): { any: number; luxembourg: number } {
+  const from = latestOf(record.stopMonth, basis.thisMonth);
+  const until = (start: Month = from): number => Math.max(0, start - from);
+  return projection
+    ? { any: until(pensions.at(0)?.startMonth), luxembourg: until(projection.start) }
+    : { any: 0, luxembourg: 0 };
+}
+
+export function gapTitle(base: Estimate, wording: Wording): string | null {
+  const { any, luxembourg } = gapsOf(base);
+  if (any > 0) return wording.t('stop.gap.any', { time: duration(any, wording) });
+  return luxembourg > 0 ? wording.t('stop.gap.luxembourg', { time: duration(luxembourg, wording) }) : null;
+}
+
+/** What this person lacks for the earliest start, unless it waits for a birthday and not for months. */
+function lackingText(earliest: Pension, { record, law }: Estimate, { t }: Wording): string | null {
+  const route = routeIn(earliest.start, openingsOf(earliest.record, law));
+  if (route === 'standard' || earliest.age === law.luxembourg.earlyAgeAnyPeriods.value * 12) return null;
+  const [have, needed] = [countsBefore(record, record.stopMonth), earliest.claim.counts].map(counts =>
+    route === 'earlyCompulsory' ? counts.compulsory + counts.foreign : sum(Object.values(counts)),
+  );
+  return needed > have ? t('stop.gap.lacking', { count: needed - have, have, needed }) : null;
+}
+
+/** A time without a pension after work ends, with what would close it. */
+export function gapAdvice(base: Estimate, wording: Wording): Advice | null {
+  const { t, format } = wording;
+  const title = gapTitle(base, wording);
+  if (!base.projection || title === null) return null;
+  const earliest = earliestPension(base);
+  const insuredUntil = earliest?.record.spells.findLast(({ kind }) => kind === 'work' || kind === 'abroad')?.end;
+  const canClose = earliest !== null && insuredUntil !== undefined && insuredUntil >= earliest.start;
+  return {
+    tone: 'attention',
+    title,
+    text: compact([
+      t('stop.gap.starts', { age: agePhrase(base.projection.age, wording) }),
+      canClose && lackingText(earliest, base, wording),
+      canClose && t('stop.gap.close', { month: format.month(addMonths(earliest.start, -1)) }),
+    ]).join(' '),
+  };
+}

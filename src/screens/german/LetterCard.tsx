@@ -1,0 +1,71 @@
+import type { ReactElement } from 'react';
+import { Button } from '@/components/Button';
+import { DateField } from '@/components/form/DateField';
+import { TextField } from '@/components/form/TextField';
+import type { InputForm } from '@/components/form/useInputForm';
+import { YesNoField } from '@/components/form/YesNoField';
+import { ScanLineIcon } from '@/components/icons';
+import { Card } from '@/components/layout/Card';
+import { useWording } from '@/context/SettingsProvider';
+import { useToday } from '@/context/useToday';
+import type { GermanFields } from '@/modules/inputs';
+import { useAppNavigation } from '@/screens/navigator/routes';
+import type { IsoDate } from '@/utils/calendar';
+
+/** What the Renteninformation says: scanned, or typed as points or as its monthly amount. */
+export function LetterCard({
+  id,
+  form,
+  birthDate,
+}: {
+  id: string;
+  form: InputForm<GermanFields>;
+  birthDate: IsoDate;
+}): ReactElement {
+  const { t } = useWording();
+  const navigation = useAppNavigation();
+  const today = useToday();
+  return (
+    <Card roomy>
+      <Button
+        kind="secondary"
+        icon={ScanLineIcon}
+        label={t('german.scan')}
+        onPress={() => navigation.navigate('Scan', { id, wantsGermanLetter: true })}
+      />
+      <YesNoField
+        form={form}
+        name="byPoints"
+        label={t('german.orType')}
+        answers={{ yes: t('german.asPoints'), no: t('german.asAmount') }}
+        ifYes={
+          <TextField
+            form={form}
+            name="points"
+            label={t('german.points')}
+            hint={t('german.pointsHint')}
+            inputMode="decimal"
+          />
+        }
+        ifNo={
+          <TextField
+            form={form}
+            name="amount"
+            label={t('german.amount')}
+            hint={t('german.amountHint')}
+            inputMode="decimal"
+          />
+        }
+      />
+      <DateField
+        form={form}
+        name="statementDate"
+        label={t('german.statementDate')}
+        hint={t('german.statementDateHint')}
+        min={birthDate}
+        max={today}
+        suggestion={today}
+      />
+    </Card>
+  );
+}

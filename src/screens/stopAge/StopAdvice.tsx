@@ -1,0 +1,41 @@
+import { memo, type ReactElement } from 'react';
+import { Notice } from '@/components/Notice';
+import { useWording } from '@/context/SettingsProvider';
+import type { StopAgeRow, StopAges } from '@/modules/estimate';
+import { agePhrase, firstPhaseAdvice, gapAdvice, grossOnly, netCaveats, stopBreakEven } from '@/modules/presentation';
+import { AdviceList } from '@/screens/shared/AdviceList';
+import { BridgeOffer } from '@/screens/shared/BridgeOffer';
+
+interface Props {
+  readonly id: string;
+  readonly row: StopAgeRow;
+  readonly stopAges: StopAges;
+  readonly onChoose: (age: number) => void;
+}
+
+/** What the chosen stop age means beyond its figure. */
+export const StopAdvice = memo(({ id, row, stopAges, onChoose }: Props): ReactElement => {
+  const wording = useWording();
+  const { estimate } = row;
+  const { earliestAge } = stopAges;
+  const gap = gapAdvice(estimate, wording);
+  const toEarliest = {
+    label: wording.t('stop.gap.show', { age: agePhrase(earliestAge, wording) }),
+    onPress: () => onChoose(earliestAge),
+  };
+  return (
+    <>
+      {gap && <Notice {...gap} action={toEarliest} />}
+      <BridgeOffer id={id} estimate={estimate} />
+      <AdviceList
+        id={id}
+        advice={[
+          firstPhaseAdvice(estimate, wording),
+          stopBreakEven(row, stopAges, wording),
+          grossOnly(estimate, wording),
+          ...netCaveats(estimate, wording),
+        ]}
+      />
+    </>
+  );
+});

@@ -1,0 +1,94 @@
+import * as career from '@/modules/profile';
+import { defaultFutureSalary, firstProjectedMonth, monthsLeftEmpty } from '@/modules/record';
+import { monthOf, NEVER, toIsoMonth } from '@/utils/calendar';
+import { demoProfile } from '../../../dev/demoProfiles';
+
+const row = (year, months = 12, earnings = 48_000) => career.typedYear({ year, months, earnings });
+const savedInOctober = (rows, rest) =>
+  career.withYears(demoProfile('Case', '1980-06-15', [], rest), rows, '2027-10-05');
+
+test.each([
+  ['the year of saving after a full year', [row(2026), row(2027, 3)], '2027-04'],
+  ['the year of saving otherwise', [row(2026, 11), row(2027, 3)], '2027-10'],
+  ['the year of saving, recorded to date', [row(2027, 10)], '2027-11'],
+  ['two years before', [row(2025, 6)], '2026-01'],
+  ['three years before', [row(2024)], '2027-10'],
+])('projected months after %s', (_, rows, month) => {
+  expect(toIsoMonth(firstProjectedMonth(savedInOctober(rows).facts))).toBe(month);
+});
+
+test('editing the latest year later does not move the projected months', () => {
+  const profile = savedInOctober([row(2025)]);
+  const edited = career.withTypedYear(profile, row(2025, 12, 50_000), '2030-05-01', profile.facts.career[0]);
+  expect(edited.facts.career).toMatchObject([{ earnings: 50_000, firstSavedOn: '2027-10-05' }]);
+});
+
+test('changing a row’s year moves it, and saving a scanned row unchanged keeps it scanned', () => {
+  const profile = savedInOctober([{ ...row(2020), source: 'scan' }]);
+  const edit = record => career.withTypedYear(profile, record, '2027-11-01', profile.facts.career[0]).facts.career;
+  expect(edit(row(2021))).toMatchObject([{ year: 2021, source: 'manual' }]);
+  expect(edit(row(2020))).toMatchObject([{ year: 2020, source: 'scan' }]);
+});
+
+test.each([
+  [[row(2025, 6, 30_000), row(2026, 5, 10_000), row(2027, 12, 0)], { year: 2025, amount: 60_000 }],
+  [[row(2026, 2, 5_000), row(2027, 0, 900)], { year: 2026, amount: 30_000 }],
+  [[row(2026, 0, 900)], null],
+])('default future salary, case %#', (rows, salary) => expect(defaultFutureSalary(rows)).toEqual(salary));
+
+test('several years are filled in equal steps, and a part of a year gets its share', () => {
+  expect(career.fillYears([{ from: monthOf('2025-09'), end: monthOf('2027-04') }], 39_000, 48_000)).toEqual([
+    row(2025, 4, 13_000),
+    row(2026, 12, 43_500),
+    row(2027, 3, 12_000),
+  ]);
+});
+
+test('finds the gaps within a career', () => {
+  expect(career.missingYears([row(2010), row(2012), row(2016)])).toEqual([
+    { min: 2011, max: 2011 },
+    { min: 2013, max: 2015 },
+  ]);
+});
+
+test.each([
+  ['half of the latest year', [row(2025), row(2026, 6)], {}, ['2026-07 2026-12']],
+  ['a first year, whose months may be its last', [row(2026, 4)], {}, []],
+  ['an old statement', [row(2016)], {}, ['2017-01 2027-09']],
+  ['a last month of work', [row(2016)], { lastWorkMonth: '2018-03' }, ['2017-01 2018-03']],
+  [
+    'time abroad',
+    [row(2016)],
+    { periods: [{ kind: 'abroad', from: '2018-01', until: '2026-12' }] },
+    ['2017-01 2017-12', '2027-01 2027-09'],
+  ],
+  ['a refused offer', [row(2016)], { notWorkedUntil: '2027-09' }, []],
+  ['the newest statement', [row(2025)], {}, []],
+])('the months left empty after %s', (_, rows, rest, expected) => {
+  const empty = monthsLeftEmpty(savedInOctober(rows, rest).facts, NEVER);
+  expect(empty.map(({ from, end }) => `${toIsoMonth(from)} ${toIsoMonth(end - 1)}`)).toEqual(expected);
+});
+
+test.each([
+  [row(2026, 12, 0), 'monthsWithoutPay'],
+  [row(2026, 0, 0), undefined],
+  [row(2026, 12, 7_000), 'farFromEarlier'],
+  [row(2026, 12, 700_000), 'farFromEarlier'],
+  [row(2026, 1, 70_000), 'farFromEarlier'],
+  [row(2026, 12, 35_000), undefined],
+  [row(2026, 3, 18_000), undefined],
+  [row(2001, 12, 7_000), undefined],
+])('after years of 70,000, %j is unlikely for: %s', (record, cause) => {
+  expect(
+    career.unlikelyYear(
+      record,
+      [2023, 2024, 2025].map(year => row(year, 12, 70_000)),
+    )?.cause,
+  ).toBe(cause);
+});
+
+test('a free name differs from those taken, and fits a label', () => {
+  expect(career.freeName('Plan', ['Plan 2'])).toBe('Plan');
+  expect(career.freeName('Plan', ['Plan', 'Plan 2'])).toBe('Plan 3');
+  expect(career.freeName('🌅'.repeat(40), ['🌅'.repeat(40)])).toBe(`${'🌅'.repeat(38)} 2`);
+});
