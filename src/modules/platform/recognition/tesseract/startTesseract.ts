@@ -9,7 +9,7 @@ const LANGUAGE = 'deu';
 
 /**
  * A portable grey map is a header and the bare pixels, so it costs nothing to encode. It is handed over as bytes, which
- * tesseract.js types as a Buffer: a Blob would go through a FileReader, and in Firefox's workers that may never answer.
+ * tesseract.js types as a Buffer: a Blob would take a detour through a FileReader.
  */
 function toGreyMap({ width, height, data }: Raster): Buffer {
   const header = new TextEncoder().encode(`P5 ${width} ${height} 255\n`);
@@ -27,12 +27,16 @@ function toLineText({ blocks, confidence }: Page): LineText {
   return { confidence, words: words.map(({ text, bbox }) => ({ text, start: bbox.x0, end: bbox.x1 })) };
 }
 
+/** Firefox collects a worker that only a pending promise refers to, and the answer that is awaited never comes. */
+const running = new Set<Worker>();
+
 export async function startTesseract(paths: AssetPaths): Promise<LineReader> {
   const worker = await new Promise<Worker>((resolve, reject) => {
     // Missing language data reaches only the error handler: createWorker itself would never settle.
     const options = { ...paths, cacheMethod: 'none', errorHandler: reject };
     createWorker(LANGUAGE, OEM.LSTM_ONLY, options).then(resolve, reject);
   });
+  running.add(worker);
   await worker.setParameters({ tessedit_pageseg_mode: PSM.SINGLE_LINE });
   return async ink => {
     const { data } = await worker.recognize(toGreyMap(invert(ink)), {}, { blocks: true });
