@@ -8,6 +8,7 @@ import { preparePage, turnUpsideDown } from '@/modules/platform/recognition/prep
 import { blankRaster, crop, fillBox, invert, maskFrom } from '@/modules/platform/recognition/preparation/raster';
 import { removeRules } from '@/modules/platform/recognition/preparation/removeRules';
 import { resample } from '@/modules/platform/recognition/preparation/resample';
+import { readCell } from '@/modules/platform/recognition/tesseract/readCell';
 import { readPage } from '@/modules/platform/recognition/tesseract/readPage';
 
 const [WIDTH, HEIGHT, TEXT_HEIGHT, LETTER_PITCH] = [400, 220, 16, 11];
@@ -41,7 +42,7 @@ const repaint = (photo, paint) => ({
   ...photo,
   data: photo.data.map((value, i) => paint(value, i % WIDTH, Math.floor(i / WIDTH))),
 });
-const inShadow = photo => repaint(photo, (value, x) => (x < 220 ? value : value * 0.4));
+const inShadow = photo => repaint(photo, (value, x) => (x < 220 ? value : value * 0.4) - (x % 3));
 const onCloth = photo => repaint(photo, (value, x, y) => (x >= 56 ? value : x % 7 < 2 && y % 18 < 13 ? 10 : 90));
 const rasterOf = (...rows) => ({
   width: rows[0].length,
@@ -99,6 +100,8 @@ describe('a prepared page', () => {
     ['ruled, in shadow', () => inShadow(invert(withRules(tableInk())))],
     ['ruled and tilted', () => invert(resample(withRules(tableInk()), 0.1, 1))],
     ['on its side', () => invert(resample(tableInk(), Math.PI / 2, 1))],
+    ['light on dark', () => withRules(tableInk())],
+    ['dark above and light below', () => repaint(tableInk(), (value, x, y) => (y < 110 ? value : 255 - value))],
     ['on a patterned cloth', () => onCloth(invert(tableInk()))],
   ])('has every cell of a table that is %s, and nothing else', (_, photo) => {
     const { ink, cells } = preparePage(photo());
@@ -149,9 +152,15 @@ describe('reading', () => {
   ])('%s', async (_, readings, texts) => {
     const readLine = jest.fn();
     readings.forEach(next => readLine.mockResolvedValueOnce(next));
-    const words = await readPage({ ...page, cells: [{ ...cell, left: 190, width: 7 }] }, readLine);
+    const words = await readCell(page.ink, cell, readLine);
     expect(words.map(({ text }) => text)).toEqual(texts);
     expect(readLine).toHaveBeenCalledTimes(readings.length);
+  });
+
+  test('a pattern in which nothing is legible is given up after the trial', async () => {
+    const readLine = jest.fn(async () => reading('~', 55));
+    expect(await readPage({ ...page, cells: Array(900).fill(cell) }, readLine)).toEqual([]);
+    expect(readLine).toHaveBeenCalledTimes(24);
   });
 
   test('a pattern of countless cells is not read', async () => {

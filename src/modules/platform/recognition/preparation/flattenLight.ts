@@ -1,8 +1,8 @@
 import { closeGaps, soften } from './filters';
 import { blankRaster, type Raster } from './raster';
 
-/** As a share of the photo's longer side: wider than a pen stroke in a close-up, narrower than a shaded row. */
-const PAPER_RADIUS = 1 / 250;
+/** In pixels: wider than a pen stroke in a close-up, narrower than a shaded row. */
+export const strokeRadius = ({ width, height }: Raster): number => Math.min(width, height) / 180;
 
 /** Anything darker than this is no paper, and its noise must not be amplified into ink. */
 const DARKEST_PAPER = 24;
@@ -13,7 +13,7 @@ const DARKEST_PAPER = 24;
  */
 export function flattenLight(photo: Raster): Raster {
   const { width, height } = photo;
-  const paper = closeGaps(soften(photo), Math.max(width, height) * PAPER_RADIUS).data;
+  const paper = closeGaps(soften(photo), strokeRadius(photo)).data;
   const ink = blankRaster(width, height);
   for (let i = 0; i < paper.length; i++) {
     ink.data[i] = (255 * (paper[i] - photo.data[i])) / Math.max(paper[i], DARKEST_PAPER);

@@ -9,6 +9,7 @@ import { measureText } from './measureText';
 import { fillBox, maskFrom, type Raster } from './raster';
 import { removeRules } from './removeRules';
 import { resample } from './resample';
+import { isScreenshot, screenshotInk } from './screenshotInk';
 
 /** A level page without rules, either upright or upside down. */
 export interface PreparedPage {
@@ -23,7 +24,7 @@ const TEXT_HEIGHT = { min: 16, max: 28 };
 const MAX_PIXELS = 9_000_000;
 
 function cleanInk(photo: Raster): { ink: Raster; noise: number } {
-  const ink = flattenLight(photo);
+  const ink = isScreenshot(photo) ? screenshotInk(photo) : flattenLight(photo);
   const soft = soften(ink);
   const noise = noiseLevel(soft);
   for (const tile of findClutter(photo, maskFrom(soft, noise))) fillBox(ink, tile, 0);
