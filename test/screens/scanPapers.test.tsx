@@ -10,6 +10,22 @@ test('a German career record is refused by name, and read anyway with every row 
   await press('Read it anyway');
   expect(screen.getAllByText(/does not look like a Luxembourg statement/)).toHaveLength(3);
   expect(screen.queryByRole('button', { name: 'Import' })).toBeNull();
+  await press('These are my Luxembourg years');
+  expect(screen.getByRole('button', { name: 'Import' })).toBeOnTheScreen();
+});
+
+test('confirming a refused paper in one go leaves a row that has another doubt', async () => {
+  await openReview([photoOf(GERMAN_RECORD.replace('32.000,00', ' 3.200,00'))]);
+  await press('Read it anyway');
+  await press('These are my Luxembourg years');
+  expect(screen.getAllByText(/does not look like a Luxembourg statement/)).toHaveLength(1);
+  expect(screen.queryByRole('button', { name: 'Import' })).toBeNull();
+});
+
+test('a German career record leads to the form for time in Germany', async () => {
+  await openReview([photoOf(GERMAN_RECORD)]);
+  await press('Enter time abroad');
+  expect(screen.getByRole('radio', { name: 'Germany', checked: true })).toBeOnTheScreen();
 });
 
 test('the letter’s front page names the amount that its points come from', async () => {

@@ -9,7 +9,7 @@ export { parkedScanOf, parkedText } from './parkedScan';
 export type { Origin, PaperFile, PaperSource, PictureSize, ScanParking } from './paperSource';
 export { failWith, PaperError, reasonOf } from './problem';
 export type { Progress, ReadTask } from './readTask';
-export { doubtfulCells, importableYears, reviewRows, type ReviewRow } from './reviewRows';
+export { doubtfulCells, importableYears, reviewRows, yearsDoubtedForPaperAlone, type ReviewRow } from './reviewRows';
 export { conversionText, doubtTexts, warningText } from './reviewTexts';
 export { EMPTY_SCAN, statementIn, withoutPage, type Scan, type ScanPage, type Source } from './scan';
 export { unlessAborted } from './unlessAborted';

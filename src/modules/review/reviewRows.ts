@@ -24,7 +24,9 @@ function uncheckedRow(row: ScannedRow, context: StatementContext): ReviewRow {
   for (const cell of CELLS) {
     const value = row[cell];
     if (value === null) doubts[cell] ??= { kind: 'unreadable' };
-    else if (!isWithin(value, ranges[cell])) doubts[cell] ??= { kind: 'outOfRange' };
+    else if (!isWithin(value, ranges[cell]) && (doubts[cell]?.kind ?? 'unknownPaper') === 'unknownPaper') {
+      doubts[cell] = { kind: 'outOfRange' };
+    }
   }
   return { ...row, doubts };
 }
@@ -52,3 +54,10 @@ export function importableYears(rows: readonly ReviewRow[]): NewYear[] {
     );
   return years.length === rows.length ? years : [];
 }
+
+/** The rows of a refused paper with nothing else against them, which the user may confirm in one go. */
+export const yearsDoubtedForPaperAlone = (rows: readonly ReviewRow[]): YearRecord[] =>
+  rows.flatMap(({ year, months, earnings, doubts }) => {
+    const kinds = Object.values(doubts).map(({ kind }) => kind);
+    return kinds.join() === 'unknownPaper' && months !== null && earnings !== null ? { year, months, earnings } : [];
+  });

@@ -8,12 +8,11 @@ import { figuresTable, type Conflict } from '@/modules/review';
 
 interface Props {
   readonly conflict: Conflict;
-  readonly onKeepMine: () => void;
-  readonly onTakePage: () => void;
+  readonly onChoose: (keepsOwn: boolean) => void;
   readonly onClose: () => void;
 }
 
-export function ConflictSheet({ conflict: { kept, read }, onKeepMine, onTakePage, onClose }: Props): ReactElement {
+export function ConflictSheet({ conflict: { kept, read }, onChoose, onClose }: Props): ReactElement {
   const wording = useWording();
   const { t } = wording;
   const title = t('review.conflict.title', { year: read.year });
@@ -24,8 +23,8 @@ export function ConflictSheet({ conflict: { kept, read }, onKeepMine, onTakePage
   ];
   const footer = (
     <>
-      <Button label={t(`review.conflict.${mine}.keep`)} onPress={onKeepMine} />
-      <Button kind="secondary" label={t('review.conflict.takePage')} onPress={onTakePage} />
+      <Button label={t(`review.conflict.${mine}.keep`)} onPress={() => onChoose(true)} />
+      <Button kind="secondary" label={t('review.conflict.takePage')} onPress={() => onChoose(false)} />
     </>
   );
   return (

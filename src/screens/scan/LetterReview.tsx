@@ -13,6 +13,7 @@ import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { useSave } from '@/context/useSave';
 import { readGermanLetter } from '@/modules/documents';
+import { withGermanLetter } from '@/modules/profile';
 import { letterForm, letterStatus, replacedPointsText } from '@/modules/review';
 import type { Page, StatementContext } from '@/modules/scan';
 import { useAppNavigation } from '@/screens/navigator/routes';
@@ -33,7 +34,7 @@ export function LetterReview({ id, profile, pages, context, notices, onAddPage, 
   const navigation = useAppNavigation();
   const { showToast } = useServices();
   const [profiles, save] = [useProfileActions(), useSave()];
-  const { birthDate, german } = profile;
+  const { birthDate, german } = profile.facts;
   const { today } = context;
   const letter = useMemo(() => readGermanLetter(pages, context), [pages, context]);
   const form = useInputForm(letterForm(wording, birthDate, today), {
@@ -45,17 +46,7 @@ export function LetterReview({ id, profile, pages, context, notices, onAddPage, 
 
   async function confirm(): Promise<void> {
     const values = await form.validate();
-    if (
-      !values ||
-      !(await save.run(() =>
-        profiles.update(id, stored => ({
-          ...stored,
-          germanInsured: true,
-          german: { startAgeMonths: null, has45Years: false, ...stored.german, ...values },
-        })),
-      ))
-    )
-      return;
+    if (!values || !(await save.run(() => profiles.update(id, stored => withGermanLetter(stored, values))))) return;
     showToast(t('scan.letter.saved', { points: format.number(values.points, 4) }));
     onDone(true);
   }

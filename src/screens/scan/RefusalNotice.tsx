@@ -34,7 +34,7 @@ export function RefusalNotice({ id, paper, wantsLetter, onReadAnyway }: Props): 
           <Button
             kind="quiet"
             label={t('scan.refusal.enterAbroad')}
-            onPress={() => navigation.popTo('Career', { id })}
+            onPress={() => navigation.navigate('Life', { id, addsAbroad: country })}
           />
         )}
         <Button kind="quiet" label={t('scan.refusal.readAnyway')} onPress={() => onReadAnyway(paper)} />

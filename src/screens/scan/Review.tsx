@@ -1,14 +1,11 @@
 import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
 import { Button } from '@/components/Button';
-import { PlusIcon } from '@/components/icons';
+import { CheckIcon, PlusIcon } from '@/components/icons';
 import { Row } from '@/components/layout/Row';
 import { Screen } from '@/components/layout/Screen';
 import { Sheet } from '@/components/layout/Sheet';
-import { useProfileActions } from '@/context/ProfilesProvider';
-import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
-import { useSave } from '@/context/useSave';
-import { overwrites, withYears, type YearRecord } from '@/modules/profile';
+import type { YearRecord } from '@/modules/profile';
 import {
   conflictsOf,
   corrected,
@@ -16,13 +13,15 @@ import {
   importableYears,
   reviewRows,
   statementIn,
+  yearsDoubtedForPaperAlone,
+  type Conflict,
   type ReviewRow,
   type Scan,
   type ScanPage,
 } from '@/modules/review';
 import type { StatementContext } from '@/modules/scan';
 import { useAppNavigation } from '@/screens/navigator/routes';
-import { overwriteQuestion, type Merge } from '@/screens/shared/overwriteQuestion';
+import { useYearImport } from '@/screens/shared/useYearImport';
 import type { ProfileProps } from '@/screens/shared/withProfile';
 import { yearOfDate } from '@/utils/calendar';
 import { ConflictSheet } from './ConflictSheet';
@@ -44,43 +43,36 @@ interface Props extends ProfileProps {
 
 export function Review(props: Props): ReactElement {
   const { id, profile, scan, context, notices, addsYear, onChange, onAddPage, onImported } = props;
-  const wording = useWording();
-  const { t } = wording;
+  const { t } = useWording();
   const navigation = useAppNavigation();
-  const profiles = useProfileActions();
-  const { showToast } = useServices();
-  const save = useSave();
+  const yearImport = useYearImport({ id, profile }, onImported);
   const statement = useMemo(() => statementIn(scan.pages, context), [scan.pages, context]);
   const rows = reviewRows(statement.rows, scan.corrections, context);
-  const conflict = conflictsOf(scan.corrections, statement.rows).at(0);
+  const conflicts = conflictsOf(scan.corrections, statement.rows);
+  const conflict = conflicts.at(0);
   const nextYear = rows.length > 0 ? rows[rows.length - 1].year + 1 : yearOfDate(context.today) - 1;
   const [editing, setEditing] = useState<ReviewRow | number | null>(addsYear ? nextYear : null);
   const [asksConflicts, setAsksConflicts] = useState(conflict !== undefined && !addsYear);
-  const [isAsking, setAsking] = useState(false);
   const nextToCheck = rows.find(row => doubtfulCells(row).length > 0);
   const years = importableYears(rows);
-  const disputed = overwrites(profile.career, years);
+  const flaggedForPaper = yearsDoubtedForPaperAlone(rows);
 
+  const change = (corrections: Scan['corrections']): void => onChange({ ...scan, corrections });
   const correct = (year: number | undefined, record: YearRecord | null): void =>
-    onChange({ ...scan, corrections: corrected(scan.corrections, statement.rows, year, record) });
-  const takeFromPage = (year: number): void =>
-    onChange({ ...scan, corrections: scan.corrections.filter(made => made.year !== year) });
+    change(corrected(scan.corrections, statement.rows, year, record));
+  const confirmPaper = (): void =>
+    change(flaggedForPaper.reduce((made, row) => corrected(made, statement.rows, row.year, row), scan.corrections));
 
-  async function store(merge: Merge): Promise<void> {
-    if (!(await save.run(() => profiles.update(id, stored => merge(stored, years, context.today))))) return;
-    setAsking(false);
-    showToast(t('review.imported', { count: years.length - (merge === withYears ? 0 : disputed.length) }));
-    onImported();
+  function settle({ kept, read }: Conflict, keepsOwn: boolean): void {
+    setAsksConflicts(conflicts.length > 1);
+    if (keepsOwn) correct(read.year, kept);
+    else change(scan.corrections.filter(({ year }) => year !== read.year));
   }
 
   function nextStep(): ReactNode {
     if (conflict) return <Button label={t('review.next')} onPress={() => setAsksConflicts(true)} />;
     if (nextToCheck) return <Button label={t('review.next')} onPress={() => setEditing(nextToCheck)} />;
-    return (
-      years.length > 0 && (
-        <Button label={t('review.import')} onPress={() => (disputed.length > 0 ? setAsking(true) : store(withYears))} />
-      )
-    );
+    return years.length > 0 && <Button label={t('review.import')} onPress={() => yearImport.start(years)} />;
   }
 
   const footer = (
@@ -94,7 +86,12 @@ export function Review(props: Props): ReactElement {
     </Row>
   );
   return (
-    <Screen title={t('review.title')} onBack={navigation.goBack} footer={footer} error={isAsking ? null : save.error}>
+    <Screen
+      title={t('review.title')}
+      onBack={navigation.goBack}
+      footer={footer}
+      error={yearImport.question ? null : yearImport.error}
+    >
       {notices}
       <ReviewStatus statement={statement} rows={rows} />
       {rows.length > 0 && (
@@ -105,13 +102,16 @@ export function Review(props: Props): ReactElement {
           onAdd={setEditing}
         />
       )}
+      {flaggedForPaper.length > 1 && (
+        <Button kind="secondary" icon={CheckIcon} label={t('review.confirmPaper')} onPress={confirmPaper} />
+      )}
       <Button kind="quiet" icon={PlusIcon} label={t('career.addYear')} onPress={() => setEditing(nextYear)} />
       <PageList scan={scan} statement={statement} context={context} onChange={onChange} onRetake={onAddPage} />
       {editing !== null && (
         <RowSheet
           subject={editing}
           rows={rows}
-          birthDate={profile.birthDate}
+          birthDate={profile.facts.birthDate}
           onCorrect={correct}
           onClose={() => setEditing(null)}
         />
@@ -119,14 +119,11 @@ export function Review(props: Props): ReactElement {
       {conflict && asksConflicts && (
         <ConflictSheet
           conflict={conflict}
-          onKeepMine={() => correct(conflict.read.year, conflict.kept)}
-          onTakePage={() => takeFromPage(conflict.read.year)}
+          onChoose={keepsOwn => settle(conflict, keepsOwn)}
           onClose={() => setAsksConflicts(false)}
         />
       )}
-      {isAsking && (
-        <Sheet {...overwriteQuestion(disputed, wording, store)} error={save.error} onClose={() => setAsking(false)} />
-      )}
+      {yearImport.question && <Sheet {...yearImport.question} />}
     </Screen>
   );
 }

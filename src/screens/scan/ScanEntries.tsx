@@ -3,7 +3,7 @@ import { useContext, useEffect, useEffectEvent } from 'react';
 import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { parkedScanOf, type PaperFile } from '@/modules/review';
-import type { ProfileParams } from '@/screens/navigator/routes';
+import type { Routes } from '@/screens/navigator/routes';
 import { droppedFiles } from './droppedFiles';
 
 let drops = 0;
@@ -15,10 +15,11 @@ export function ScanEntries(): null {
   const navigation = useContext(NavigationContainerRefContext);
 
   const scanDropped = useEffectEvent((files: PaperFile[]) => {
-    const { id }: Partial<ProfileParams> = navigation?.getRootState()?.routes.at(-1)?.params ?? {};
+    const route = navigation?.getRootState()?.routes.at(-1);
+    const { id, wantsGermanLetter = route?.name === 'German' }: Partial<Routes['Scan']> = route?.params ?? {};
     if (!id) return showToast(t('scan.dropNeedsProfile'));
     droppedFiles.splice(0, Infinity, ...files);
-    navigation?.navigate('Scan', { id, drop: ++drops }, { merge: true });
+    navigation?.navigate('Scan', { id, wantsGermanLetter, drop: ++drops });
   });
   useEffect(() => paperSource.watchDrops?.(files => scanDropped(files)), [paperSource]);
 

@@ -25,7 +25,7 @@ const REVIEW: Step = { kind: 'review', addsYear: false };
 function Scan({ id, profile, wantsGermanLetter, resumed, drop }: ProfileProps<Routes['Scan']>): ReactElement {
   const { t } = useWording();
   const navigation = useAppNavigation();
-  const [birthYear, today] = [yearOfDate(profile.birthDate), useToday()];
+  const [birthYear, today] = [yearOfDate(profile.facts.birthDate), useToday()];
   const context = useMemo(() => ({ birthYear, today }), [birthYear, today]);
   const { outcome, activity, ...session } = useScan(context, resumed);
   const { scan } = outcome;
@@ -59,7 +59,7 @@ function Scan({ id, profile, wantsGermanLetter, resumed, drop }: ProfileProps<Ro
 
   /** Someone who came to scan their career, and has none yet, stays for it. */
   function finishLetter(isConfirmed: boolean): void {
-    if (isConfirmed && !hasStatement && (wantsGermanLetter || profile.career.length > 0)) finish();
+    if (isConfirmed && !hasStatement && (wantsGermanLetter || profile.facts.career.length > 0)) finish();
     else session.change({ ...scan, letterPages: [] });
   }
 

@@ -70,6 +70,7 @@ export const en = {
     text_other: 'Your corrections of {{years}} are lost with it.',
     confirm: 'Remove',
   },
+  confirmPaper: 'These are my Luxembourg years',
   noYears: 'No years',
   next: 'Next to check',
   addPage: 'Add page',
@@ -77,8 +78,6 @@ export const en = {
   retakePage: 'Retake page {{page}}',
   removePage: 'Remove page {{page}}',
   import: 'Import',
-  imported_one: '{{count}} year imported',
-  imported_other: '{{count}} years imported',
   notImported: 'The scanned years have not been imported.',
 } as const;
 
@@ -161,6 +160,7 @@ export const de: Translation<typeof en> = {
     text_other: 'Ihre Korrekturen für {{years}} gehen dabei verloren.',
     confirm: 'Entfernen',
   },
+  confirmPaper: 'Das sind meine Luxemburger Jahre',
   noYears: 'Keine Jahre',
   next: 'Weiter prüfen',
   addPage: 'Weitere Seite',
@@ -168,8 +168,6 @@ export const de: Translation<typeof en> = {
   retakePage: 'Seite {{page}} neu aufnehmen',
   removePage: 'Seite {{page}} entfernen',
   import: 'Übernehmen',
-  imported_one: '{{count}} Jahr übernommen',
-  imported_other: '{{count}} Jahre übernommen',
   notImported: 'Die gescannten Jahre wurden noch nicht übernommen.',
 };
 
@@ -249,6 +247,7 @@ export const fr: Translation<typeof en> = {
     text_other: 'Vos corrections de {{years}} seront perdues.',
     confirm: 'Retirer',
   },
+  confirmPaper: 'Ce sont mes années au Luxembourg',
   noYears: 'Aucune année',
   next: 'Case suivante',
   addPage: 'Ajouter une page',
@@ -256,7 +255,5 @@ export const fr: Translation<typeof en> = {
   retakePage: 'Reprendre la page {{page}}',
   removePage: 'Retirer la page {{page}}',
   import: 'Importer',
-  imported_one: '{{count}} année importée',
-  imported_other: '{{count}} années importées',
   notImported: 'Les années scannées n’ont pas été importées.',
 };
