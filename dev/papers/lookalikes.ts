@@ -164,5 +164,120 @@ export const LOOKALIKES: InventedPaper[] = [
     '1 kg Kartoffeln, 2 Zwiebeln, 3 Eier und etwas Petersilie',
     'Alles reiben, mischen und in heißem Öl goldbraun backen.',
   ),
+
+  foreign(
+    'a German record that names its sender at the foot',
+    '#Versicherungsverlauf',
+    yearly('Zeitraum|Entgelt|Monate|Art', ({ year, earnings }) => [
+      `01.01.${year} - 31.12.${year}`,
+      amount(earnings),
+      12,
+      'Pflichtbeiträge',
+    ]),
+    'Deutsche Rentenversicherung Bund, 10704 Berlin',
+  ),
+  foreign(
+    'a German record behind its cover letter',
+    'Deutsche Rentenversicherung Bund',
+    'Sehr geehrter Herr Muster, anbei erhalten Sie die gespeicherten Zeiten.',
+    '---',
+    likeACareer('Jahr|Monate|Entgelt', 1),
+  ),
+  foreign(
+    'a German record in English',
+    '#Insurance record',
+    'German Federal Pension Insurance',
+    likeACareer('Year|Months|Earnings', 1),
+  ),
+  foreign(
+    'a French record of points',
+    '#Relevé de points',
+    'Retraite complémentaire',
+    yearly('Année|Salaire|Points', ({ year, earnings }) => [year, amount(earnings, 'fr'), amount(earnings / 300)]),
+  ),
+  foreign(
+    'a French record with quarters in its cells',
+    '#Relevé de carrière',
+    yearly('Année|Durée|Revenus', ({ year, earnings }) => [year, '4 trim.', amount(earnings, 'fr')]),
+  ),
+  foreign(
+    'a Belgian record in months',
+    '#Extrait de carrière',
+    'Tour du Midi, 1060 Bruxelles, Belgique',
+    'Numéro de registre national 68.03.12-000.00',
+    likeACareer('Année|Mois|Salaire', 1),
+  ),
+  foreign(
+    'an Italian record',
+    'INPS',
+    '#Estratto conto previdenziale',
+    yearly('Anno|Settimane|Retribuzione', ({ year, earnings }) => [year, 52, amount(earnings)]),
+  ),
+  foreign(
+    'an American record',
+    '#Your Social Security Statement',
+    yearly('Work year|Taxed earnings', ({ year, earnings }) => [year, `$${amount(earnings, 'en')}`]),
+  ),
+  foreign('a Dutch record', 'UWV', '#Overzicht arbeidsverleden', likeACareer('Jaar|Maanden|Loon', 1)),
+  other(
+    'a French loan schedule',
+    '#Prêt immobilier n° 2009-114',
+    'Emprunteur : Madame Exemple, revenus déclarés 61.000,00 €',
+    likeACareer('Année|Mois|Montant remboursé|Assurance', 0.6, 0.01),
+  ),
+  other(
+    'a yearly certificate of pay',
+    'Exemple S.A.',
+    '#Certificat de salaire 2025',
+    table('Période|Mois|Brut|Retenue', [['01.01.2025 - 31.12.2025', 12, '71.269,45', '14.020,00']]),
+  ),
+  other(
+    "a year's payslips",
+    '#Lohnjournal 2025',
+    table(
+      'Monat|Tage|Brutto|Auszahlung',
+      range(1, 13).map(month => [`${String(month).padStart(2, '0')}/2025`, 30, '5.900,00', '4.210,55']),
+    ),
+  ),
+  other(
+    "a company's results",
+    'Exemple S.A.',
+    '#Chiffres clés',
+    likeACareer('Exercice|Mois|Revenus|Charges|Résultat', 3, 2.4, 0.6),
+  ),
+  other(
+    "a health insurer's premiums",
+    'Muster Krankenversicherung AG',
+    '#Versicherungsverlauf',
+    likeACareer('Jahr|Monate|Beitrag|Erstattung', 0.09, 0.03),
+  ),
+  other(
+    'pensions paid out',
+    '#Relevé des prestations versées',
+    'Caisse pour les enfants',
+    likeACareer('Année|Mois|Montant', 0.06),
+  ),
+  other('a household budget', '#Household budget', likeACareer('Year|Months|Income|Expenses', 1, 0.8)),
+  other(
+    'an account with salaries',
+    '#Extrait de compte',
+    'IBAN LU00 0000 0000 0000 0000',
+    yearly('Date|Libellé|Montant', ({ year, earnings }) => [`28.12.${year}`, 'Salaire 12 mois', amount(earnings)]),
+  ),
+  other(
+    'a letter of the German fund about a cure',
+    'Deutsche Rentenversicherung Bund|Datum 14.09.2026',
+    '#Ihr Antrag auf Rehabilitation',
+    'Wir bewilligen Ihnen drei Wochen. Ihre Zuzahlung beträgt 10,00 EUR am Tag.',
+  ),
+  other(
+    'a receipt',
+    'Boulangerie Exemple',
+    'Baguette|1,60',
+    'Croissants|4,20',
+    'Total|5,80',
+    'Merci de votre visite, 14.10.2026',
+  ),
+
   //NEXT
 ];

@@ -48,7 +48,7 @@ export const amount = (value: number, locale = 'de'): string =>
 
 type Cells = readonly (string | number)[];
 
-const cell = (text: string | number): string => `<td${/^[\d.,\s€-]+$/.test(`${text}`) ? ' align=right' : ''}>${text}`;
+const cell = (text: string | number): string => `<td${/^[\d.,\s€F-]+$/.test(`${text}`) ? ' align=right' : ''}>${text}`;
 
 /** Bars separate the headings. */
 export const table = (headings: string, lines: readonly Cells[]): string =>

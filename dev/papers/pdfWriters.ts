@@ -94,5 +94,50 @@ export const PDF_WRITERS: Record<string, Draw> = {
     plainly(pdf);
     print(pdf.rotate(-90, { origin: [30, 300] }), [{ text: '2026 12 4.711,00', x: 30, y: 300 }]);
   },
+
+  'with cents set apart': pdf =>
+    print(
+      pdf,
+      cells(pdf).flatMap(piece => {
+        const [euros, cents] = piece.text.split(/(?=,)/);
+        return cents
+          ? [
+              { ...piece, text: cents, x: piece.x + pdf.widthOfString(euros) },
+              { ...piece, text: euros },
+            ]
+          : piece;
+      }),
+    ),
+  'four times for bold': pdf =>
+    print(
+      pdf,
+      twice(cells(pdf)).flatMap(piece => [piece, { ...piece, y: piece.y - 0.3 }]),
+    ),
+  'on a page that is marked as turned': pdf => {
+    Object.assign(pdf.page.dictionary.data, { Rotate: 270 });
+    plainly(pdf.rotate(90, { origin: [300, 300] }));
+  },
+  'with baselines that waver': pdf =>
+    print(
+      pdf,
+      cells(pdf).map((piece, index) => ({ ...piece, y: piece.y + (index % 3) })),
+    ),
+  'in tiny units': pdf => plainly(pdf.scale(0.05)),
+  'as lines of proportional type and spaces': pdf =>
+    print(
+      pdf,
+      wholeLines(
+        ([year, , months, pay]) => `${year}${months.padStart(20 - months.length)}${pay.padStart(40 - pay.length)}`,
+      ),
+    ),
+  'with an empty page after it': pdf => {
+    plainly(pdf);
+    pdf.addPage();
+  },
+  'with a second copy after it': pdf => {
+    plainly(pdf);
+    plainly(pdf.addPage());
+  },
+
   //NEXT
 };

@@ -2,7 +2,7 @@ import { amount, career, readExactly, table, type InventedPaper, type Year } fro
 
 const FRAME = `<style>body{margin:0;padding:90px 16px 60px;font-size:16px;background:white}
 header,footer{position:fixed;left:0;right:0;padding:12px 16px;background:inherit}header{top:0;height:66px}footer{bottom:0;text-align:center}
-table{background:inherit}thead{position:sticky;top:90px;background:inherit}td,th{padding:0;height:40px}p{margin:4px 0}section{margin:0 0 22px}</style>
+table{background:inherit}thead{position:sticky;top:90px;background:inherit}td,th{padding:0 10px;height:40px}p{margin:4px 0}section{margin:0 0 22px}</style>
 <header><p><span>09:41</span><b>4G 63 %</b></p>Mon espace</header><footer>portail.example</footer>`;
 const DARK = '<style>body{background:#121212;color:#eee}</style>';
 
@@ -65,5 +65,60 @@ export const PORTALS: InventedPaper[] = [
         [...years].reverse(),
       ),
   ),
+
+  portal('a list with units and no headings', career(1993), 640, years =>
+    table(
+      '',
+      years.map(({ year, months, earnings }) => [year, `${months} Monate`, `${amount(earnings)} €`]),
+    ),
+  ),
+  portal(
+    'a list whose headings scroll away',
+    career(1989),
+    650,
+    years => `<style>thead{position:static}</style>${list('Année|Mois|Montant')(years)}`,
+  ),
+  portal(
+    'framed cards with contributions',
+    career(2013),
+    480,
+    years =>
+      `<style>section{border:1px solid #ccc;border-radius:12px;padding:12px}</style>${cards((year, months, pay) => `${pair(year, '›')}${pair('Durée', `${months} mois`)}${pair('Salaire', pay)}${pair('Cotisations', '4.100,00')}`)(years)}`,
+  ),
+  portal(
+    'cards in one column of text',
+    career(2016),
+    530,
+    cards(
+      (year, months, pay) =>
+        `<h2>${year}</h2>Insured months<br><b>${months}</b><br>Gross earnings<br><b>EUR ${pay}</b>`,
+    ),
+  ),
+  portal(
+    'cards of two lines',
+    career(2003),
+    630,
+    cards((year, months, pay) => `<b>${year}</b><br>${months} Monate · ${pay} €`),
+  ),
+  portal(
+    'cards with the months beside the year',
+    career(2002),
+    600,
+    years => DARK + cards((year, months, pay) => `${pair(year, `${months} mois`)}${pair('Revenu', `${pay} €`)}`)(years),
+  ),
+  portal(
+    'cards that do not overlap',
+    career(2008),
+    710,
+    cards((year, months, pay) => `<b>${year}</b>${pair('Mois', months)}${pair('Revenu', `${pay} €`)}`),
+  ),
+  portal(
+    'cards side by side',
+    career(2000),
+    600,
+    years =>
+      `<style>section{display:inline-block;width:150px;margin-right:28px;font-size:13px}</style>${cards((year, months, pay) => `<b>${year}</b>${pair('Mois', months)}${pair('Revenu', pay)}`)(years)}`,
+  ),
+
   //NEXT
 ];

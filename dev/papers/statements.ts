@@ -162,5 +162,96 @@ export const STATEMENTS: InventedPaper[] = [
   ]),
   grouped('a period of several years', 'Du|Au|Mois|Revenu', (first, last) => [`01.01.${first}`, `31.12.${last}`]),
   grouped('first and last years in two columns', 'Von|Bis|Monate|Einkommen', (first, last) => [first, last]),
+
+  statement('in two languages', career(2000), years => [
+    "#Relevé d'assurance / Versicherungsnachweis",
+    table('Année<br>Jahr|Mois<br>Monate|Revenu<br>Einkommen', [...years.map(plain), sum('Total / Summe', years)]),
+  ]),
+  statement('with a summary above its table', career(1998), years => [
+    '#Your pension account',
+    `Months insured|${totalOf(years).months}`,
+    'First year|1998',
+    `Earnings in 2025|${amount(years[27].earnings)}`,
+    table('Year|Months|Earnings', years.map(plain)),
+  ]),
+  statement('with time abroad below its table', career(2006), years => [
+    '#Versicherungsverlauf',
+    table('Jahr|Monate|Einkommen', years.map(plain)),
+    '<h4>Zeiten im Ausland</h4>',
+    'Deutsche Rentenversicherung: 1990 - 2005, 180 Monate',
+  ]),
+  statement('with a copy to the German fund', career(2011), years => [
+    '#Übersicht über den Versicherungsverlauf',
+    'Kopie an: Deutsche Rentenversicherung',
+    'Matricule 1968 03 12 000 00',
+    table('Jahr|Monate|Einkommen', years.map(plain)),
+  ]),
+  statement('in francs and euros', career(1994), years => [
+    '#Relevé de carrière',
+    table(
+      'Année|Mois|Revenus',
+      years.map(({ year, months, earnings }) => [
+        year,
+        months,
+        year < 2002 ? `${amount(earnings * 40.3399, 'fr')} F` : `${amount(earnings, 'fr')} €`,
+      ]),
+    ),
+  ]),
+  statement('with marks for footnotes', career(2013), years => [
+    '#Extrait de carrière',
+    table(
+      'Année|Mois|Revenu',
+      years.map(({ year, months, earnings }) => [
+        year,
+        `${months}${year % 5 ? '' : '<sup>1</sup>'}<i></i>`,
+        `${amount(earnings)}${year % 4 ? '' : '<sup>2</sup>'}<i></i>`,
+      ]),
+    ),
+    '<p>1 dont congé parental, 2 plafonné</p>',
+  ]),
+  statement(
+    'with pay that leaps',
+    career(2012).map(year => (year.year % 3 ? year : { ...year, earnings: roundToCents(year.earnings / 3) })),
+    years => ['#Versicherungsverlauf', table('Jahr|Monate|Einkommen', [...years.map(plain), sum('Summe', years)])],
+  ),
+  statement('printed from a browser over three sheets', career(1986), years => [
+    '<style>td{padding:12px 10px}thead{display:table-row-group}@page{@top-left{content:"07.01.2027, 20:14"}@bottom-right{content:counter(page) "/" counter(pages)}}</style>',
+    '#Ma carrière',
+    table(
+      'Année|Employeur|Mois|Revenu',
+      years.flatMap(jobsOf).map(job => [job.year, 'Exemple S.A.', ...plain(job).slice(1)]),
+    ),
+  ]),
+  statement('behind a cover letter that lists ceilings', career(2004), years => [
+    'Luxemburg, den 3. November 2026',
+    'Sehr geehrte Frau Muster, anbei Ihre Übersicht. Es galten zuletzt diese Obergrenzen:',
+    table('Jahr|Obergrenze', [
+      [2023, '151.890,40'],
+      [2024, '154.255,68'],
+      [2025, '161.236,10'],
+    ]),
+    '---',
+    '#Versicherungsverlauf',
+    table('Jahr|Monate|Einkommen', years.map(plain)),
+  ]),
+  statement('with a last year that is pending', career(2014), years => [
+    '#Extrait de carrière',
+    table('Année|Mois|Revenu', [...years.map(plain), [2026, 0, '0,00'], sum('Total', years)]),
+  ]),
+  statement('printed as cards', career(2007), years => [
+    '#Ma carrière',
+    ...years.flatMap(({ year, months, earnings }) => [
+      `<h4>${year}</h4>`,
+      `Mois|${months}`,
+      `Revenu|${amount(earnings)} €`,
+    ]),
+  ]),
+  grouped('years joined in German', 'Zeitraum|Monate|Einkommen', (first, last) => [
+    first === last ? `${first}<i></i>` : `${first} bis ${last}`,
+  ]),
+  grouped('years joined by a stroke', 'Year|Months|Earnings', (first, last) => [
+    first === last ? first : `${first}/${last}`,
+  ]),
+
   //NEXT
 ];

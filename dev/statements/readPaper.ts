@@ -38,7 +38,8 @@ function resultOf(pages: readonly Page[], context: StatementContext) {
 
   // A page of another paper keeps its place, so that warnings count pages as given. Only one with a table is named.
   const own = papers.filter(({ kind }) => kind === 'statement' || kind === 'unreadable').flatMap(paper => paper.pages);
-  const blanked = (page: Page): Page => readPage({ words: [], isExact: !outlineTable(page, context) });
+  const refused = papers.flatMap(paper => paper.pages).filter(page => outlineTable(page, context));
+  const blanked = (page: Page): Page => readPage({ words: [], isExact: !refused.includes(page) });
   const { rows, warnings } = statementOf(
     pages.map(page => (own.includes(page) ? page : blanked(page))),
     context,

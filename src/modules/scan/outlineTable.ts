@@ -2,12 +2,16 @@ import { careerYearRange } from '@/modules/profile';
 import { median } from '@/utils/quantile';
 import { namesFrancs } from './entries/currencyLabels';
 import { readTable } from './entries/readTable';
-import type { Line } from './layout/geometry';
+import { MAX_SPECK_LENGTH, type Line } from './layout/geometry';
 import type { Page } from './page';
 import { shareOfCeiling } from './pay';
 import { shareOf } from './shareOf';
 import type { StatementContext } from './statement';
 import { findTables } from './table/findTables';
+import type { Series } from './table/series';
+import { printsCents } from './text/numerals';
+import { currenciesIn } from './text/units';
+import { mentions } from './text/vocabulary';
 
 /** What a page's table of years looks like, for telling the kind of paper. */
 export interface TableOutline {
@@ -20,9 +24,30 @@ export interface TableOutline {
   readonly amountHeading: string;
   /** That column's usual amount, as a share of the ceiling. */
   readonly payLevel: number;
+  /** How many columns of amounts have a heading that no statement would print. */
+  readonly strangeAmounts: number;
   /** The share of its entries with misread characters. */
   readonly blur: number;
 }
+
+const USUAL_TOPICS = [
+  'earnings',
+  'amount',
+  'insured',
+  'nominal',
+  'derived',
+  'other',
+  'sum',
+  'months',
+  'duration',
+  'ofWhich',
+] as const;
+
+const isStrange = ({ letters, heading, texts }: Series): boolean =>
+  letters.length > MAX_SPECK_LENGTH &&
+  currenciesIn(heading).length === 0 &&
+  printsCents(texts) &&
+  !USUAL_TOPICS.some(topic => mentions(letters, topic));
 
 export function outlineTable(page: Page, { birthYear, today }: StatementContext): TableOutline | null {
   const [table] = findTables([page], careerYearRange(birthYear, today));
@@ -36,8 +61,9 @@ export function outlineTable(page: Page, { birthYear, today }: StatementContext)
     headingLines: table.headingLines,
     yearCount: new Set(entries.flatMap(({ year }) => year ?? [])).size,
     hasDuration: table.duration !== null || entries.some(({ period }) => period),
-    amountHeading: table.earnings[0]?.letters ?? '',
+    amountHeading: (table.earnings[0] ?? table.others.find(({ texts }) => printsCents(texts)))?.letters ?? '',
     payLevel: median(shares),
+    strangeAmounts: [...table.earnings, ...table.others].filter(isStrange).length,
     blur: shareOf(entries, ({ isUnclear }) => isUnclear),
   };
 }

@@ -1,5 +1,6 @@
 import { dropRightWhile, isNotNil } from 'es-toolkit';
 import { careerYearRange } from '@/modules/profile';
+import type { IsoDate } from '@/utils/calendar';
 import { checkPlausibility } from './checks/checkPlausibility';
 import { checkSubtotals } from './checks/checkSubtotals';
 import { checkTotal, findTotal } from './checks/checkTotal';
@@ -12,6 +13,7 @@ import { namesFrancs } from './entries/currencyLabels';
 import { withDoubt } from './entries/entry';
 import { readTable } from './entries/readTable';
 import { readPage, type Page } from './page';
+import { remember } from './remember';
 import type { PageYears, ScannedRow, Statement, StatementContext } from './statement';
 import { findTables } from './table/findTables';
 import { withOverflow } from './table/overflow';
@@ -41,8 +43,7 @@ function doubtUnknownPaper(rows: readonly YearRow[], excerpts: readonly DatedExc
   return rows.map(row => (years.includes(row.year) ? withDoubt(row, 'year', { kind: 'unknownPaper' }) : row));
 }
 
-/** Reads any table of years, months and earnings from pages in any order. It never throws. */
-export function statementOf(pages: readonly Page[], context: StatementContext): Statement {
+function assemble(pages: readonly Page[], context: StatementContext): Statement {
   const career = careerYearRange(context.birthYear, context.today);
   const hasFrancs = pages.some(namesFrancs);
   const tables = withOverflow(findTables(pages, career), pages).map(table => readTable(table, hasFrancs));
@@ -62,6 +63,14 @@ export function statementOf(pages: readonly Page[], context: StatementContext): 
     pages: pages.map(page => yearsOn(page, excerpts)),
   };
 }
+
+const assembled = remember((first: Page, birthYear: number, today: IsoDate, ...others: Page[]) =>
+  assemble([first, ...others], { birthYear, today }),
+);
+
+/** Reads any table of years, months and earnings from pages in any order. It never throws. */
+export const statementOf = ([first, ...others]: readonly Page[], context: StatementContext): Statement =>
+  first ? assembled(first, context.birthYear, context.today, ...others) : assemble([], context);
 
 export const parseStatement = (recognised: readonly RecognisedPage[], context: StatementContext): Statement =>
   statementOf(recognised.map(readPage), context);

@@ -8,7 +8,8 @@ export function remember<Key extends object, Rest extends unknown[], Result>(
   const calls = new WeakMap<Key, { rest: Rest; result: Result }>();
   return (key, ...rest) => {
     const call = calls.get(key);
-    if (call?.rest.every((argument, index) => argument === rest[index])) return call.result;
+    if (call?.rest.length === rest.length && call.rest.every((argument, index) => argument === rest[index]))
+      return call.result;
     const result = step(key, ...rest);
     calls.set(key, { rest, result });
     return result;

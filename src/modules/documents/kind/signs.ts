@@ -36,14 +36,14 @@ export const FOREIGN: Record<Country, Signs> = {
   DE: {
     names: roughlyAnyOf(
       'deutscherentenversicherung allgemeinerentenversicherung bundesversicherungsanstalt landesversicherungsanstalt',
-      'knappschaft kontenklarung',
+      'knappschaft kontenklarung germanpension germanfederalpension',
     ),
     terms: roughlyAnyOf('pflichtbeitragszeit entgeltpunkt anrechnungszeit berucksichtigungszeit beitrittsgebiet'),
     codes: /^(?:DE?[ÜU]VO?|DEVO|SVN|DRV)\b|(?:\b|\d)DE?M$/,
   },
   FR: {
     names: anyOf(
-      'assuranceretraite assurancevieillesse inforetraite agircarrco carsat relevedesituationindividuelle republiquefrancaise',
+      'assuranceretraite assurancevieillesse inforetraite agircarrco carsat relevedesituationindividuelle republiquefrancaise retraitecomplementaire',
     ),
     terms: anyOf('trimestre ^trim$ arrco agirc ircantec'),
     codes: /\b(?:CNAV|MSA)\b|(?:\b|\d)FR?F$/,
@@ -51,7 +51,7 @@ export const FOREIGN: Record<Country, Signs> = {
   BE: {
     names: anyOf(
       'federaldespensions nationaldespensions pensioendienst pensionsdienst landespensionsamt',
-      'mypensionbe mycareerbe sigedis loopbaan royaumedebelgique',
+      'mypensionbe mycareerbe sigedis loopbaan royaumedebelgique tourdumidi numeroderegistrenational rijksregister',
     ),
     terms: anyOf('joursprestes joursassimiles dagen gleichgestelltetage'),
     codes: /\b(?:SFPD?|ONP|ONSS|INASTI|CIMIRE)\b/,
@@ -64,7 +64,8 @@ export const FOREIGN: Record<Country, Signs> = {
       'verzekeringsbank pensioenoverzicht ubezpiecze nationalinsurance hmrevenue socialsecurityadministration socialprotection',
     ),
     terms: anyOf('settimane retribuzion remuneraco cotizacion ^dias teilgutschrift qualifyingyear'),
-    codes: /\b(?:AHV|AVS|PVA|INPS|ZUS|SVB|HMRC|PRSI)\b|(?:\b|\d)(?:CHF|GBP|USD|CAD|ATS|SEK|DKK|NOK|PLN|CZK|HUF|RON)$/,
+    codes:
+      /\b(?:AHV|AVS|PVA|INPS|ZUS|SVB|UWV|HMRC|PRSI)\b|(?:\b|\d)(?:CHF|GBP|USD|CAD|ATS|SEK|DKK|NOK|PLN|CZK|HUF|RON)$/,
   },
 };
 
@@ -76,20 +77,20 @@ export const GERMAN_LETTER: Signs = {
 /** The papers that lie in the same folder and also hold years and amounts. */
 export const OTHER: Signs = {
   names: anyOf(
-    'tilgungsplan darlehen kredit hypothe amortissement echeancier amorti[sz]ation mortgage loan leasing',
+    'tilgungsplan darlehen kredit hypothe amortissement echeancier amorti[sz]ation pretimmobilier emprunt mortgage loan leasing',
     'kontoauszug depotauszug sparplan sparvertrag bauspar epargne savings bankstatement relevebancaire',
-    'abrechnung lohnzettel lohnkonto gehaltsubersicht gehaltsentwicklung desalaire depaie payslip salaryhistory',
+    'abrechnung lohnzettel lohnkonto lohnjournal gehaltsubersicht gehaltsentwicklung desalaire depaie payslip salaryhistory',
     'finanzamt steuer impot imposition taxassessment taxreturn incometax certificatderemuneration',
-    'lebensversicherung standmitteilung riester betriebsrente altersversorgung altersvorsorge zusatzversorgung',
+    'lebensversicherung krankenversicherung standmitteilung riester betriebsrente altersversorgung altersvorsorge zusatzversorgung',
     'assurancevie assurancegroupe prevoyance pensioncomplementaire complementairedepension lifeinsurance',
     'occupationalpension companypension pensionplan',
-    '^rechnung facture invoice miet nebenkosten loyer locati rental lebenslauf curriculum kindergeld allocationsfamiliales dividend',
+    '^rechnung facture invoice miet nebenkosten (?:^|des?)loyer locatif ^rental lebenslauf curriculum kindergeld allocationsfamiliales dividend',
   ),
   terms: anyOf(
     'zins tilgung restschuld annuit saldo kontostand guthaben einzahlung sparrate kapital ruckkauf pramie',
     'interet amortissement mensualite restantdu solde versement capital rachat',
     'interest principal repayment balance deposit premium',
-    'miete loyer ^rent$ verbrauch consommation consumption kwh umsatz chiffredaffaires turnover gewinn dividend',
+    'miete ^loyer ^rent$ verbrauch consommation consumption kwh umsatz chiffredaffaires turnover gewinn dividend',
     'steuer impot imposable ^tax netto netapayer salairenet netpay',
   ),
 };

@@ -1,6 +1,7 @@
 import { groupBy, isEqual, sortBy } from 'es-toolkit';
 import type { Page, StatementContext } from '@/modules/scan';
-import { evidenceOf, judgePage, TELLING, type Evidence, type Kind } from './judgePage';
+import { evidenceOf, isCalledACareer, TELLING, type Evidence } from './evidenceOf';
+import { judgePage, type Kind } from './judgePage';
 import { survey, type Survey } from './survey';
 
 export type Paper = Kind & { readonly pages: readonly Page[] };
@@ -18,10 +19,17 @@ const MOST_USEFUL_FIRST: readonly Kind['kind'][] = [
   'unreadable',
 ];
 
+const MAX_YEARS_IN_LETTER = 5;
+
 const speaksForItself = ({ evidence, own, table }: Sheet): boolean =>
   own.kind === 'statement'
-    ? table !== null && evidence.luxembourg + evidence.dateline + evidence.career >= TELLING
+    ? table !== null && evidence.luxembourg + evidence.local + evidence.career >= TELLING
     : own.kind !== 'unreadable' && (own.kind !== 'other' || evidence.noCareer >= TELLING);
+
+const listsYears = ({ table, evidence, page }: Sheet): boolean =>
+  table !== null ||
+  isCalledACareer(evidence) ||
+  page.lines.filter(({ fields }) => fields.some(({ kind }) => kind === 'date')).length > MAX_YEARS_IN_LETTER;
 
 const headingsOf = ({ headings }: Sheet): string[] => headings.map(({ letters }) => letters);
 
@@ -55,10 +63,15 @@ export function sortPages(pages: readonly Page[], context: StatementContext): Pa
     return { ...found, evidence, own: judgePage(found, evidence) };
   });
   const kinds = sheets.map((_, index) => kindAmong(sheets, index));
+  const hasRecord = sheets.some(listsYears);
   const hasStatement = kinds.some(({ kind }) => kind === 'statement');
-  const sorted = sheets.map(({ page, table }, index) => {
-    const isCoverLetter = hasStatement && page.isExact && !table && kinds[index].kind !== 'germanLetter';
-    return { page, kind: isCoverLetter ? ({ kind: 'statement' } as const) : kinds[index] };
+  const sorted = sheets.flatMap(({ page, table }, index): { page: Page; kind: Kind } | [] => {
+    // A foreign fund also writes about other things.
+    const kind: Kind = kinds[index].kind === 'foreignRecord' && !hasRecord ? { kind: 'other' } : kinds[index];
+    if (!hasStatement || !page.isExact || kind.kind === 'germanLetter') return { page, kind };
+    // A statement's cover letter stays for its page number, unless it has a small table of its own.
+    if (!table) return { page, kind: { kind: 'statement' } };
+    return kind.kind === 'other' && table.yearCount <= MAX_YEARS_IN_LETTER ? [] : { page, kind };
   });
   const papers = Object.values(groupBy(sorted, ({ kind }) => JSON.stringify(kind))).map(alike => ({
     ...alike[0].kind,

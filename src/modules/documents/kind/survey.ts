@@ -4,6 +4,7 @@ import {
   lettersOf,
   outlineTable,
   shareOf,
+  textOf,
   type Field,
   type Line,
   type Page,
@@ -21,7 +22,7 @@ export interface Phrase {
 export interface Survey {
   readonly page: Page;
   readonly table: TableOutline | null;
-  /** The short phrases of its head. */
+  /** The short phrases of its head, and its sender's address at the foot. */
   readonly titles: readonly Phrase[];
   readonly headings: readonly Phrase[];
   /** What many lines of its table repeat. That may be an employer's name. */
@@ -48,6 +49,8 @@ const textsOf = (fields: readonly Field[]): string[] =>
 const phrasesOn = (lines: readonly Line[]): Phrase[] =>
   uniq(lines.flatMap(({ fields }) => textsOf(fields))).map(phraseOf);
 
+const isAddress = ({ fields }: Line): boolean => /[a-z] (?:[A-Z]-)?\d{4,5} [A-Z][a-zß-ÿ]+$/.test(textOf(fields));
+
 const endsSentence = ({ fields }: Line): boolean => FULL_STOP.test(last(last(fields)!.words)!.text);
 
 /** Headings that name nothing of a career are still words side by side above the figures. */
@@ -73,7 +76,9 @@ export function survey(page: Page, context: StatementContext): Survey {
   return {
     page,
     table,
-    titles: phrasesOn(head.filter(line => !endsSentence(line))).filter(({ letters }) => letters.length <= TITLE.length),
+    titles: phrasesOn([...head, ...below.filter(isAddress)].filter(line => !endsSentence(line))).filter(
+      ({ letters }) => letters.length <= TITLE.length,
+    ),
     headings: phrasesOn(headingLines),
     refrains: table ? refrainsOf(table) : [],
     prose: phrasesOn([...above, ...below].filter(line => !headingLines.includes(line))),

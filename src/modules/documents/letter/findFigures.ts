@@ -1,4 +1,4 @@
-import { maxBy } from 'es-toolkit';
+import { maxBy, minBy } from 'es-toolkit';
 import { LIMITS } from '@/modules/profile';
 import { roughlyAnyOf, type Page } from '@/modules/scan';
 import { isWithin } from '@/utils/numbers';
@@ -12,13 +12,15 @@ interface LetterFigures {
   readonly pointValue: number | null;
 }
 
-const ACQUIRED = roughlyAnyOf('anwartschaft bislang bisher erreichte erworben erarbeitet heutigemstand');
-/** The disability pension, a projection, and money that is no pension. */
-const NOT_ACQUIRED = roughlyAnyOf(
-  'erwerbsminder erwerbsgemindert erwerbsunfahig gesundheitlich nichtmehrarbeiten',
-  'weiter letzten hochgerechnet hochrechnung voraussichtlich prognos durchschnitt wiebisher anpassungssatz',
-  'rentenwert kaufkraft abschlag witwe hinterblieben',
+const ACQUIRED = roughlyAnyOf(
+  'anwartschaft bislang bisher bereits erworben erarbeitet heutigemstand derzeitig aktuelleanspruch ohneweiter',
 );
+/** The disability pension and the projection both count years that are still to come. */
+const PROJECTED = roughlyAnyOf(
+  'erwerbsminder erwerbsgemindert erwerbsunfahig gesundheitlich nichtmehrarbeiten',
+  'weiter letzten gleichbleibend moglicherente hochgerechnet hochrechnung voraussichtlich prognos durchschnitt wiebisher anpassungssatz',
+);
+const NO_PENSION = roughlyAnyOf('kaufkraft abschlag witwe hinterblieben');
 /** "Without further contributions" is what has been earned so far. */
 const NO_FURTHER = /(?:ohne|keine|nicht)weiter/g;
 const POINTS = roughlyAnyOf('entgeltpunkt rentenpunkt punkte');
@@ -28,26 +30,31 @@ const POINT_VALUE = roughlyAnyOf('rentenwert entgeltpunkt rentenpunkt');
 /** In euros. A point was worth 22 in the east in 2002. */
 const POSSIBLE = { pointValue: { min: 20, max: 80 }, amount: { min: 1, max: 6000 } };
 
-const isRuledOut = (letters: string): boolean => NOT_ACQUIRED.test(letters.replace(NO_FURTHER, ''));
+const isRuledOut = (letters: string): boolean =>
+  PROJECTED.test(letters.replace(NO_FURTHER, '')) || NO_PENSION.test(letters);
 
 function acquiredAmount(amounts: readonly Passage[]): Passage | undefined {
   const candidates = amounts.filter(({ value, sentence }) => isWithin(value, POSSIBLE.amount) && !isRuledOut(sentence));
-  return (
-    candidates.find(({ context }) => ACQUIRED.test(context) && !isRuledOut(context)) ??
-    candidates.find(({ sentence }) => ACQUIRED.test(sentence))
+  const unmistakable = candidates.filter(({ context }) => ACQUIRED.test(context) && !isRuledOut(context));
+  // Should another pension have slipped through, it is the larger.
+  return minBy(
+    unmistakable.length > 0 ? unmistakable : candidates.filter(({ sentence }) => ACQUIRED.test(sentence)),
+    ({ value }) => value,
   );
 }
 
 /** Points may also be listed by kind or by year, and then the sum is the largest. */
 function totalPoints(all: readonly Passage[]): Passage | undefined {
-  const named = all.filter(
-    ({ value, context }) => isWithin(value, LIMITS.points) && value !== 1 && POINTS.test(context),
+  const earned = all.filter(
+    ({ value, sentence }) => isWithin(value, LIMITS.points) && value !== 1 && !PROJECTED.test(sentence),
   );
-  const totals = all.filter(({ value, sentence }) => isWithin(value, LIMITS.points) && ALL_POINTS.test(sentence));
-  if (named.length === 0) return undefined;
-  return (
-    maxBy(totals, ({ value }) => value) ?? (all.filter(({ value }) => value !== 1).length === 1 ? named[0] : undefined)
-  );
+  if (!earned.some(({ context }) => POINTS.test(context))) return undefined;
+  return earned.length === 1
+    ? earned[0]
+    : maxBy(
+        earned.filter(({ sentence }) => ALL_POINTS.test(sentence)),
+        ({ value }) => value,
+      );
 }
 
 export function findFigures(pages: readonly Page[]): LetterFigures {
@@ -58,7 +65,7 @@ export function findFigures(pages: readonly Page[]): LetterFigures {
   );
   return {
     points: totalPoints(passages.filter(({ unit }) => unit === 'points'))?.value ?? null,
-    amount: acquiredAmount(amounts.filter(amount => amount !== pointValue))?.value ?? null,
+    amount: acquiredAmount(amounts.filter(({ value }) => value !== pointValue?.value))?.value ?? null,
     pointValue: pointValue?.value ?? null,
   };
 }

@@ -25,14 +25,29 @@ interface PdfOptions {
 /** Nothing is drawn, fetched or logged. */
 const TEXT_ONLY = { disableFontFace: true, useSystemFonts: false, useWasm: false, maxImageSize: 0, verbosity: 0 };
 
-async function readPages(pdf: PDFDocumentProxy, pdfJs: PdfJs, { signal, onPage }: PdfOptions): Promise<PdfResult> {
+const PICTURE_KEY = [...'/Height'].map(letter => letter.charCodeAt(0));
+
+/** A picture's dictionary is never compressed or encrypted. Without one, half of the work on each page is spared. */
+function holdsPictures(bytes: Uint8Array): boolean {
+  for (let at = bytes.indexOf(PICTURE_KEY[0]); at >= 0; at = bytes.indexOf(PICTURE_KEY[0], at + 1)) {
+    if (PICTURE_KEY.every((code, offset) => bytes[at + offset] === code)) return true;
+  }
+  return false;
+}
+
+async function readPages(
+  pdf: PDFDocumentProxy,
+  pdfJs: PdfJs,
+  hasPictures: boolean,
+  { signal, onPage }: PdfOptions,
+): Promise<PdfResult> {
   if (pdf.numPages > MAX_PDF_PAGES) return { refusal: 'tooManyPages' };
   const pages: (Page | null)[] = [];
   for (let number = 1; number <= pdf.numPages && !signal?.aborted; number++) {
     onPage?.(number, pdf.numPages);
     // pdf.js works in promises alone, which would hold back the progress and a tap on Cancel.
     await delay(0);
-    const text = await readTextLayer(await pdf.getPage(number), pdfJs);
+    const text = await readTextLayer(await pdf.getPage(number), pdfJs, hasPictures);
     const page = text && readPage(text);
     pages.push(page && { ...page, numbering: page.numbering ?? { number, count: null } });
   }
@@ -52,7 +67,7 @@ export async function readPdf(bytes: Uint8Array, options: PdfOptions = {}): Prom
     answer(new Error('The user has to be asked.'));
   };
   const result = await task.promise
-    .then(pdf => readPages(pdf, pdfJs, options))
+    .then(pdf => readPages(pdf, pdfJs, holdsPictures(bytes), options))
     .catch(() => ({ refusal }))
     .finally(() => task.destroy());
   options.signal?.throwIfAborted();

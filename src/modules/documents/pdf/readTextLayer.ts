@@ -9,6 +9,8 @@ const AMOUNT = /\d{3}[.,]\d\d(?![.\d])|\d[.,' ]\d{3}\b/;
 /** A font without a table of its characters gives signs like these in place of letters and digits. */
 const GIBBERISH = /[^\sa-zÀ-ÿ0-9.,:'’€/()|_=*+–-]/gi;
 const MAX_GIBBERISH_SHARE = 0.3;
+/** A page that draws more than this is not blank: its text may have been turned into outlines. */
+const MAX_BLANK_OPERATORS = 100;
 /** The PDF standard's number for text that is not drawn. */
 const INVISIBLE = 3;
 
@@ -24,11 +26,16 @@ async function hidesText(page: PDFPageProxy, { OPS }: PdfJs): Promise<boolean> {
 }
 
 /** Null for a page that is only a picture, or whose text cannot be decoded. */
-export async function readTextLayer(page: PDFPageProxy, pdfJs: PdfJs): Promise<RecognisedPage | null> {
+export async function readTextLayer(
+  page: PDFPageProxy,
+  pdfJs: PdfJs,
+  hasPictures: boolean,
+): Promise<RecognisedPage | null> {
   const { items } = await page.getTextContent();
   const runs = items.flatMap((item): PrintedRun | [] =>
     'str' in item && item.str.trim() !== '' ? { text: item.str, matrix: item.transform, width: item.width } : [],
   );
-  if (!isOwnText(textOf(runs))) return null;
-  return { words: wordsOfRuns(runs), isExact: !(await hidesText(page, pdfJs)) };
+  if (!isOwnText(textOf(runs)) && (hasPictures || (await page.getOperatorList()).fnArray.length > MAX_BLANK_OPERATORS))
+    return null;
+  return { words: wordsOfRuns(runs), isExact: !hasPictures || !(await hidesText(page, pdfJs)) };
 }

@@ -85,11 +85,20 @@ const liesAcross = (run: Run, figure: Run): boolean =>
   (run.size >= WATERMARK_SIZE * figure.size ||
     (run.size !== figure.size && overlapOf(run, figure) > TOUCHING * run.size));
 
-/** A level watermark shows by lying across a figure. It may be repeated all over the page. */
-function withoutWatermarks(runs: readonly Run[]): Run[] {
+const isRaisedAfter = (figure: Run, run: Run): boolean =>
+  run.size < figure.size &&
+  Math.abs(run.left - figure.right) < run.size &&
+  run.baseline < figure.baseline &&
+  run.baseline > topOf(figure);
+
+/** Leaves out the numbers of footnotes, and a level watermark, which shows by lying across a figure somewhere. */
+function withoutMarks(runs: readonly Run[]): Run[] {
   const figures = runs.filter(({ text }) => FIGURE.test(text));
   const marks = runs.filter(run => !FIGURE.test(run.text) && figures.some(figure => liesAcross(run, figure)));
-  return runs.filter(({ text, size }) => !marks.some(mark => mark.text === text && mark.size === size));
+  const isMark = (run: Run): boolean => marks.some(({ text, size }) => text === run.text && size === run.size);
+  return runs.filter(
+    run => !isMark(run) && !(run.text.length <= 2 && figures.some(figure => isRaisedAfter(figure, run))),
+  );
 }
 
 function wordOf(run: Run): Word {
@@ -109,5 +118,5 @@ function wordOf(run: Run): Word {
 /** The text that a reader sees on the page, each piece once. */
 export function wordsOfRuns(printed: readonly PrintedRun[]): Word[] {
   const runs = joinRuns(upright(printed));
-  return (runs.length > MAX_WORDS_PER_PAGE ? runs : withoutWatermarks(runs)).map(wordOf);
+  return (runs.length > MAX_WORDS_PER_PAGE ? runs : withoutMarks(runs)).map(wordOf);
 }

@@ -1,14 +1,14 @@
-import { groupBy, last, uniqBy } from 'es-toolkit';
+import { countBy, last, uniqBy } from 'es-toolkit';
 import { runsOf } from '../runsOf';
 import { shareOf } from '../shareOf';
 import { readYear } from '../text/numerals';
 import { lettersOf, mentions, type Topic } from '../text/vocabulary';
-import { isFreeNumeric, overlapOf, textOf, type Field, type Line } from './geometry';
+import { byLeft, isFreeNumeric, overlapOf, spansBetween, textOf, within, type Field, type Line } from './geometry';
 
 /** A figure on a card. Figures of the same role stand in the same column. */
 interface Value {
   readonly field: Field;
-  readonly line: Line;
+
   readonly label: string;
   readonly role: string;
 }
@@ -19,7 +19,7 @@ const MIN_CARD_SHARE = 0.5;
 /** In text heights: the lines of a card are no further apart. */
 const MAX_STEP = 6;
 /** In text heights: the table that the cards become. */
-const CELL = { width: 10, step: 20 };
+const CELL = { width: 10, step: 20, height: 3 };
 const AMOUNT = /^(?:0[.,]00|.*\d[.,' ]\d{3}.*|.*\d{2}[.,]\d\d)$/;
 
 /** A year, or the word for a total, that begins its line or follows its label. */
@@ -46,7 +46,7 @@ function valuesOn(card: readonly Line[]): Value[] {
       const isAmount = AMOUNT.test(field.text) || field.unit === 'euros';
       if (!isAmount && (!mentions(letters, MONTHS) || readYear(field.text))) return [];
       const role = [isAmount ? 'amount' : MONTHS, ...ROLE_TOPICS.filter(topic => mentions(letters, topic))].join();
-      return { field, line, label, role };
+      return { field, label, role };
     }),
   );
 }
@@ -63,44 +63,48 @@ const inColumn = (field: Field, column: number, text: string = field.text): Fiel
   return { ...field, ...span, text, inProse: false, words: [{ ...span, text }] };
 };
 
-/** A card has a line for each of its employers. */
-function linesOfCard(card: readonly Line[], roles: readonly string[]): Line[] {
+/** A card has a line for each of its employers, and one even where only its year is on the page. */
+function cellsOfCard(card: readonly Line[], roles: readonly string[]): Field[][] {
   const title = titleOf(card[0]);
   const values = valuesOn(card).filter(({ role }) => roles.includes(role));
   const jobs = runsOf(values, (job, { role }) => job.every(other => other.role !== role));
-  return jobs.map((job, index) => ({
-    y: title && index === 0 ? card[0].y : job[0].line.y,
-    fields: [
-      ...(title ? [inColumn(title, 0)] : []),
-      ...roles.flatMap((role, column) =>
-        job.filter(value => value.role === role).map(({ field }) => inColumn(field, column + 1)),
-      ),
-    ],
-  }));
+  const isCutOff = jobs.length === 0 && title?.kind === 'number' && card[0].fields.length === 1;
+  return (isCutOff ? [[]] : jobs).map(job => [
+    ...(title ? [inColumn(title, 0)] : []),
+    ...job.map(({ field, role }) => inColumn(field, roles.indexOf(role) + 1)).sort(byLeft),
+  ]);
+}
+
+/** Several years on a line head cards that stand side by side. */
+function separate(block: Line[]): Line[][] {
+  const titles = block[0].fields;
+  if (!titles.every(({ text }) => readYear(text))) return [block];
+  return spansBetween(titles.slice(1).map(({ left }) => left)).map(span =>
+    block.map(({ y, fields }) => ({ y, fields: within(span, fields) })).filter(({ fields }) => fields.length > 0),
+  );
 }
 
 /** Where a portal shows a card for each year, gives the table that says the same. Other pages stay as they are. */
 export function unfoldCards(lines: readonly Line[]): readonly Line[] {
-  const blocks = runsOf(lines, (block, line) => line.y - last(block)!.y < MAX_STEP && !titleOf(line));
+  const blocks = runsOf(lines, (block, line) => line.y - last(block)!.y < MAX_STEP && !titleOf(line)).flatMap(separate);
   const titled = blocks.filter(([first]) => titleOf(first));
   if (shareOf(titled, isCard) < MIN_CARD_SHARE) return lines;
-  // The picture's upper edge may cut a card off from its year.
-  const start = blocks.indexOf(titled[0]);
-  const cards = [...blocks.slice(Math.max(0, start - 1), start), ...titled];
 
   const values = titled.flatMap(valuesOn);
-  const byRole = groupBy(values, ({ role }) => role);
+  const counts = countBy(values, ({ role }) => role);
   const columns = uniqBy(values, ({ role }) => role).filter(
-    ({ role }) => byRole[role].length >= MIN_CARD_SHARE * titled.length,
+    ({ role }) => counts[role] >= MIN_CARD_SHARE * titled.length,
   );
-  const body = cards.flatMap(card =>
-    linesOfCard(
-      card,
-      columns.map(({ role }) => role),
-    ),
-  );
+  const roles = columns.map(({ role }) => role);
   const word = { ...values[0].field, kind: 'text', unit: null } as const;
   const headings = ['year', ...columns.map(({ label }) => label)].map((label, column) => inColumn(word, column, label));
-  const head = lines.filter(({ y, fields }) => y < body[0].y - 1 && fields[0].kind === 'text');
-  return [...head.map(line => ({ ...line, y: line.y - CELL.step })), { y: body[0].y - 1, fields: headings }, ...body];
+  // The page's upper edge may cut a card off from its year.
+  const cards = [...blocks.slice(0, blocks.indexOf(titled[0])).slice(-1), ...titled];
+  const head = lines
+    .filter(({ y, fields }) => y < titled[0][0].y && !fields.some(isFreeNumeric))
+    .map(({ fields }) => fields);
+  return [...head, headings, ...cards.flatMap(card => cellsOfCard(card, roles))].map((fields, index) => ({
+    y: index * CELL.height,
+    fields,
+  }));
 }

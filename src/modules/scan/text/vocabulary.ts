@@ -15,7 +15,7 @@ export const lettersOf = (text: string): string => blur(fold(text).replace(/[^a-
 export const anyOf = (...stems: string[]): RegExp => new RegExp(blur(stems.join(' ').replace(/ /g, '|')));
 
 /** A stem this long is still unmistakable with one of its inner letters lost or misread. */
-const LONG_STEM = /[a-z]{7,}/g;
+const LONG_STEM = /[a-z]{6,}/g;
 
 const withOneSlip = (stem: string): string =>
   range(1, stem.length - 1)

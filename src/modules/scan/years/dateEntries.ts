@@ -141,7 +141,7 @@ function placeLeading(
 
 /** Gives each line of a table its year. `earlier` holds the lines of the tables before it. */
 export function dateEntries(entries: readonly Entry[], earlier: readonly DatedEntry[], order: Order): DatedEntry[] {
-  const years = trustedYears(entries, order.direction, order.career);
+  const years = trustedYears(entries, order.direction, order.career.min, order.career.max);
   const repeats = windowed(years, 2).filter(([above, below]) => above !== null && above === below).length;
   const walk = { ...order, blanksContinue: repeats < entries.filter(({ yearBlank }) => yearBlank).length };
 

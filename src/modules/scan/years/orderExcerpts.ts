@@ -6,6 +6,7 @@ import type { Excerpt } from '../entries/readTable';
 import { splitYears } from '../entries/splitYears';
 import { sumOf } from '../figures';
 import type { Page } from '../page';
+import { remember } from '../remember';
 import { dateEntries } from './dateEntries';
 import type { Direction } from './trustedYears';
 
@@ -29,6 +30,10 @@ const isUnderstood = ({ doubts, months, earnings }: DatedEntry): boolean =>
 
 const yearsOf = ({ entries }: Excerpt): number[] => entries.map(({ year }) => year).filter(isNotNil);
 
+const yearByYear = remember(({ entries }: Excerpt, direction: Direction) =>
+  entries.flatMap(entry => splitYears(entry, direction)),
+);
+
 function directionOf(excerpts: readonly Excerpt[]): Direction {
   const steps = excerpts.flatMap(excerpt => windowed(yearsOf(excerpt), 2));
   return sum(steps.map(([above, below]) => Math.sign(below - above))) < 0 ? -1 : 1;
@@ -47,7 +52,7 @@ export function orderExcerpts(excerpts: readonly Excerpt[], career: Range): Date
 
   let earlier: readonly DatedEntry[] = [];
   return ordered.map(({ excerpt }) => {
-    const lines = excerpt.entries.flatMap(entry => splitYears(entry, direction));
+    const lines = yearByYear(excerpt, direction);
     const entries = dateEntries(lines, earlier, { direction, career });
     earlier = entries;
     return {

@@ -1,8 +1,9 @@
 import { maxBy } from 'es-toolkit';
-import { isWithin, type Range } from '@/utils/numbers';
+import { isWithin } from '@/utils/numbers';
 import { bestAbove } from '../bestAbove';
 import type { Entry } from '../entries/entry';
 import { FULL_YEAR } from '../figures';
+import { remember } from '../remember';
 
 /** 1 where the years rise down the page, −1 where they fall. */
 export type Direction = 1 | -1;
@@ -32,22 +33,24 @@ function stepCost(from: Chain, to: Entry, lines: number, years: number): number 
 }
 
 /** Each entry's year where it fits the order of the table, and null where it is unread or likely misread. */
-export function trustedYears(entries: readonly Entry[], direction: Direction, career: Range): (number | null)[] {
-  if (entries[0].isExact) return entries.map(({ year }) => year);
-  const chains: Chain[] = [];
-  entries.forEach((entry, index) => {
-    const { year } = entry;
-    if (year === null) return;
-    const costVia = (chain: Chain): number => {
-      const years = (year - chain.year) * direction;
-      const withoutRoom = Math.max(0, chains.length - chains.lastIndexOf(chain) - Math.max(1, years));
-      return chain.cost + stepCost(chain, entry, index - chain.index, years) + withoutRoom * COST.noRoom;
-    };
-    const before = bestAbove(0, chains.slice(-MAX_SKIPPED - 1), chain => -costVia(chain));
-    const worth = isWithin(year, career) ? COST.misread : COST.misreadImpossible;
-    chains.push({ entry, index, year, before, cost: (before ? costVia(before) : 0) - worth });
-  });
-  const years: (number | null)[] = entries.map(() => null);
-  for (let chain = maxBy(chains, ({ cost }) => -cost); chain; chain = chain.before) years[chain.index] = chain.year;
-  return years;
-}
+export const trustedYears = remember(
+  (entries: readonly Entry[], direction: Direction, min: number, max: number): (number | null)[] => {
+    if (entries[0].isExact) return entries.map(({ year }) => year);
+    const chains: Chain[] = [];
+    entries.forEach((entry, index) => {
+      const { year } = entry;
+      if (year === null) return;
+      const costVia = (chain: Chain): number => {
+        const years = (year - chain.year) * direction;
+        const withoutRoom = Math.max(0, chains.length - chains.lastIndexOf(chain) - Math.max(1, years));
+        return chain.cost + stepCost(chain, entry, index - chain.index, years) + withoutRoom * COST.noRoom;
+      };
+      const before = bestAbove(0, chains.slice(-MAX_SKIPPED - 1), chain => -costVia(chain));
+      const worth = isWithin(year, { min, max }) ? COST.misread : COST.misreadImpossible;
+      chains.push({ entry, index, year, before, cost: (before ? costVia(before) : 0) - worth });
+    });
+    const years: (number | null)[] = entries.map(() => null);
+    for (let chain = maxBy(chains, ({ cost }) => -cost); chain; chain = chain.before) years[chain.index] = chain.year;
+    return years;
+  },
+);

@@ -1,0 +1,27 @@
+import { anyOf, mentions, type TableOutline } from '@/modules/scan';
+import { isWithin } from '@/utils/numbers';
+import type { Survey } from './survey';
+
+/** As shares of the ceiling: from just below the minimum wage. */
+const USUAL_PAY = { min: 0.18, max: 1.05 };
+/** More lines of one year, and no other year, are payslips or bookings. */
+const MAX_JOBS = 4;
+const JUST_AN_AMOUNT = anyOf('^(?:betrag|montants?|amount)?(?:[ie]n)?(?:euro?s?)?$');
+
+const isPaidLikeWork = ({ payLevel }: TableOutline): boolean => isWithin(payLevel, USUAL_PAY);
+
+const countsTime = ({ table, headings }: Survey): boolean =>
+  Boolean(table?.hasDuration) || headings.some(({ letters }) => mentions(letters, 'months'));
+
+/** Whether the table by itself shows time and pay, by its headings or else by its figures. */
+export function hasCareerShape(survey: Survey): boolean {
+  const { table, headings } = survey;
+  if (!table || (table.yearCount === 1 && table.lines.length > MAX_JOBS)) return false;
+  if (headings.length === 0) return table.hasDuration || isPaidLikeWork(table);
+  const isUnnamed = table.headingLines.length > 0 && JUST_AN_AMOUNT.test(table.amountHeading);
+  return countsTime(survey) && (mentions(table.amountHeading, 'earnings') || (isUnnamed && isPaidLikeWork(table)));
+}
+
+/** Under a statement's title, either of the two will do. */
+export const mayBeCareer = (survey: Survey): boolean =>
+  survey.headings.length === 0 || countsTime(survey) || mentions(survey.table?.amountHeading ?? '', 'earnings');
