@@ -7,12 +7,16 @@ const untranspiled = [
   '@exodus/bytes',
 ];
 
+// Jest runs everything as CommonJS, and unpdf exports its pdf.js only to `import`.
+const moduleNameMapper = { '^unpdf/pdfjs$': '<rootDir>/node_modules/unpdf/dist/pdfjs.mjs' };
+
 module.exports = {
   // On a cold cache the first screen test also compiles React Native.
   testTimeout: 300_000,
   projects: [
     {
       displayName: 'logic',
+      moduleNameMapper,
       testMatch: ['<rootDir>/test/{utils,modules,project}/**/*.test.ts'],
       transform: { '\\.(m?js|ts)$': 'babel-jest' },
       transformIgnorePatterns: ['node_modules/(?!(plist|unpdf|@exodus/bytes)/)'],
@@ -20,6 +24,7 @@ module.exports = {
     },
     {
       displayName: 'phone',
+      moduleNameMapper,
       preset: '@react-native/jest-preset',
       testMatch: ['<rootDir>/test/{platform,screens}/**/*.test.{ts,tsx}'],
       transform: { '\\.mjs$': 'babel-jest' },

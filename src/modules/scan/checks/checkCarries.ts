@@ -20,19 +20,19 @@ const addUpTo = (carry: SumLine, lines: readonly Judged[]): boolean =>
   compareWithTotal(lines, inEuros(carry, tallyOf(lines))) === 'matches';
 
 /**
- * The pages whose lines disagree with what is carried over from them, at their foot or at the next page's head. That is
- * the sum of the page alone, of the page and what was carried into it, or of all pages so far.
+ * The pages that print a wrong carry-over. What is carried over from a page is the sum of that page alone, of the page
+ * and what was carried into it, or of all pages so far.
  */
 export function pagesWithWrongCarry(excerpts: readonly DatedExcerpt[], isWhole: boolean): Page[] {
   return excerpts.flatMap((excerpt, index) => {
     const next = isWhole ? excerpts[index + 1] : undefined;
     const goesOn = next && next.entries[0].year !== excerpt.entries[0].year;
-    const carries = [carriedOut(excerpt), goesOn ? carriedIn(next) : undefined].filter(carry => carry !== undefined);
-    if (carries.length === 0) return [];
+    const [atFoot, atNextHead] = [carriedOut(excerpt), goesOn && carriedIn(next)];
     const brought = { months: 0, earnings: 0, ...carriedIn(excerpt), doubts: {}, confirmed: [], fromFrancs: false };
     const soFar = (): Judged[] => [...mergeExcerpts(excerpts.slice(0, index + 1)).values()].flat();
     const isRight = (carry: SumLine): boolean =>
       addUpTo(carry, [brought, ...excerpt.entries]) || addUpTo(carry, excerpt.entries) || addUpTo(carry, soFar());
-    return carries.some(isRight) ? [] : excerpt.page;
+    if (atFoot && !isRight(atFoot)) return excerpt.page;
+    return next && atNextHead && !isRight(atNextHead) ? next.page : [];
   });
 }

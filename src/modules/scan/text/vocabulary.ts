@@ -15,7 +15,7 @@ export const lettersOf = (text: string): string => blur(fold(text).replace(/[^a-
 export const anyOf = (...stems: string[]): RegExp => new RegExp(blur(stems.join(' ').replace(/ /g, '|')));
 
 /** A stem this long is still unmistakable with one of its inner letters lost or misread. */
-const LONG_STEM = /[a-z]{6,}/g;
+const LONG_STEM = /[a-z]{7,}/g;
 
 const withOneSlip = (stem: string): string =>
   range(1, stem.length - 1)
@@ -40,7 +40,7 @@ const TOPICS = {
   earnings: roughlyAnyOf(
     'einkommen einkunft entgelt verdienst lohn gehalt bezuge brut grundlage',
     'revenu salaire remuneration assiette gains cotisable',
-    'earning income salary wage pay$ ^pay gross contributionbase',
+    'earning earnings income salary wage pay$ ^pay gross contributionbase',
   ),
   amount: anyOf('betrag montant amount'),
   /** What counts for the pension, where a statement prints several kinds of months or earnings. */

@@ -26,8 +26,9 @@ function reconcile(first: DatedEntry, second: DatedEntry): DatedEntry {
   }, better);
 }
 
-/** One year on two photos: lines with the same amount are paired first, then the rest in their order. */
+/** One year on two pages. A PDF wins. Otherwise lines  with the same amount are paired first, then the rest. */
 function overlay(known: readonly DatedEntry[], added: readonly DatedEntry[]): DatedEntry[] {
+  if (known[0].isExact !== added[0].isExact) return [...(known[0].isExact ? known : added)];
   const unpaired = new Set(added);
   const take = (scoreOf: (other: DatedEntry) => number): DatedEntry | undefined => {
     const partner = bestAbove(0, [...unpaired], scoreOf);
