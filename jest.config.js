@@ -3,12 +3,13 @@ const untranspiled = [
   '@react-navigation',
   '[^/]+-react-native',
   'standard-navigation',
-  'unpdf',
+
   '@exodus/bytes',
 ];
 
 // Jest runs everything as CommonJS, and unpdf exports its pdf.js only to `import`.
 const moduleNameMapper = { '^unpdf/pdfjs$': '<rootDir>/node_modules/unpdf/dist/pdfjs.mjs' };
+const pdfJs = { 'pdfjs\\.mjs$': '<rootDir>/test/setup/toCommonJs.js' };
 
 module.exports = {
   // On a cold cache the first screen test also compiles React Native.
@@ -18,8 +19,8 @@ module.exports = {
       displayName: 'logic',
       moduleNameMapper,
       testMatch: ['<rootDir>/test/{utils,modules,project}/**/*.test.ts'],
-      transform: { '\\.(m?js|ts)$': 'babel-jest' },
-      transformIgnorePatterns: ['node_modules/(?!(plist|unpdf|@exodus/bytes)/)'],
+      transform: { ...pdfJs, '\\.(m?js|ts)$': 'babel-jest' },
+      transformIgnorePatterns: ['node_modules/(?!(plist|@exodus/bytes)/)'],
       setupFiles: ['<rootDir>/test/setup/seed.ts'],
     },
     {
@@ -27,7 +28,7 @@ module.exports = {
       moduleNameMapper,
       preset: '@react-native/jest-preset',
       testMatch: ['<rootDir>/test/{platform,screens}/**/*.test.{ts,tsx}'],
-      transform: { '\\.mjs$': 'babel-jest' },
+      transform: { ...pdfJs, '\\.mjs$': 'babel-jest' },
       transformIgnorePatterns: [`node_modules/(?!(${untranspiled.join('|')})/)`],
     },
   ],

@@ -1,6 +1,6 @@
 import { range } from 'es-toolkit';
 import { averageIndex, earningsCeiling, parameters } from '@/modules/parameters';
-import { daysIn, januaryOf } from '@/utils/calendar';
+import { addMonths, daysIn, januaryOf } from '@/utils/calendar';
 import { EMPLOYERS, eurosOf, LAST_YEAR, monthsOf, type Job } from './inventCareer';
 import type { ColumnKind, Layout } from './layout';
 import { say } from './say';
@@ -41,7 +41,7 @@ function durationText(months: number, layout: Layout): string {
 function periodText({ year, firstMonth, months }: Job, { periodStyle }: Layout): string {
   const lastMonth = firstMonth + months - 1;
   const suffix = periodStyle === 'full' ? `.${year}` : '';
-  const lastDay = daysIn(januaryOf(year) + lastMonth - 1);
+  const lastDay = daysIn(addMonths(januaryOf(year), lastMonth - 1));
   return months === 0 ? '' : `01.${twoDigits(firstMonth)}${suffix} - ${lastDay}.${twoDigits(lastMonth)}${suffix}`;
 }
 
