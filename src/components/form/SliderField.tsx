@@ -1,13 +1,10 @@
 import { clamp } from 'es-toolkit';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { Range } from '@/utils/numbers';
 import { parseDecimal } from '@/utils/parseAmount';
 import { space, TOUCH_TARGET } from '@/utils/theme';
-import { IconButton } from '../IconButton';
-import { MinusIcon, PlusIcon } from '../icons';
-import { themedStyles } from '../style/themedStyles';
+import { Stepper } from '../Stepper';
 import { Text } from '../Text';
 import { Field } from './Field';
 import { Input } from './Input';
@@ -34,9 +31,7 @@ const TOLERANCE = 1e-6;
 /** A slider with a stepper. */
 export function SliderField<Values>(props: Props<Values>): ReactElement {
   const { form, name, label, hint, range, step, describe, readout, caption } = props;
-  const { t } = useTranslation();
   const field = useField(form, name);
-  const styles = useStyles();
   const inRange = (point: number): number => clamp(point, range.min, range.max);
   const positionOf = (point: number): number => (point - range.min) / step;
 
@@ -49,38 +44,18 @@ export function SliderField<Values>(props: Props<Values>): ReactElement {
 
   const moveTo = (target: number): void => form.set({ [name]: inRange(range.min + target * step) } as Partial<Values>);
   /** From a text that is not valid, either button first goes to the nearest value that is. */
-  const stepTo = (target: number): void => moveTo(isValid ? target : Math.round(position));
+  function nextPosition(direction: -1 | 1): number {
+    if (!isValid) return Math.round(position);
+    return direction > 0 ? Math.ceil(position + TOLERANCE) : Math.floor(position - TOLERANCE);
+  }
   const brief = readout ?? describe;
 
   return (
     <Field hint={hint} error={field.error}>
       <View>
-        <View style={styles.line}>
-          <Text variant="strong" style={styles.label}>
-            {label}
-          </Text>
-          <View style={[styles.stepper, readout && styles.wideStepper]}>
-            <IconButton
-              steps
-              icon={MinusIcon}
-              label={t('common.decrease', { name: label })}
-              onPress={() => stepTo(Math.floor(position - TOLERANCE))}
-            />
-            {readout ? (
-              <Text variant="strong" tabular style={styles.readout}>
-                {readout(value)}
-              </Text>
-            ) : (
-              <Input field={field} label={label} {...punctuatedKeypad} style={styles.input} />
-            )}
-            <IconButton
-              steps
-              icon={PlusIcon}
-              label={t('common.increase', { name: label })}
-              onPress={() => stepTo(Math.ceil(position + TOLERANCE))}
-            />
-          </View>
-        </View>
+        <Stepper label={label} onStep={direction => moveTo(nextPosition(direction))}>
+          {readout ? readout(value) : <Input field={field} label={label} {...punctuatedKeypad} style={styles.input} />}
+        </Stepper>
         <Slider
           label={label}
           position={Math.round(position)}
@@ -88,7 +63,7 @@ export function SliderField<Values>(props: Props<Values>): ReactElement {
           valueText={describe(value)}
           onMove={moveTo}
         />
-        <View aria-hidden style={[styles.line, styles.scale]}>
+        <View aria-hidden style={styles.scale}>
           {[brief(range.min), caption?.(value), brief(range.max)].map((text, place) => (
             <Text key={place} variant="small" color="muted">
               {text}
@@ -100,27 +75,14 @@ export function SliderField<Values>(props: Props<Values>): ReactElement {
   );
 }
 
-const useStyles = themedStyles((_, scaled) => ({
-  line: {
+const styles = StyleSheet.create({
+  input: { flex: 1, minWidth: 0, minHeight: TOUCH_TARGET, paddingHorizontal: space.xs, textAlign: 'center' },
+  scale: {
     flexDirection: 'row',
     flexWrap: 'wrap',
-    alignItems: 'center',
     justifyContent: 'space-between',
     gap: space.xs,
+    marginTop: -space.s,
+    pointerEvents: 'none',
   },
-  // Beside the label the stepper keeps its size. On a line of its own it takes the whole width.
-  label: { flexGrow: 100, flexShrink: 1, flexBasis: scaled(120) },
-  // Without a basis, Yoga would give a row that has a growing child the whole line.
-  stepper: {
-    flexGrow: 1,
-    flexShrink: 1,
-    flexBasis: scaled(168),
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.xs,
-  },
-  wideStepper: { flexBasis: scaled(184) },
-  readout: { flex: 1, textAlign: 'center' },
-  input: { flex: 1, minWidth: 0, minHeight: TOUCH_TARGET, paddingHorizontal: space.xs, textAlign: 'center' },
-  scale: { marginTop: -space.s, pointerEvents: 'none' },
-}));
+});
