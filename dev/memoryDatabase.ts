@@ -26,6 +26,11 @@ export async function memoryDatabase(file: Uint8Array = new Uint8Array()): Promi
           database.file = currentFile();
         }
       }),
+    async replace(work) {
+      const fresh = await memoryDatabase();
+      await fresh.write(work);
+      database.file = fresh.file;
+    },
     async erase() {
       database.file = new Uint8Array();
     },
@@ -33,9 +38,10 @@ export async function memoryDatabase(file: Uint8Array = new Uint8Array()): Promi
   return database;
 }
 
+/** Home lists the profiles in the order given. */
 export async function databaseOf(profiles: readonly Profile[], today: IsoDate = DEMO_DAY): Promise<MemoryDatabase> {
   const database = await memoryDatabase();
   const store = await openProfileStore(database);
-  for (const profile of profiles) await store.create(withSnapshot(profile, parameters, today));
+  for (const profile of [...profiles].reverse()) await store.create(withSnapshot(profile, parameters, today));
   return database;
 }

@@ -8,6 +8,8 @@ import { useServices } from './ServicesProvider';
 interface SettingsActions {
   /** Takes effect at once, and rejects if it could not be stored for the next launch. */
   change(settings: Partial<Settings>): Promise<void>;
+  /** Changes the settings and does the work, or neither. */
+  changeWith(settings: Partial<Settings>, work: () => Promise<void>): Promise<void>;
   clear(): Promise<void>;
 }
 
@@ -45,13 +47,24 @@ export function SettingsProvider({ children }: { children: ReactNode }): ReactEl
         setSettings(current => current && { ...current, ...change });
         return writeSettings(settingsStore, change);
       },
+      async changeWith(change, work) {
+        const before = await readSettings(settingsStore, defaultSettings(deviceLanguage()));
+        await writeSettings(settingsStore, change);
+        try {
+          await work();
+        } catch (error) {
+          await writeSettings(settingsStore, before);
+          throw error;
+        }
+        setSettings(current => current && { ...current, ...change });
+      },
       async clear() {
         await settingsStore.clear();
         // Onboarding and the toast go on in the language that the user was reading.
         setSettings(current => current && defaultSettings(current.language));
       },
     }),
-    [settingsStore],
+    [settingsStore, deviceLanguage],
   );
 
   if (!settings) return null;

@@ -1,24 +1,26 @@
 import type { QueryClient } from '@tanstack/react-query';
+import { attempt, noop } from 'es-toolkit';
 import { stampOf, withSnapshot, type Snapshot } from '@/modules/estimate';
 import { parameters } from '@/modules/parameters';
-import type { Profile } from '@/modules/profile';
-import {
-  openProfileStore,
-  type Database,
-  type ListedProfile,
-  type ProfileStore,
-  type Stamped,
-} from '@/modules/storage';
+import { freeName, type Profile } from '@/modules/profile';
+import { openProfileStore, replaceDatabase } from '@/modules/storage';
+import type { Database, ListedProfile, ProfileStore, ProfileToStore } from '@/modules/storage';
 import type { Services } from './ServicesProvider';
 
-export type ProfileSummary = Omit<ListedProfile<Snapshot>, 'kept'> & Snapshot;
+export interface ProfileSummary extends Omit<ListedProfile<Snapshot>, 'kept'> {
+  /** They go stale with the month or the parameters, until `renew` is called. */
+  readonly figures: Snapshot | 'stale' | 'damaged';
+}
 
-export interface CachedProfiles {
+export interface CachedProfiles extends Pick<ProfileStore<Snapshot>, 'load' | 'loadMany' | 'putAll' | 'remove'> {
   list(): Promise<ProfileSummary[]>;
-  load(id: string): Promise<Profile>;
+  renew(stale: readonly ProfileSummary[]): Promise<void>;
   create(profile: Profile): Promise<string>;
+  /** Gives the copy's name. */
+  copy(id: string): Promise<string>;
   update(id: string, change: (stored: Profile) => Profile): Promise<void>;
-  remove(id: string): Promise<void>;
+  /** Starts afresh with these profiles, in the place of a database that cannot be opened. */
+  replaceDatabase(profiles: readonly ProfileToStore[]): Promise<void>;
   /** Deletes the database itself, even one that cannot be opened. */
   erase(): Promise<void>;
 }
@@ -29,7 +31,7 @@ export const listKey = [...allKey, 'list'];
 export const profileKey = (id: string): string[] => [...allKey, id];
 
 /** The profile store, opened on first use, with each write reflected in the cache that screens read. */
-export function cachedProfiles(cache: QueryClient, { openDatabase, today }: Services): CachedProfiles {
+export function cachedProfiles(cache: QueryClient, { openDatabase, keepStorage, today }: Services): CachedProfiles {
   async function openWatched(): Promise<Database> {
     const opened = await openDatabase();
     opened.watch?.(() => cache.invalidateQueries({ predicate: ({ queryKey }) => queryKey[0] !== 'database' }));
@@ -40,29 +42,59 @@ export function cachedProfiles(cache: QueryClient, { openDatabase, today }: Serv
     cache.fetchQuery({ queryKey: storeKey, queryFn: async () => openProfileStore<Snapshot>(await database()) });
   const reloadList = (): Promise<void> => cache.invalidateQueries({ queryKey: listKey });
 
-  return {
-    async list() {
-      const profiles = await store();
-      const fresh = new Map<string, Stamped<Snapshot>>();
-      const summaries: ProfileSummary[] = [];
-      for (const { kept, ...row } of await profiles.list()) {
-        const isFresh = kept?.stamp === stampOf(parameters, today());
-        const current = isFresh ? kept : withSnapshot(await profiles.load(row.id), parameters, today());
-        if (!isFresh) fresh.set(row.id, current);
-        summaries.push({ ...row, ...current.snapshot });
+  /** With the storage full, renewed figures cannot be kept there, but they can still be shown. */
+  const renewed = new Map<string, ProfileSummary['figures']>();
+  const stamp = (): string => stampOf(parameters, today());
+  const stateOf = ({ id, updatedAt }: Pick<ProfileSummary, 'id' | 'updatedAt'>): string =>
+    `${id} ${updatedAt} ${stamp()}`;
+
+  async function startOver(): Promise<void> {
+    renewed.clear();
+    cache.removeQueries({ queryKey: storeKey });
+    await cache.resetQueries({ queryKey: allKey });
+  }
+
+  const profiles: CachedProfiles = {
+    list: async () =>
+      (await (await store()).list()).map(({ kept, ...row }) => ({
+        ...row,
+        figures: kept?.stamp === stamp() ? kept.snapshot : (renewed.get(stateOf(row)) ?? 'stale'),
+      })),
+
+    async renew(stale) {
+      try {
+        const loaded = await profiles.loadMany(stale.map(({ id }) => id));
+        // One profile that cannot be worked out must not hold up the others.
+        const fresh = loaded.profiles.flatMap(
+          row => attempt(() => ({ ...row, ...withSnapshot(row.profile, parameters, today()) }))[1] ?? [],
+        );
+        for (const row of stale)
+          renewed.set(stateOf(row), fresh.find(({ id }) => id === row.id)?.snapshot ?? 'damaged');
+        await reloadList();
+        await (await store()).keepSnapshots(fresh).catch(noop);
+      } catch {
+        // The list reports what is wrong with the database.
+        await reloadList();
       }
-      // With the storage full the new figures cannot be kept, but they can still be shown.
-      if (fresh.size > 0) await profiles.keepSnapshots(fresh).catch(() => undefined);
-      return summaries;
     },
 
     load: async id => (await store()).load(id),
+    loadMany: async ids => (await store()).loadMany(ids),
 
     async create(profile) {
       const id = await (await store()).create(withSnapshot(profile, parameters, today()));
+      keepStorage();
       cache.setQueryData(profileKey(id), profile);
       await reloadList();
       return id;
+    },
+
+    async copy(id) {
+      const original = await profiles.load(id);
+      const taken = (await profiles.list()).map(({ label }) => label);
+      const label = freeName(original.label, taken);
+      await profiles.create({ ...original, label });
+      return label;
     },
 
     async update(id, change) {
@@ -71,16 +103,29 @@ export function cachedProfiles(cache: QueryClient, { openDatabase, today }: Serv
       await reloadList();
     },
 
+    async putAll(restored) {
+      await (await store()).putAll(restored);
+      keepStorage();
+      await startOver();
+    },
+
+    async replaceDatabase(restored) {
+      await replaceDatabase(await database(), restored);
+      keepStorage();
+      await startOver();
+    },
+
     async remove(id) {
-      await (await store()).remove(id);
+      const outcome = await (await store()).remove(id);
       cache.removeQueries({ queryKey: profileKey(id) });
       await reloadList();
+      return outcome;
     },
 
     async erase() {
       await (await database()).erase();
-      cache.removeQueries({ queryKey: storeKey });
-      await cache.resetQueries({ queryKey: allKey });
+      await startOver();
     },
   };
+  return profiles;
 }

@@ -1,4 +1,4 @@
-import { transaction } from '@/modules/storage/transaction';
+import { inTransaction } from '@/modules/storage/transaction';
 import * as mockBlobUtil from '../stand-ins/native/blobUtil';
 import { disk, DOCUMENTS, filePaths, startPhone } from '../stand-ins/native/fileSystem';
 import * as mockSqlite from '../stand-ins/native/nitroSqlite';
@@ -18,11 +18,12 @@ function reload() {
   return adapter;
 }
 
-const addNote = (database, text) =>
-  transaction(database, sql => {
+const note = text =>
+  inTransaction(sql => {
     sql('CREATE TABLE IF NOT EXISTS note (text PRIMARY KEY)');
     sql('INSERT INTO note VALUES (?)', [text]);
   });
+const addNote = (database, text) => database.write(note(text));
 const notes = database => database.read(sql => sql('SELECT text FROM note').map(row => row.text));
 const tables = database => database.read(sql => sql('SELECT name FROM sqlite_master'));
 
@@ -62,20 +63,11 @@ describe.each(['android', 'ios'])('on %s', os => {
 
   test('keeps nothing of a write that fails half way', async () => {
     await addNote(database, 'kept');
-    const write = transaction(database, sql => ['new', 'kept'].map(text => sql('INSERT INTO note VALUES (?)', [text])));
+    const write = database.write(
+      inTransaction(sql => ['new', 'kept'].map(text => sql('INSERT INTO note VALUES (?)', [text]))),
+    );
     await expect(write).rejects.toThrow('UNIQUE');
     expect(await notes(database)).toEqual(['kept']);
-  });
-
-  test('cascades in a transaction, though foreign keys start off', async () => {
-    await addNote(database, 'a');
-    const orphans = await transaction(database, sql => {
-      sql('CREATE TABLE tag (note REFERENCES note ON DELETE CASCADE)');
-      sql("INSERT INTO tag VALUES ('a')");
-      sql('DELETE FROM note');
-      return sql('SELECT * FROM tag');
-    });
-    expect(orphans).toEqual([]);
   });
 
   test('erases the file with its journal', async () => {
@@ -111,6 +103,18 @@ describe.each(['android', 'ios'])('on %s', os => {
     disk.files.set(FILE, damaged);
     await expect(addNote(database, 'new')).rejects.toThrow('not a database');
     expect(disk.files.get(FILE)).toEqual(damaged);
+  });
+
+  test('replaces a damaged file only once the new one is written', async () => {
+    const damaged = Buffer.from('not SQLite '.repeat(100));
+    disk.files.set(FILE, damaged);
+    await expect(tables(database)).rejects.toThrow('not a database');
+    await expect(database.replace(sql => sql('NOT SQL'))).rejects.toThrow('syntax');
+    expect([...disk.files]).toEqual([[FILE, damaged]]);
+
+    await database.replace(note('restored'));
+    expect(await notes(database)).toEqual(['restored']);
+    expect(filePaths()).toEqual([FILE]);
   });
 
   test('can erase a file that does not even open', async () => {

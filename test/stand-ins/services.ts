@@ -13,7 +13,10 @@ function settingsStore(initial) {
 }
 
 /** The platform's services for a test. */
-export function standInServices(database, { settings = { disclaimerAccepted: 'true' }, ...papers }) {
+export function standInServices(
+  database,
+  { settings = { disclaimerAccepted: 'true' }, keepsStorage = true, ...papers },
+) {
   const report = {
     source: 'file:///cache/report.pdf',
     share: jest.fn(async () => {}),
@@ -22,7 +25,10 @@ export function standInServices(database, { settings = { disclaimerAccepted: 'tr
   return {
     report,
     openDatabase: async () => database,
+    keepStorage: jest.fn(async () => keepsStorage),
     settingsStore: settingsStore(settings),
+    pickAnyFile: jest.fn(async () => undefined),
+    saveJsonFile: jest.fn(async () => 'saved'),
     ...standInPaperServices(papers),
     reportExporter: { export: jest.fn(async () => report) },
     releases,

@@ -4,11 +4,15 @@ import type { ReportExporter } from '@/modules/report';
 import type { Database, KeyValueStore } from '@/modules/storage';
 import { fromLocalDate, type IsoDate } from '@/utils/calendar';
 import { LANGUAGES, type Language } from '@/utils/language';
+import { keepStorage } from './database/keepStorage';
 import { openDatabase } from './database/openDatabase';
+import type { PickedFile } from './files/PickedFile';
+import { pickFiles } from './files/pickFiles';
 import { sweepTemporaryFiles } from './files/sweepTemporaryFiles';
 import { declareLanguage } from './language/declareLanguage';
 import { paperServices, type PaperServices } from './paperServices';
 import { reportExporter } from './report/reportExporter';
+import { saveJsonFile, type SaveOutcome } from './saving/saveJsonFile';
 import { showToast } from './toast/showToast';
 import type { ReleaseKeeper } from './updates/ReleaseKeeper';
 import { releases } from './updates/releases';
@@ -16,7 +20,11 @@ import { releases } from './updates/releases';
 /** Everything that the app asks of a phone or a browser. */
 export interface Services extends PaperServices {
   readonly openDatabase: () => Promise<Database>;
+  readonly keepStorage: () => Promise<boolean>;
   readonly settingsStore: KeyValueStore;
+  /** Gives none when the user cancels. */
+  readonly pickAnyFile: () => Promise<PickedFile | undefined>;
+  readonly saveJsonFile: (fileName: string, text: string) => Promise<SaveOutcome>;
   readonly reportExporter: ReportExporter;
   readonly releases: ReleaseKeeper;
   readonly sweepTemporaryFiles: () => Promise<void>;
@@ -29,7 +37,10 @@ export interface Services extends PaperServices {
 export const platformServices: Services = {
   ...paperServices,
   openDatabase,
+  keepStorage,
   settingsStore: createAsyncStorage('feierowend-settings'),
+  pickAnyFile: async () => (await pickFiles({ kind: 'any' })).at(0),
+  saveJsonFile,
   reportExporter,
   releases,
   sweepTemporaryFiles,

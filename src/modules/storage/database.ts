@@ -11,6 +11,8 @@ export interface Database {
   read<Result>(work: (sql: Sql) => Result): Promise<Result>;
   /** Runs work that begins and ends its own transaction, and resolves once the change is on disk. */
   write<Result>(work: (sql: Sql) => Result): Promise<Result>;
+  /** Writes to an empty file, which takes the place of the present one only if the work succeeds. */
+  replace(work: (sql: Sql) => void): Promise<void>;
   /** Deletes the file, even a damaged one. The next use finds an empty database. */
   erase(): Promise<void>;
   /** Reports writes made by another browser tab. Absent on a phone. */

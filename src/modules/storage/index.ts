@@ -1,4 +1,5 @@
 export * from './database';
+export type { ListedProfile, ProfileToStore, StoredProfile } from './profileRows';
 export * from './profileStore';
 export * from './settings';
 export { storageProblemOf, type StorageProblem } from './StorageError';

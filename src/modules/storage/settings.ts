@@ -5,6 +5,7 @@ export interface Settings {
   readonly language: Language;
   readonly rounding: Rounding;
   readonly disclaimerAccepted: boolean;
+  readonly backupAdvised: boolean;
 }
 
 /** The part of AsyncStorage that the settings use. */
@@ -18,6 +19,7 @@ export const defaultSettings = (language: Language): Settings => ({
   language,
   rounding: 'euros',
   disclaimerAccepted: false,
+  backupAdvised: false,
 });
 
 export async function readSettings(store: KeyValueStore, defaults: Settings): Promise<Settings> {
@@ -26,6 +28,7 @@ export async function readSettings(store: KeyValueStore, defaults: Settings): Pr
     language: LANGUAGES.find(language => language === stored.language) ?? defaults.language,
     rounding: ROUNDINGS.find(rounding => rounding === stored.rounding) ?? defaults.rounding,
     disclaimerAccepted: stored.disclaimerAccepted === 'true',
+    backupAdvised: stored.backupAdvised === 'true',
   };
 }
 

@@ -1,11 +1,9 @@
-import type { Database, Sql } from './database';
+import type { Sql } from './database';
 
-/** All of the work is stored, or none of it. */
-export function transaction<Result>(database: Database, work: (sql: Sql) => Result): Promise<Result> {
-  return database.write(sql => {
-    // Both settings belong to the connection and start off. The second overwrites deleted rows with zeros.
-    sql('PRAGMA foreign_keys = ON');
-    sql('PRAGMA secure_delete = ON');
+/** Makes work of which all is stored, or none. */
+export const inTransaction =
+  <Result>(work: (sql: Sql) => Result) =>
+  (sql: Sql): Result => {
     sql('BEGIN IMMEDIATE');
     try {
       const result = work(sql);
@@ -15,8 +13,7 @@ export function transaction<Result>(database: Database, work: (sql: Sql) => Resu
       rollBack(sql);
       throw error;
     }
-  });
-}
+  };
 
 function rollBack(sql: Sql): void {
   try {

@@ -6,9 +6,13 @@ import { ListCard } from '@/components/layout/ListCard';
 import { Screen } from '@/components/layout/Screen';
 import { LinkRow } from '@/components/LinkRow';
 import { Segmented } from '@/components/Segmented';
+import { Text } from '@/components/Text';
+import { useProfileList } from '@/context/ProfilesProvider';
 import { useSettings, useSettingsActions, useWording } from '@/context/SettingsProvider';
 import { useSave } from '@/context/useSave';
 import { parameters } from '@/modules/parameters';
+import { RestoreBackup } from '@/screens/backup/RestoreBackup';
+import { SaveBackup } from '@/screens/backup/SaveBackup';
 import { useAppNavigation } from '@/screens/navigator/routes';
 import { DeleteAllData } from '@/screens/shared/DeleteAllData';
 import { LANGUAGE_NAMES } from '@/utils/language';
@@ -19,6 +23,7 @@ export function SettingsScreen(): ReactElement {
   const settings = useSettings();
   const { change } = useSettingsActions();
   const save = useSave();
+  const hasProfiles = Boolean(useProfileList(true).data?.length);
   const validFrom = t('settings.validFrom', { date: format.date(parameters.validFrom) });
   return (
     <Screen title={t('settings.title')} onBack={navigation.goBack} error={save.error}>
@@ -41,12 +46,22 @@ export function SettingsScreen(): ReactElement {
         </Field>
       </Card>
       <Card>
+        <Text variant="strong" level={2}>
+          {t('backup.title')}
+        </Text>
+        <Text variant="small" color="muted">
+          {t('backup.why')}
+        </Text>
+        {hasProfiles && <SaveBackup />}
+        <RestoreBackup kind={hasProfiles ? 'quiet' : 'secondary'} />
+      </Card>
+      <Card>
         <FactRow fact={{ label: t('settings.parameterVersion'), value: parameters.version, note: validFrom }} />
       </Card>
       <ListCard>
         <LinkRow label={t('settings.about')} onPress={() => navigation.navigate('About')} />
       </ListCard>
-      <DeleteAllData />
+      <DeleteAllData offersBackup={hasProfiles} />
     </Screen>
   );
 }

@@ -1,3 +1,4 @@
+import { range } from 'es-toolkit';
 import { readFileSync } from 'node:fs';
 import { openProfileStore, storageProblemOf } from '@/modules/storage';
 import { migrate } from '@/modules/storage/migrate';
@@ -15,7 +16,8 @@ async function profilesIn(version, change = 'SELECT 1') {
   const database = await memoryDatabase(released(version));
   await database.write(sql => sql(change));
   const store = await openProfileStore(database);
-  return Promise.all((await store.list()).map(({ id }) => store.load(id)));
+  // Oldest first.
+  return (await store.loadMany()).profiles.map(({ profile }) => profile).reverse();
 }
 
 describe('a database of format 1', () => {
@@ -42,6 +44,18 @@ describe('a database of format 1', () => {
     expect(await profilesIn(1)).toMatchObject(expected);
   });
 
+  test('leaves no trace of its tables', async () => {
+    const database = await memoryDatabase(released());
+    // The name of a table, and a salary of 38,000 euros as the integer that it held.
+    const traces = () =>
+      ['career_years', Buffer.from((3_800_000).toString(16), 'hex')].map(trace =>
+        Buffer.from(database.file).includes(trace),
+      );
+    expect(traces()).toEqual([true, true]);
+    await openProfileStore(database);
+    expect(traces()).toEqual([false, false]);
+  });
+
   test('gives a typed salary the year of the last change', async () => {
     const [, starter] = await profilesIn(1, "UPDATE profiles SET updated_at = '2029-03-01T10:00:00.000Z'");
     expect(starter.facts.assumptions.futureSalary).toEqual({ amount: 52_000, year: 2029 });
@@ -51,6 +65,10 @@ describe('a database of format 1', () => {
     const [{ facts, plan }] = await profilesIn(1, "UPDATE profiles SET last_work_month = '2031-06'");
     expect([facts.lastWorkMonth, plan.lastWorkMonth]).toEqual([null, monthOf('2031-06')]);
   });
+});
+
+test.each(range(2, MIGRATIONS.length + 1))('a database of format %d opens whole', async version => {
+  expect(await profilesIn(version)).toMatchObject(JSON.parse(fixture(version, 'json')).reverse());
 });
 
 describe('migrations', () => {

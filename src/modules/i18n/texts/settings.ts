@@ -14,6 +14,8 @@ export const en = {
   deleteAll: {
     action: 'Delete all data',
     done: 'All data deleted',
+    backupFirst: 'Save a backup first',
+    failed: 'Not everything could be deleted. Try again.',
     title: 'Delete all data?',
     text: 'Every profile, the settings and all temporary files are removed from this device. This cannot be undone.',
   },
@@ -22,7 +24,7 @@ export const en = {
   disclaimer:
     'This is an estimate from today’s law and the data entered. It is no decision and no advice, and the law can change. Binding information comes only from the Caisse nationale d’assurance pension (CNAP) and the Deutsche Rentenversicherung. Feierowend is independent of both.',
   backups:
-    'Your profiles are kept out of cloud backups too. If you lose or replace this phone, or delete the app, they are gone: keep your statement or a PDF report. A report leaves the phone only when you share it.',
+    'Your profiles are kept out of cloud backups too. If you lose or replace this phone, or delete the app, they are gone: save a backup under Settings. A backup or a report leaves the phone only when you save or share it.',
   sources: {
     title: 'Sources',
     luxembourg:
@@ -48,6 +50,8 @@ export const de: Translation<typeof en> = {
   deleteAll: {
     action: 'Alle Daten löschen',
     done: 'Alle Daten gelöscht',
+    backupFirst: 'Vorher eine Sicherung speichern',
+    failed: 'Es ließ sich nicht alles löschen. Versuchen Sie es noch einmal.',
     title: 'Alle Daten löschen?',
     text: 'Alle Profile, die Einstellungen und alle temporären Dateien werden von diesem Gerät entfernt. Das lässt sich nicht rückgängig machen.',
   },
@@ -56,7 +60,7 @@ export const de: Translation<typeof en> = {
   disclaimer:
     'Dies ist eine Schätzung nach heutigem Recht und den eingegebenen Daten. Sie ist kein Bescheid und keine Beratung, und das Recht kann sich ändern. Verbindliche Auskunft geben nur die Caisse nationale d’assurance pension (CNAP) und die Deutsche Rentenversicherung. Feierowend ist von beiden unabhängig.',
   backups:
-    'Ihre Profile landen auch in keinem Cloud-Backup. Wenn Sie dieses Handy verlieren oder ersetzen oder die App löschen, sind sie weg: Bewahren Sie Ihren Auszug oder einen PDF-Bericht auf. Ein Bericht verlässt das Handy nur, wenn Sie ihn teilen.',
+    'Ihre Profile landen auch in keinem Cloud-Backup. Wenn Sie dieses Handy verlieren oder ersetzen oder die App löschen, sind sie weg: Speichern Sie in den Einstellungen eine Sicherung. Sicherungen und Berichte verlassen das Handy nur, wenn Sie sie speichern oder teilen.',
   sources: {
     title: 'Quellen',
     luxembourg:
@@ -82,6 +86,8 @@ export const fr: Translation<typeof en> = {
   deleteAll: {
     action: 'Supprimer toutes les données',
     done: 'Toutes les données ont été supprimées',
+    backupFirst: 'Créer d’abord une sauvegarde',
+    failed: 'Tout n’a pas pu être supprimé. Réessayez.',
     title: 'Supprimer toutes les données ?',
     text: 'Tous les profils, les réglages et les fichiers temporaires seront effacés de cet appareil. Cette action est définitive.',
   },
@@ -90,7 +96,7 @@ export const fr: Translation<typeof en> = {
   disclaimer:
     'Ceci est une estimation fondée sur la loi actuelle et les données saisies. Ce n’est ni une décision ni un conseil, et la loi peut changer. Seules les informations de la Caisse nationale d’assurance pension (CNAP) et de la Deutsche Rentenversicherung font foi. Feierowend est indépendant de l’une et de l’autre.',
   backups:
-    'Vos profils restent aussi hors des sauvegardes en ligne. Si vous perdez ou remplacez ce téléphone, ou supprimez l’application, ils disparaissent : gardez votre relevé ou un rapport PDF. Un rapport ne quitte le téléphone que si vous le partagez.',
+    'Vos profils restent aussi hors des sauvegardes en ligne. Si vous perdez ou remplacez ce téléphone, ou supprimez l’application, ils disparaissent : créez une sauvegarde dans les réglages. Sauvegardes et rapports ne quittent le téléphone que si vous les enregistrez ou les partagez.',
   sources: {
     title: 'Sources',
     luxembourg:

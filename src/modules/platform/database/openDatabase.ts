@@ -33,24 +33,42 @@ async function connect(): Promise<NitroSQLiteConnection> {
   return open({ name: FILE, location: FOLDER });
 }
 
-function run<Result>(work: (sql: Sql) => Result): Promise<Result> {
-  return enqueue(async () => {
-    const { execute } = (connection ??= await connect());
-    return work(<Row>(statement: string, values: readonly SqlValue[] = []) => {
-      return execute(statement, [...values]).results as Row[];
-    });
+async function perform<Result>(work: (sql: Sql) => Result): Promise<Result> {
+  const { execute } = (connection ??= await connect());
+  return work(<Row>(statement: string, values: readonly SqlValue[] = []) => {
+    return execute(statement, [...values]).results as Row[];
   });
 }
 
-function erase(): Promise<void> {
-  return enqueue(async () => {
-    connection?.close();
-    connection = undefined;
-    if (await BlobUtil.fs.exists(folderPath())) await BlobUtil.fs.unlink(folderPath());
-  });
+async function closeAndDelete(path: string): Promise<void> {
+  connection?.close();
+  connection = undefined;
+  if (await BlobUtil.fs.exists(path)) await BlobUtil.fs.unlink(path);
+}
+
+/** The old file waits in the same folder, where it stays out of backups and goes with Delete all data. */
+async function replace(work: (sql: Sql) => void): Promise<void> {
+  const file = `${folderPath()}/${FILE}`;
+  const setAside = `${file}.old`;
+  await closeAndDelete(setAside);
+  await BlobUtil.fs.mv(file, setAside);
+  try {
+    await perform(work);
+  } catch (error) {
+    await closeAndDelete(file);
+    await BlobUtil.fs.mv(setAside, file);
+    throw error;
+  }
+  await Promise.allSettled([BlobUtil.fs.unlink(setAside)]);
 }
 
 /** The file opens at its first use, so that one which cannot be opened can still be erased. */
 export async function openDatabase(): Promise<Database> {
-  return { read: run, write: run, erase };
+  const run: Database['read'] = work => enqueue(() => perform(work));
+  return {
+    read: run,
+    write: run,
+    replace: work => enqueue(() => replace(work)),
+    erase: () => enqueue(() => closeAndDelete(folderPath())),
+  };
 }

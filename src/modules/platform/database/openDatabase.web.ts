@@ -12,22 +12,22 @@ export async function openDatabase(): Promise<Database> {
   const files = createStore('feierowend', 'files');
   const otherTabs = new BroadcastChannel('feierowend');
 
+  /** One IndexedDB transaction reads and replaces the file: tabs take turns, and a failure changes nothing. */
+  async function write<Result>(work: (sql: Sql) => Result, start: 'stored' | 'empty'): Promise<Result> {
+    let result!: Result;
+    const change = (sql: Sql, currentFile: () => Uint8Array): Uint8Array => {
+      result = work(sql);
+      return currentFile();
+    };
+    await update<Uint8Array>(FILE, file => runOnFile(engine, start === 'stored' ? file : undefined, change), files);
+    otherTabs.postMessage(null);
+    return result;
+  }
+
   return {
     read: async work => runOnFile(engine, await get<Uint8Array>(FILE, files), sql => work(sql)),
-
-    async write<Result>(work: (sql: Sql) => Result): Promise<Result> {
-      let result!: Result;
-      const change = (sql: Sql, currentFile: () => Uint8Array): Uint8Array => {
-        result = work(sql);
-        return currentFile();
-      };
-      // One IndexedDB transaction reads and replaces the file: tabs take turns, and a failure changes nothing.
-      await update<Uint8Array>(FILE, file => runOnFile(engine, file, change), files);
-      otherTabs.postMessage(null);
-      // Asks the browser not to evict the file when space runs low. Pages on plain HTTP cannot ask.
-      navigator.storage?.persist();
-      return result;
-    },
+    write: work => write(work, 'stored'),
+    replace: work => write(work, 'empty'),
 
     async erase() {
       await del(FILE, files);

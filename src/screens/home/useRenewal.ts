@@ -1,0 +1,18 @@
+import { useEffect } from 'react';
+import type { ProfileSummary } from '@/context/cachedProfiles';
+import { useProfileActions } from '@/context/ProfilesProvider';
+
+/** Few enough that a tap between two batches is answered at once. */
+const BATCH = 6;
+
+/** Works out stale figures from the top of the list down. Each batch changes the list, which starts the next. */
+export function useRenewal(profiles: readonly ProfileSummary[]): void {
+  const { renew } = useProfileActions();
+  useEffect(() => {
+    const stale = profiles.filter(({ figures }) => figures === 'stale').slice(0, BATCH);
+    if (stale.length === 0) return;
+    // After the frame that shows the names.
+    const frame = requestAnimationFrame(() => renew(stale));
+    return () => cancelAnimationFrame(frame);
+  }, [profiles, renew]);
+}
