@@ -3,7 +3,7 @@ const untranspiled = [
   '@react-navigation',
   '[^/]+-react-native',
   'standard-navigation',
-
+  'unpdf',
   '@exodus/bytes',
 ];
 
@@ -20,7 +20,7 @@ module.exports = {
       moduleNameMapper,
       testMatch: ['<rootDir>/test/{utils,modules,project}/**/*.test.ts'],
       transform: { ...pdfJs, '\\.(m?js|ts)$': 'babel-jest' },
-      transformIgnorePatterns: ['node_modules/(?!(plist|@exodus/bytes)/)'],
+      transformIgnorePatterns: ['node_modules/(?!(plist|unpdf|@exodus/bytes)/)'],
       setupFiles: ['<rootDir>/test/setup/seed.ts'],
     },
     {
