@@ -1,4 +1,4 @@
-import { addMonths, earliestOf, januaryOf, latestOf, yearOf, type Month } from './calendar';
+import { addMonths, januaryOf, latestOf, yearOf, type Month } from './calendar';
 
 /** A run of months. Unless a function says otherwise, a list of them is in order of time and has no overlaps. */
 export interface Span {
@@ -11,21 +11,24 @@ export const spanOf = (from: Month, count: number): Span => ({ from, end: addMon
 
 export const wholeYear = (year: number): Span => spanOf(januaryOf(year), 12);
 
-export const byBeginning = (a: Span, b: Span): number => a.from - b.from;
-
 export const monthsIn = (spans: readonly Span[]): number =>
   spans.reduce((count, span) => count + span.end - span.from, 0);
 
 /** What lies within the bounds. */
-export const within = (spans: readonly Span[], bounds: Span): Span[] =>
-  spans
-    .map(span => ({ from: latestOf(span.from, bounds.from), end: earliestOf(span.end, bounds.end) }))
-    .filter(span => span.from < span.end);
+export function within(spans: readonly Span[], bounds: Span): Span[] {
+  const parts: Span[] = [];
+  spans.forEach(span => {
+    const from = span.from > bounds.from ? span.from : bounds.from;
+    const end = span.end < bounds.end ? span.end : bounds.end;
+    if (from < end) parts.push({ from, end });
+  });
+  return parts;
+}
 
 /** Takes spans in any order, overlapping or not. */
 export function joined(spans: readonly Span[]): Span[] {
   const runs: Span[] = [];
-  for (const { from, end } of [...spans].sort(byBeginning)) {
+  for (const { from, end } of [...spans].sort((a, b) => a.from - b.from)) {
     const last = runs.at(-1);
     if (last && from <= last.end) runs[runs.length - 1] = { from: last.from, end: latestOf(last.end, end) };
     else runs.push({ from, end });
@@ -33,41 +36,42 @@ export function joined(spans: readonly Span[]): Span[] {
   return runs;
 }
 
+/** The place of the first span that ends after the month, or the list's length. */
+export function placeOf(spans: readonly Span[], month: Month): number {
+  let low = 0;
+  for (let high = spans.length; low < high;) {
+    const middle = (low + high - ((low + high) % 2)) / 2;
+    if (spans[middle].end > month) high = middle;
+    else low = middle + 1;
+  }
+  return low;
+}
+
+/** The months within the bounds that lie in none of the spans. */
+export function gapsIn(spans: readonly Span[], { from, end }: Span): Span[] {
+  const gaps: Span[] = [];
+  for (let place = placeOf(spans, from); place < spans.length && spans[place].from < end; place++) {
+    if (spans[place].from > from) gaps.push({ from, end: spans[place].from });
+    from = spans[place].end;
+  }
+  if (from < end) gaps.push({ from, end });
+  return gaps;
+}
+
 export function without(spans: readonly Span[], holes: readonly Span[]): Span[] {
   const rest: Span[] = [];
-  let next = 0;
-  for (let { from, end } of spans) {
-    while (next < holes.length && holes[next].end <= from) next++;
-    for (let index = next; index < holes.length && holes[index].from < end; index++) {
-      if (holes[index].from > from) rest.push({ from, end: holes[index].from });
-      from = holes[index].end;
-    }
-    if (from < end) rest.push({ from, end });
-  }
+  spans.forEach(span => rest.push(...gapsIn(holes, span)));
   return rest;
 }
 
-export const sharedBy = (spans: readonly Span[], others: readonly Span[]): Span[] =>
-  without(spans, without(spans, others));
-
 export function firstMonths(spans: readonly Span[], count: number): Span[] {
+  const first: Span[] = [];
   let left = count;
-  return spans.flatMap(({ from, end }) => {
-    const taken = Math.min(left, end - from);
-    left -= taken;
-    return taken > 0 ? [spanOf(from, taken)] : [];
+  spans.forEach(({ from, end }) => {
+    if (left > 0) first.push(spanOf(from, Math.min(left, end - from)));
+    left -= end - from;
   });
-}
-
-/** Each keeps what else it holds. */
-export function lastMonths<Run extends Span>(spans: readonly Run[], count: number): Run[] {
-  const last: Run[] = [];
-  for (let index = spans.length - 1, left = count; index >= 0 && left > 0; index--) {
-    const span = spans[index];
-    last.unshift({ ...span, from: latestOf(span.from, addMonths(span.end, -left)) });
-    left -= span.end - span.from;
-  }
-  return last;
+  return first;
 }
 
 /** Calls `visit` for the part of the span in each calendar year. */

@@ -29,13 +29,22 @@ export interface YearTax {
   readonly owed: number;
 }
 
+/** One person's incomes as a country counts them, with the tax on them alone. */
+export interface OwnTax<Incomes = { readonly own: number }> {
+  readonly incomes: Incomes;
+  readonly assessment: Assessment;
+}
+
 /** A couple pays the joint tax if that is lower than their own two, each in proportion to their income. */
-export function lowerOf(incomes: readonly number[], own: readonly Assessment[], joint: Assessment | null): YearTax[] {
-  return incomes.map((income, index) => {
-    if (!joint || joint.tax >= own[0].tax + own[1].tax) {
-      return { income, assessedIncome: income, assessment: own[index], isJoint: false, owed: own[index].tax };
-    }
-    const assessedIncome = incomes[0] + incomes[1];
-    return { income, assessedIncome, assessment: joint, isJoint: true, owed: (joint.tax * income) / assessedIncome };
-  });
+export function lowerOf(
+  { incomes, assessment }: OwnTax,
+  spouse: OwnTax | undefined,
+  joint: Assessment | null,
+): YearTax {
+  const income = incomes.own;
+  if (!spouse || !joint || joint.tax >= assessment.tax + spouse.assessment.tax) {
+    return { income, assessedIncome: income, assessment, isJoint: false, owed: assessment.tax };
+  }
+  const assessedIncome = income + spouse.incomes.own;
+  return { income, assessedIncome, assessment: joint, isJoint: true, owed: (joint.tax * income) / assessedIncome };
 }

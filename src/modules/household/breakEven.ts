@@ -1,4 +1,4 @@
-import { addMonths, type Month } from '@/utils/calendar';
+import { addMonths, earliestOf, type Month } from '@/utils/calendar';
 import { NO_EUROS, roundToCents, toCents, type Euros } from '@/utils/money';
 import type { Span } from '@/utils/spans';
 
@@ -22,7 +22,7 @@ export function staysAheadFrom(
 ): Month | null {
   const centsIn = (flows: readonly Flow[], month: Month): number =>
     flows.reduce((sum, { from, end, monthly }) => (from <= month && month < end ? sum + toCents(monthly) : sum), 0);
-  const turns = [bounds, ...ahead, ...behind].map(span => span.from).sort((a, b) => a - b);
+  const turns = [bounds, ...ahead, ...behind].map(span => earliestOf(span.from, bounds.end)).sort((a, b) => a - b);
 
   let lead = -toCents(cost);
   let since = bounds.from;

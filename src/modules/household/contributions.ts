@@ -46,7 +46,9 @@ export function contributionsOn(
 ): Contributions {
   const { luxembourg, germany } = law;
   const base = income.luxembourg + income.german;
-  let [health, care, levy] = [NONE, NONE, NONE];
+  let health = NONE;
+  let care = NONE;
+  let levy = NONE;
   if (insurer === 'LU') {
     health = chargeOf(luxembourg.healthPct.value, Math.min(base, luxembourg.monthlyCeiling.value));
     care = chargeOf(luxembourg.carePct.value, Math.max(0, base - luxembourg.careAllowance.value));

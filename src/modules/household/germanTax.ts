@@ -1,7 +1,7 @@
 import type { ParameterSet } from '@/modules/parameters';
 import { yearOf } from '@/utils/calendar';
 import { roundDown, roundUp } from '@/utils/money';
-import { lowerOf, type Assessment, type Taxpayer, type YearTax } from './assessment';
+import type { Assessment, OwnTax, Taxpayer } from './assessment';
 import type { Household } from './household';
 
 /** The tariff's formulas count income in this unit. */
@@ -32,7 +32,8 @@ export interface GermanIncomes {
 
 export function germanIncomesOf({ income, contributions }: Taxpayer, law: ParameterSet): GermanIncomes {
   const deductions = law.germany.taxDeductions.value;
-  let [german, foreign] = [0, 0];
+  let german = 0;
+  let foreign = 0;
   income.pensions.forEach(({ country, monthly, startMonth }) => {
     const counted = (12 * monthly * taxableSharePct(law, yearOf(startMonth))) / 100;
     if (country === 'DE') german += counted;
@@ -69,21 +70,13 @@ function assessAbroad({ own, taxable, foreign }: GermanIncomes, law: ParameterSe
     : { taxable: rateBase, foreign: 0, rateBase, tariffTax: tax, tax };
 }
 
-export function germanTaxes(people: readonly Taxpayer[], { law, residence }: Household): YearTax[] {
-  const incomes = people.map(person => germanIncomesOf(person, law));
-  const own = incomes.map(one => {
-    if (residence === 'DE') return assess(one.taxable, one.foreign, false, law);
-    // France taxes its residents' German pensions itself.
-    return residence === 'FR' ? NO_TAX : assessAbroad(one, law);
-  });
-  const [first, second] = [incomes[0], incomes.at(1)];
-  const joint =
-    second && residence === 'DE'
-      ? assess(first.taxable + second.taxable, first.foreign + second.foreign, true, law)
-      : null;
-  return lowerOf(
-    incomes.map(one => one.own),
-    own,
-    joint,
-  );
+export function ownGermanTax(person: Taxpayer, { law, residence }: Household): OwnTax<GermanIncomes> {
+  const incomes = germanIncomesOf(person, law);
+  if (residence === 'DE') return { incomes, assessment: assess(incomes.taxable, incomes.foreign, false, law) };
+  // France taxes its residents' German pensions itself.
+  return { incomes, assessment: residence === 'FR' ? NO_TAX : assessAbroad(incomes, law) };
 }
+
+/** Null where it is not allowed. */
+export const jointGermanTax = (a: GermanIncomes, b: GermanIncomes, { law, residence }: Household): Assessment | null =>
+  residence === 'DE' ? assess(a.taxable + b.taxable, a.foreign + b.foreign, true, law) : null;

@@ -2,6 +2,7 @@ import type { ParameterSet } from '@/modules/parameters';
 import type { Country, Facts } from '@/modules/profile';
 import { addMonths, ageOf, monthOf, type Month } from '@/utils/calendar';
 import type { Euros } from '@/utils/money';
+import { remembered } from '@/utils/remembered';
 
 /** Gross, in today's euros. A third country's is after that country's own deductions. */
 export interface PaidPension {
@@ -21,14 +22,14 @@ export interface Household {
   readonly spouse: { readonly pensions: readonly PaidPension[]; readonly jointBefore2028: boolean } | null;
 }
 
-export function householdOf(facts: Facts, residence: Country, law: ParameterSet): Household {
+export const householdOf = remembered((facts: Facts, residence: Country, law: ParameterSet): Household => {
   const { birthDate, childless, homeLevyPct, spouse } = facts;
   const defaultStart = addMonths(monthOf(birthDate), ageOf(law.luxembourg.standardAge.value));
   const pensions = (spouse?.pensions ?? [])
     .filter(({ monthly }) => monthly > 0)
     .map(({ country, monthly, startMonth }) => ({ country, monthly, startMonth: startMonth ?? defaultStart }));
   return { law, residence, childless, homeLevyPct, spouse: spouse && { ...spouse, pensions } };
-}
+});
 
 /** One person's pensions in one month, by who pays them. */
 export interface Income {

@@ -4,7 +4,8 @@ import { roundDown, roundUp } from '@/utils/money';
 type Brackets = ParameterSet['luxembourg']['taxTariff']['value'];
 
 function byBrackets(brackets: Brackets, income: number): number {
-  let [tax, pctBelow] = [0, 0];
+  let tax = 0;
+  let pctBelow = 0;
   for (let index = 0; index < brackets.length && income > brackets[index].above; index++) {
     const { above, pct } = brackets[index];
     tax += (income - above) * (pct - pctBelow);

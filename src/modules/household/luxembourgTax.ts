@@ -1,7 +1,7 @@
 import type { ParameterSet } from '@/modules/parameters';
 import { januaryOf, type Month } from '@/utils/calendar';
 import { roundDown, roundToCents } from '@/utils/money';
-import { lowerOf, type Assessment, type Taxpayer, type YearTax } from './assessment';
+import type { Assessment, OwnTax, Taxpayer } from './assessment';
 import type { Household } from './household';
 import { luxembourgTariff } from './luxembourgTariff';
 
@@ -39,18 +39,17 @@ function mayBeAssimilated(couple: readonly Incomes[], sum: Incomes, { law, resid
 }
 
 /** Before the pensioner's credit. Only the paying country taxes a pension (treaty of 2012, art. 17, 22). */
-export function luxembourgTaxes(people: readonly Taxpayer[], month: Month, household: Household): YearTax[] {
+export function ownLuxembourgTax(person: Taxpayer, { law, residence }: Household): OwnTax<Incomes> {
+  const incomes = incomesOf(person, law);
+  return { incomes, assessment: assess(incomes.own, residence === 'LU' ? incomes.foreign : 0, false, law) };
+}
+
+/** Null where it is not allowed. */
+export function jointLuxembourgTax(a: Incomes, b: Incomes, month: Month, household: Household): Assessment | null {
   const { law, residence, spouse } = household;
-  const isResident = residence === 'LU';
-  const incomes = people.map(person => incomesOf(person, law));
-  let joint: Assessment | null = null;
-  if (spouse?.jointBefore2028 && month < jointTaxEnd(law)) {
-    const sum = { own: incomes[0].own + incomes[1].own, foreign: incomes[0].foreign + incomes[1].foreign };
-    if (isResident || mayBeAssimilated(incomes, sum, household)) joint = assess(sum.own, sum.foreign, true, law);
-  }
-  return lowerOf(
-    incomes.map(({ own }) => own),
-    incomes.map(({ own, foreign }) => assess(own, isResident ? foreign : 0, false, law)),
-    joint,
-  );
+  if (!spouse?.jointBefore2028 || month >= jointTaxEnd(law)) return null;
+  const sum = { own: a.own + b.own, foreign: a.foreign + b.foreign };
+  return residence === 'LU' || mayBeAssimilated([a, b], sum, household)
+    ? assess(sum.own, sum.foreign, true, law)
+    : null;
 }

@@ -1,12 +1,13 @@
 import type { Country } from '@/modules/profile';
 import type { Month } from '@/utils/calendar';
 import { roundToCents, type Euros } from '@/utils/money';
-import type { Taxpayer, YearTax } from './assessment';
+import { remembered } from '@/utils/remembered';
+import { lowerOf, type Taxpayer, type YearTax } from './assessment';
 import { contributionsOn, insurerOf } from './contributions';
-import { germanTaxes } from './germanTax';
+import { jointGermanTax, ownGermanTax } from './germanTax';
 import { incomeOf, type Household, type PaidPension } from './household';
 import { pensionerCredit } from './luxembourgTariff';
-import { luxembourgTaxes } from './luxembourgTax';
+import { jointLuxembourgTax, ownLuxembourgTax } from './luxembourgTax';
 
 /** A month from gross to net. The lines add up, and a tax can be below zero. */
 export interface NetLines {
@@ -32,11 +33,29 @@ export interface NetMonth {
   readonly together: Euros | null;
 }
 
-function taxpayerOf(pensions: readonly PaidPension[], household: Household, insurer?: Country): Taxpayer {
+/** All of a person's month that does not depend on a spouse. */
+function assessAlone(pensions: readonly PaidPension[], household: Household, insurer?: Country) {
   const income = incomeOf(pensions);
   const contributions = contributionsOn(income, insurer ?? insurerOf(pensions, household.residence), household);
-  return { income, contributions };
+  const taxpayer = { income, contributions };
+  const gross = roundToCents(income.luxembourg + income.german + income.other);
+  return {
+    income,
+    contributions,
+    gross,
+    due: roundToCents(contributions.health.amount + contributions.care.amount + contributions.levy.amount),
+    credit: income.luxembourg > 0 ? pensionerCredit(household.law, roundToCents(12 * gross)) : 0,
+    luxembourg: ownLuxembourgTax(taxpayer, household),
+    germany: ownGermanTax(taxpayer, household),
+  };
 }
+
+type Alone = ReturnType<typeof assessAlone>;
+
+/** The spouse's pensions are the same in every month. */
+const spouseAlone = remembered(
+  (household: Household) => household.spouse && assessAlone(household.spouse.pensions, household),
+);
 
 /** The month in which the user is paid these pensions. `insurer` overrides the user's, as a job does. */
 export function netMonth(
@@ -45,20 +64,24 @@ export function netMonth(
   household: Household,
   insurer?: Country,
 ): NetMonth {
-  const people = [taxpayerOf(pensions, household, insurer)];
-  if (household.spouse) people.push(taxpayerOf(household.spouse.pensions, household));
-  const inLuxembourg = luxembourgTaxes(people, month, household);
-  const inGermany = germanTaxes(people, household);
+  const user = assessAlone(pensions, household, insurer);
+  const spouse = spouseAlone(household);
+  const jointInLuxembourg =
+    spouse && jointLuxembourgTax(user.luxembourg.incomes, spouse.luxembourg.incomes, month, household);
+  const jointInGermany = spouse && jointGermanTax(user.germany.incomes, spouse.germany.incomes, household);
 
-  const nets = people.map(({ income, contributions }, index): PersonalNet => {
-    const gross = roundToCents(income.luxembourg + income.german + income.other);
-    const due = roundToCents(contributions.health.amount + contributions.care.amount + contributions.levy.amount);
-    const credit = income.luxembourg > 0 ? pensionerCredit(household.law, roundToCents(12 * gross)) : 0;
-    const luxembourgTax = roundToCents((inLuxembourg[index].owed - credit) / 12);
-    const germanTax = roundToCents(inGermany[index].owed / 12);
+  function netOf(
+    { income, contributions, gross, due, credit, luxembourg, germany }: Alone,
+    other: Alone | null,
+  ): PersonalNet {
+    const inLuxembourg = lowerOf(luxembourg, other?.luxembourg, jointInLuxembourg);
+    const inGermany = lowerOf(germany, other?.germany, jointInGermany);
+    const luxembourgTax = roundToCents((inLuxembourg.owed - credit) / 12);
+    const germanTax = roundToCents(inGermany.owed / 12);
     const net = roundToCents(gross - due - luxembourgTax - germanTax);
     const lines = { gross, contributions: due, luxembourgTax, germanTax, net };
-    return { income, contributions, luxembourgTax: inLuxembourg[index], credit, germanTax: inGermany[index], lines };
-  });
-  return { user: nets[0], together: household.spouse && roundToCents(nets[0].lines.net + nets[1].lines.net) };
+    return { income, contributions, luxembourgTax: inLuxembourg, credit, germanTax: inGermany, lines };
+  }
+  const own = netOf(user, spouse);
+  return { user: own, together: spouse && roundToCents(own.lines.net + netOf(spouse, user).lines.net) };
 }

@@ -30,7 +30,13 @@ function onTopOf(salary: PaidPension, pensions: readonly PaidPension[], month: M
   const both = netMonth([salary, ...pensions], month, household, 'LU').user.lines;
   const alone = netMonth([salary], month, household, 'LU').user.lines;
   const added = (line: keyof NetLines): Euros => roundToCents(both[line] - alone[line]);
-  return Object.fromEntries(LINES.map(line => [line, added(line)])) as Record<keyof NetLines, Euros>;
+  return {
+    gross: added('gross'),
+    contributions: added('contributions'),
+    luxembourgTax: added('luxembourgTax'),
+    germanTax: added('germanTax'),
+    net: added('net'),
+  };
 }
 
 function phaseOf(from: Month, end: Month, { pensions: all, workEnd }: Payments, household: Household): Phase {

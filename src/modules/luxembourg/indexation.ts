@@ -2,6 +2,7 @@ import type { ParameterSet } from '@/modules/parameters';
 import type { Basis } from '@/modules/record';
 import { latestOf, monthOf, type Month } from '@/utils/calendar';
 import { roundDown } from '@/utils/money';
+import { remembered } from '@/utils/remembered';
 
 export interface Indexation {
   /** The later of the start and the 65th birthday, with the tranches until then and the index that they give. */
@@ -23,12 +24,12 @@ export function tranchesUntil({ law, thisMonth, assumptions }: Basis, horizon: M
 }
 
 /** Each step is cut, not rounded, to two decimals. */
-export function indexAfter({ luxembourg }: ParameterSet, tranches: number): number {
+export const indexAfter = remembered(({ luxembourg }: ParameterSet, tranches: number): number => {
   const step = 1 + luxembourg.tranchePct.value / 100;
   let index = luxembourg.currentIndex.value;
   for (let done = 0; done < tranches; done++) index = roundDown(index * step, 2);
   return index;
-}
+});
 
 /**
  * Gives the index and the prices of any month. One before the 65th birthday gets an even share of the rise until then,
@@ -37,14 +38,12 @@ export function indexAfter({ luxembourg }: ParameterSet, tranches: number): numb
 export function indexer(basis: Basis, standardBirthday: Month): (month: Month) => Indexation {
   const { law, thisMonth, assumptions } = basis;
   const current = law.luxembourg.currentIndex.value;
-  const known = new Map<number, number>();
   return month => {
     const horizon = latestOf(month, standardBirthday);
     const months = month - thisMonth;
     if (months <= 0) return { horizon, tranches: 0, indexAtHorizon: current, index: current, priceRise: 1 };
     const tranches = tranchesUntil(basis, horizon, standardBirthday);
-    const indexAtHorizon = known.get(tranches) ?? indexAfter(law, tranches);
-    known.set(tranches, indexAtHorizon);
+    const indexAtHorizon = indexAfter(law, tranches);
     const index = current * (indexAtHorizon / current) ** (months / (horizon - thisMonth));
     return {
       horizon,

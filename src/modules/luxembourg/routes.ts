@@ -1,5 +1,5 @@
 import type { ParameterSet } from '@/modules/parameters';
-import type { Basis, InsuranceRecord, Kind, Spell } from '@/modules/record';
+import type { Basis, InsuranceRecord, Kind, Run } from '@/modules/record';
 import { addMonths, ageOf, earliestOf, januaryOf, latestOf, NEVER, yearOf, type Month } from '@/utils/calendar';
 
 /** At 65; from 57 on compulsory months; from 60 on months of any kind (CSS art. 183, 184). */
@@ -24,20 +24,21 @@ const ALWAYS = januaryOf(0);
 
 /** The route at 60 asks for more than a full career, by the year in which that was reached. */
 export function extraMonthsFor({ luxembourg }: ParameterSet, yearReached: number): number {
-  const steps = Object.entries(luxembourg.extraMonthsByYearReached.value);
-  return steps.findLast(([year]) => Number(year) <= yearReached)?.[1] ?? 0;
+  const steps: Record<string, number> = luxembourg.extraMonthsByYearReached.value;
+  const step = Object.keys(steps).findLast(year => Number(year) <= yearReached);
+  return step ? steps[step] : 0;
 }
 
 export const standardBirthday = ({ birthMonth }: InsuranceRecord, law: ParameterSet): Month =>
   addMonths(birthMonth, ageOf(law.luxembourg.standardAge.value));
 
 /** The first month before which so many months of these kinds lie, counted from `since`. */
-function reachedBy(spells: readonly Spell[], kinds: Kinds, withAbroad: boolean, needed: number, since = ALWAYS): Month {
+function reachedBy(runs: readonly Run[], kinds: Kinds, withAbroad: boolean, needed: number, since = ALWAYS): Month {
   let left = needed;
   if (left <= 0) return since;
-  for (let index = 0; index < spells.length; index++) {
-    const { kind, from, end } = spells[index];
-    if (end <= since || kind === null || !(kind === 'abroad' ? withAbroad : kinds[kind])) continue;
+  for (let index = 0; index < runs.length; index++) {
+    const { kind, from, end } = runs[index];
+    if (end <= since || !(kind === 'abroad' ? withAbroad : kinds[kind])) continue;
     left -= end - (from > since ? from : since);
     if (left <= 0) return addMonths(end, left);
   }
@@ -48,19 +49,19 @@ function reachedBy(spells: readonly Spell[], kinds: Kinds, withAbroad: boolean, 
 export function minimumPeriodEnd(record: InsuranceRecord, { luxembourg }: ParameterSet, withAbroad = true): Month {
   const needed = luxembourg.minimumMonths.value - (withAbroad ? record.foreignMonths : 0);
   return latestOf(
-    reachedBy(record.spells, OWN, false, luxembourg.minimumOwnMonths.value),
-    reachedBy(record.spells, NATIONAL.minimum, withAbroad, needed),
+    reachedBy(record.runs, OWN, false, luxembourg.minimumOwnMonths.value),
+    reachedBy(record.runs, NATIONAL.minimum, withAbroad, needed),
   );
 }
 
 /** The first month before which a full career of any kinds is complete. The two totals count first. */
 export function fullCareerEnd(record: InsuranceRecord, { luxembourg }: ParameterSet, withAbroad = true): Month {
   const totals = record.complementaryMonths + (withAbroad ? record.foreignMonths : 0);
-  return reachedBy(record.spells, NATIONAL.any, withAbroad, luxembourg.earlyMonths.value - totals);
+  return reachedBy(record.runs, NATIONAL.any, withAbroad, luxembourg.earlyMonths.value - totals);
 }
 
 export function openingsOf(record: InsuranceRecord, law: ParameterSet, withAbroad = true): Openings {
-  const { spells, birthMonth, foreignMonths } = record;
+  const { runs, birthMonth, foreignMonths } = record;
   const { earlyMonths, earlyAgeCompulsory, earlyAgeAnyPeriods, standardAge } = law.luxembourg;
   const minimum = minimumPeriodEnd(record, law, withAbroad);
   const from = (age: number, condition: Month): Month =>
@@ -70,8 +71,8 @@ export function openingsOf(record: InsuranceRecord, law: ParameterSet, withAbroa
   const extra = full === NEVER ? 0 : extraMonthsFor(law, yearOf(addMonths(full, -1)));
   return {
     standard: from(standardAge.value, ALWAYS),
-    earlyCompulsory: from(earlyAgeCompulsory.value, reachedBy(spells, NATIONAL.compulsory, withAbroad, compulsory)),
-    earlyAnyPeriods: from(earlyAgeAnyPeriods.value, reachedBy(spells, NATIONAL.extra, withAbroad, extra, full)),
+    earlyCompulsory: from(earlyAgeCompulsory.value, reachedBy(runs, NATIONAL.compulsory, withAbroad, compulsory)),
+    earlyAnyPeriods: from(earlyAgeAnyPeriods.value, reachedBy(runs, NATIONAL.extra, withAbroad, extra, full)),
   };
 }
 

@@ -1,6 +1,7 @@
 import type { ParameterSet } from '@/modules/parameters';
 import type { Child } from '@/modules/profile';
 import { addMonths, ageIn, ageOf, type Month } from '@/utils/calendar';
+import { remembered } from '@/utils/remembered';
 import { joined, spanOf, type Span } from '@/utils/spans';
 
 /** The months that the children claimed by this parent can bring. */
@@ -11,7 +12,7 @@ export interface ChildTime {
   readonly raising: readonly Span[];
 }
 
-export function childTimeOf(children: readonly Child[], { luxembourg }: ParameterSet): ChildTime {
+export const childTimeOf = remembered((children: readonly Child[], { luxembourg }: ParameterSet): ChildTime => {
   const { months, longMonths, longFromOlderChildren, olderChildrenUnderAge } = luxembourg.babyYears.value;
   const oldestFirst = [...children].sort((a, b) => a.birthMonth - b.birthMonth);
   const windows = oldestFirst.flatMap(({ birthMonth, claimed }, place) => {
@@ -26,4 +27,4 @@ export function childTimeOf(children: readonly Child[], { luxembourg }: Paramete
   });
   const young = ageOf(luxembourg.childRaising.value.underAge);
   return { windows, raising: joined(windows.map(({ birthMonth }) => spanOf(birthMonth, young))) };
-}
+});

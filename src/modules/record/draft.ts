@@ -1,72 +1,54 @@
-import { spanOfPeriod, type Dates } from '@/modules/profile';
-import { addMonths, type Month } from '@/utils/calendar';
-import { byBeginning, forEachYear, type Span } from '@/utils/spans';
-import type { Kind, Spell } from './record';
+import { addMonths, yearOf, type Month } from '@/utils/calendar';
+import { forEachYear, gapsIn, placeOf, type Span } from '@/utils/spans';
+import type { Kind, Run, Spell } from './record';
 
 /** A record while it is laid down. Each step takes only months that are still free. */
 export interface Draft {
-  /** In no order. */
-  spells: Spell[];
-  readonly free: Span[];
+  /** In order of time. The months between them are free. */
+  readonly spells: Spell[];
   /** Pay that was recorded without months, by the January that holds it for as long as that is free. */
   readonly loosePay: Map<Month, number>;
 }
 
-export const spellOf = (kind: Kind | null, year: number, from: Month, end: Month, pay = 0, cost = 0): Spell => ({
-  kind,
-  year,
-  from,
-  end,
-  pay,
-  credit: 0,
-  cost,
-});
-
-/** Removes the wanted months from the list, and gives those that it held. */
-function take(free: Span[], wanted: Span): Span[] {
-  const taken: Span[] = [];
-  let index = wanted.from < wanted.end ? free.findIndex(span => span.end > wanted.from) : -1;
-  while (index >= 0 && index < free.length && free[index].from < wanted.end) {
-    const { from, end } = free[index];
-    const rest: Span[] = [];
-    if (from < wanted.from) rest.push({ from, end: wanted.from });
-    if (end > wanted.end) rest.push({ from: wanted.end, end });
-    taken.push({ from: from > wanted.from ? from : wanted.from, end: end < wanted.end ? end : wanted.end });
-    free.splice(index, 1, ...rest);
-    index += rest.length;
-  }
-  return taken;
-}
+export const copyOf = ({ spells, loosePay }: Draft): Draft => ({ spells: [...spells], loosePay: new Map(loosePay) });
 
 type Monthly = (year: number) => number;
 
 /** Gives the free months of a span their kind, and returns their spells. */
-export function fill(draft: Draft, span: Span, kind: Kind, payIn?: Monthly, costIn?: Monthly): Spell[] {
-  const { spells, free, loosePay } = draft;
-  const countBefore = spells.length;
+export function fill({ spells, loosePay }: Draft, span: Span, kind: Kind, payIn?: Monthly, costIn?: Monthly): Spell[] {
+  const added: Spell[] = [];
+  // A bought month's base is revalued unlike pay and is never refunded, so the two stay apart.
+  const takesLoosePay = kind !== 'bought';
   function add(year: number, from: Month, end: Month): void {
     const pay = payIn ? payIn(year) : 0;
     const cost = costIn ? costIn(year) : 0;
-    const loose = loosePay.get(from);
-    const next = loose === undefined ? from : addMonths(from, 1);
-    if (loose !== undefined) {
+    const loose = takesLoosePay && loosePay.get(from);
+    const next = loose ? addMonths(from, 1) : from;
+    if (loose) {
       loosePay.delete(from);
-      spells.push(spellOf(kind, year, from, next, pay + loose, cost));
+      added.push({ kind, year, from, end: next, pay: pay + loose, credit: 0, cost });
     }
-    if (next < end) spells.push(spellOf(kind, year, next, end, pay, cost));
+    if (next < end) added.push({ kind, year, from: next, end, pay, credit: 0, cost });
   }
-  take(free, span).forEach(taken => forEachYear(taken, add));
-  return spells.slice(countBefore);
+  gapsIn(spells, span).forEach(free => {
+    const countBefore = added.length;
+    forEachYear(free, add);
+    spells.splice(placeOf(spells, free.from), 0, ...added.slice(countBefore));
+  });
+  return added;
 }
 
-/** The months of each period within the bounds, in order of time. Where two overlap, the later in the list wins. */
-export function stretchesOf<Period extends Dates>(
-  periods: readonly Period[],
-  bounds: Span,
-): (Span & { period: Period })[] {
-  const open = bounds.from < bounds.end ? [bounds] : [];
-  return [...periods]
-    .reverse()
-    .flatMap(period => take(open, spanOfPeriod(period)).map(({ from, end }) => ({ from, end, period })))
-    .sort(byBeginning);
+/** Pay that no month has taken gets a spell without a kind. */
+export function finished({ spells, loosePay }: Draft): { spells: Spell[]; runs: Run[] } {
+  const runs: Run[] = [];
+  let run: { kind: Kind; from: Month; end: Month } | undefined;
+  spells.forEach(({ kind, from, end }) => {
+    if (run?.end === from && run.kind === kind) run.end = end;
+    else if (kind) runs.push((run = { kind, from, end }));
+  });
+  loosePay.forEach((pay, from) => {
+    const spell = { kind: null, year: yearOf(from), from, end: addMonths(from, 1), pay, credit: 0, cost: 0 };
+    spells.splice(placeOf(spells, from), 0, spell);
+  });
+  return { spells, runs };
 }

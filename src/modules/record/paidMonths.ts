@@ -1,9 +1,10 @@
 import type { PeriodOf } from '@/modules/profile';
 import { yearOf } from '@/utils/calendar';
 import { roundToCents, type Euros } from '@/utils/money';
-import { firstMonths, monthsIn, within, type Span } from '@/utils/spans';
+import { firstMonths, gapsIn, monthsIn, type Span } from '@/utils/spans';
 import type { Basis } from './basis';
-import { fill, stretchesOf, type Draft } from './draft';
+import { fill, type Draft } from './draft';
+import { stretchesOf } from './stretches';
 
 /** What a month of continued insurance costs on a base of so many minimum wages (CSS art. 173, 238). */
 export function voluntaryCost({ luxembourg }: Basis['law'], minimumWages: number): Euros {
@@ -28,7 +29,7 @@ export function addVoluntary(
   let lowestLeft = lowestMonths;
   for (const stretch of stretchesOf(periods, bounds)) {
     const { minimumWages } = stretch.period;
-    const lowest = minimumWages === null ? firstMonths(within(draft.free, stretch), lowestLeft) : [];
+    const lowest = minimumWages === null ? firstMonths(gapsIn(draft.spells, stretch), lowestLeft) : [];
     lowestLeft -= monthsIn(lowest);
     for (const span of lowest) insure(span, 1 / lowestDivisor);
     insure(stretch, minimumWages ?? 1);

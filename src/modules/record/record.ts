@@ -17,6 +17,11 @@ export interface Spell extends Span {
   readonly cost: number;
 }
 
+/** Months in a row of one kind. */
+export interface Run extends Span {
+  readonly kind: Kind;
+}
+
 /** Months with what each is worth, at index 100 and the wage level of 1984. */
 export type ValuedMonths = Span & { readonly worth: number };
 
@@ -31,8 +36,10 @@ export interface BabyYears {
 
 /** A life as the law sees it. */
 export interface InsuranceRecord {
-  /** In order of time. No month lies in two. */
+  /** In order of time. No month has two kinds. */
   readonly spells: readonly Spell[];
+  /** The same months without their amounts, for counting them. */
+  readonly runs: readonly Run[];
   readonly birthMonth: Month;
   /** The first month without work, by the stop age. */
   readonly stopMonth: Month;
@@ -50,10 +57,10 @@ export interface InsuranceRecord {
 
 export type KindCounts = Readonly<Record<Kind, number>>;
 
-export function kindsBefore({ spells }: InsuranceRecord, month: Month): KindCounts {
+export function kindsBefore({ runs }: InsuranceRecord, month: Month): KindCounts {
   const counts = { work: 0, baby: 0, voluntary: 0, bought: 0, abroad: 0, credited: 0 };
-  spells.forEach(({ kind, from, end }) => {
-    if (kind !== null && from < month) counts[kind] += (end < month ? end : month) - from;
+  runs.forEach(({ kind, from, end }) => {
+    if (from < month) counts[kind] += (end < month ? end : month) - from;
   });
   return counts;
 }
@@ -80,15 +87,18 @@ export const countsBefore = (record: InsuranceRecord, month: Month): MonthCounts
   countsOf(record, kindsBefore(record, month));
 
 /** Adds up a monthly amount over the months before one. */
-export const sumBefore = (spells: readonly Spell[], month: Month, amountOf: (spell: Spell) => number): number =>
-  spells.reduce((sum, spell) => {
-    const { from, end } = spell;
-    return from < month ? sum + amountOf(spell) * ((end < month ? end : month) - from) : sum;
-  }, 0);
+export function sumBefore(spells: readonly Spell[], month: Month, amountOf: (spell: Spell) => number): number {
+  let sum = 0;
+  for (let place = 0; place < spells.length; place++) {
+    const spell = spells[place];
+    if (spell.from < month) sum += amountOf(spell) * ((spell.end < month ? spell.end : month) - spell.from);
+  }
+  return sum;
+}
 
 export const costBefore = ({ spells }: InsuranceRecord, month: Month): Euros =>
   roundToCents(sumBefore(spells, month, spell => spell.cost));
 
 /** The month after the last one of work, if there is any. */
-export const workEndOf = ({ spells }: InsuranceRecord): Month | null =>
-  spells.findLast(spell => spell.kind === 'work')?.end ?? null;
+export const workEndOf = ({ runs }: InsuranceRecord): Month | null =>
+  runs.findLast(run => run.kind === 'work')?.end ?? null;
