@@ -27,7 +27,6 @@ const everythingSet = demoProfile('Zoé “B” 🌅', '1975-02-28', [], {
     manualTranches: 7,
     futureSalary: { amount: 91_234.56, year: 2026 },
   },
-  workingPct: 80,
   german: { points: 14.4439, statementDate: '2026-03-12', has45Years: true, paidSince: '2038-03' },
   residence: 'FR',
   spouse: { pensions: [{ country: 'BE', monthly: 812.34, startMonth: '2041-01' }], jointBefore2028: false },
