@@ -1,0 +1,42 @@
+import type { Tour } from './Tour';
+
+/** From no statement at all, through every question, to a first figure. */
+export const life: Tour = async (app, visit) => {
+  const { t } = app;
+  await app.launch();
+  await app.createProfile('10.05.1982');
+  await app.press(t('career.noPaper.open'));
+  await app.fill({ [t('career.noPaper.from')]: '9/2005', [t('career.noPaper.salary')]: 62_000 });
+  await app.press(t('career.noPaper.addAway'));
+  await app.fillPeriod(2012, 2015);
+  await visit('no-paper');
+  await app.save();
+  await app.view.getByRole('heading', { name: t('life.title') }).waitFor();
+  await visit('life-open');
+  await app.press(t('common.continue'));
+  await visit('life-missing');
+  await app.choose(t('life.work.question'), t('common.no'));
+  await visit('life-last-month');
+  await app.press(t('common.close'));
+  await app.answer(t('life.work.question'), t('common.yes'));
+  await app.choose(t('life.abroad.question'), t('common.yes'));
+  await app.choose(t('life.abroad.country'), t('common.country.other'));
+  await app.fillPeriod('3/2005', '8/2004');
+  await app.press(t('common.save'));
+  await visit('life-abroad');
+  await app.fillPeriod('3/2004', '8/2005');
+  await app.save();
+  await app.choose(t('life.study.question'), t('common.yes'));
+  await app.fillPeriod('9/2000', '2/2004');
+  await app.save();
+  await app.choose(t('life.children.question'), t('common.yes'));
+  await app.fill({ [t('life.children.birthMonth')]: '6/2011' });
+  await visit('life-child');
+  await app.view.getByRole('radio', { name: t('life.children.me'), exact: true }).click();
+  await app.save();
+  await visit('life');
+  await app.press(t('common.continue'));
+  await app.press(t('common.showResults'));
+  await app.button(t('results.export')).waitFor();
+  await visit('results-estimated');
+};
