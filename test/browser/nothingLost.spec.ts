@@ -1,4 +1,5 @@
 import { expect } from '@playwright/test';
+import { withFacts } from '@/modules/profile';
 import { AppDriver } from '../../dev/browser/AppDriver';
 import { test } from '../../dev/browser/appTest';
 import { samplePhotos } from '../../dev/browser/samplePhotos';
@@ -16,7 +17,7 @@ async function typeYear(app, year) {
 }
 
 test('a reload during an import leaves the career as it was or whole', async ({ app, page, browser }) => {
-  await app.openResults({ ...crossBorder, career: crossBorder.career.slice(0, 2) });
+  await app.openResults(withFacts(crossBorder, { career: crossBorder.facts.career.slice(0, 2) }));
   await app.row('Career').click();
   await scanPhotos(app, await samplePhotos(browser));
   await app.press('Import');
@@ -46,9 +47,9 @@ test('a double tap on each saving button acts once', async ({ app, page, browser
   await tapTwice('Continue', 'Career');
   await typeYear(app, 1990);
   await tapTwice('Save and add another', 'Add year');
-  await app.fill({ [EARNINGS]: 20_000 });
+  await app.fill({ [EARNINGS]: 50_000 });
   await tapTwice('Save', 'Career');
-  await app.fillYears(span(1992, 1995, 20_000, 24_000));
+  await app.fillYears(span(1992, 1995, 40_000, 44_000));
   await tapTwice('Save', 'Career');
   await scanPhotos(app, await samplePhotos(browser));
   await tapTwice('Import', 'Career');
@@ -56,8 +57,14 @@ test('a double tap on each saving button acts once', async ({ app, page, browser
   await app.press('Delete this year');
   await tapTwice('Delete', 'Career');
   await app.press('Continue');
-  await app.choose('Do you still work', 'Yes');
-  await app.fill({ 'Months insured outside Luxembourg': 24 });
+  await app.answer('Do you still work', 'Yes');
+  await app.answer('another country', 'No');
+  await app.answer('study', 'No');
+  await app.choose('children', 'Yes');
+  await app.fill({ 'Month of birth': '3/2004' });
+  await app.choose('Which parent', 'Not me');
+  await tapTwice('Save', 'Not on your statement');
+  await expect(app.button(/^Born March 2004/)).toHaveCount(1);
   await tapTwice('Continue', 'Assumptions');
   await tapTwice('Continue', 'German pension');
   await tapTwice('Show results', 'My estimate');
@@ -141,14 +148,14 @@ test('Back saves valid edits and asks about invalid ones, also the browser’s',
   await app.row('Assumptions').click();
   await app.fill({ Inflation: '3,5' });
   await page.goBack();
-  await app.row('Salary growth 1%, inflation 3.5%').click();
+  await app.row('Inflation set to 3.5%').click();
   await app.fill({ Inflation: 'much' });
   await app.back();
   await app.press('Keep editing');
   await expect(app.field('Inflation')).toHaveValue('much');
   await page.goBack();
   await app.press('Discard');
-  await expect(app.row('Assumptions')).toContainText('inflation 3.5%');
+  await expect(app.row('Assumptions')).toContainText('Inflation set to 3.5%');
   await page.goBack();
   await expect(app.button('Create profile')).toBeVisible();
 });
@@ -159,7 +166,7 @@ test.describe('opened in 2056, past the parameter tables and past age 75', () =>
   for (const profile of [crossBorder, pensioner]) {
     test(`the profile "${profile.label}" shows its pension and can be edited`, async ({ app }) => {
       await app.openResults(profile);
-      await expect(app.headline).toContainText(/Due since.*€\d+,\d{3}/);
+      await expect(app.headline).toContainText(/€\d+,\d{3}.*Due since/);
       await expect(app.text('The legal figures may be out of date')).toBeVisible();
       await app.row('Profile').click();
       await app.fill({ 'Name of this profile': 'Renamed' });

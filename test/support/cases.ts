@@ -7,10 +7,9 @@ import plans from '../fixtures/cases/plans.json';
 /** Invented people, with results from a separate model-written implementation of the rules. */
 export const cases = { estimates, lives, households, plans };
 
-export const profileOfCase = (name, change = {}) =>
-  readEntry({
-    ...Object.values(cases)
-      .flat()
-      .find(one => one.name === name).input,
-    ...change,
-  }).profile;
+export const caseNamed = name =>
+  Object.values(cases)
+    .flat()
+    .find(one => one.name === name);
+
+export const profileOfCase = (name, change = {}) => readEntry({ ...caseNamed(name).input, ...change }).profile;

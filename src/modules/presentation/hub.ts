@@ -6,6 +6,7 @@ import { standardBirthday } from '@/modules/luxembourg';
 import type { Fact } from '@/utils/blocks';
 import type { Destination } from './advice';
 import { agePhrase } from './phrases';
+import { insuredWorkEnd } from './plans/gap';
 
 /** A further question with its answer, and the screen that goes into it. */
 export type HubRow = Fact & { readonly to: Destination };
@@ -25,9 +26,7 @@ export function canChooseStopAge(base: Estimate, earliest = earliestPension(base
   const { projection, record, basis, law } = base;
   const { min, max } = stopAgeRange(base);
   if (!earliest || min >= max || (projection && projection.start < basis.thisMonth)) return false;
-  const worksOn = earliest.record.spells.some(
-    ({ kind, end }) => (kind === 'work' || kind === 'abroad') && end > record.birthMonth + min,
-  );
+  const worksOn = (insuredWorkEnd(earliest.record) ?? 0) > record.birthMonth + min;
   return worksOn || earliest.start < standardBirthday(record, law);
 }
 

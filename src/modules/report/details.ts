@@ -42,8 +42,9 @@ const net: Part = (base, wording) => {
     ]),
     ...chapter(
       t('report.grossToNet', { month: format.month(base.settledMonth) }),
-      chunk(shown.explain('net', base, wording), 2),
+      shown.explain('net', base, wording).map(step => [step]),
     ),
+    ...(base.takeHome ? [{ cards: [], footnotes: [t('net.notYetLaw')] }] : []),
   ];
 };
 

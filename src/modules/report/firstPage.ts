@@ -1,4 +1,4 @@
-import { compact } from 'es-toolkit';
+import { compact, sumBy } from 'es-toolkit';
 import { bridgeOf, stopAgesOf, unmetGermanPeriod, withOtherPlan, type Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import * as shown from '@/modules/presentation';
@@ -8,9 +8,8 @@ import { chapter, type Band, type Card } from './band';
 
 const MAX_OTHER_PLANS = 3;
 
-function headlineCard(content: Headline | Message, subject: string): Card {
-  return { ...content, title: 'title' in content ? `${subject} · ${content.title}` : subject, look: 'headline' };
-}
+/** A headline's own caption names its subject. */
+const headlineCard = (content: Headline | Message): Card => ({ ...content, look: 'headline' });
 
 function headlines(base: Estimate, wording: Wording): Band {
   const { t } = wording;
@@ -24,16 +23,16 @@ function headlines(base: Estimate, wording: Wording): Band {
   const offer = bridge && shown.bridgeAdvice(bridge, base, wording);
   const changes = shown.unseenChanges(base, wording);
   const basis = compact([
-    changes && `${changes}.`,
+    changes && `${changes.replaceAll('\n', '; ')}.`,
     shown.assumptionsSummary(base, wording),
     ...cautions,
     unmetGermanPeriod(base) && t('german.conditions.brief'),
   ]);
   return {
     cards: compact([
-      headlineCard(shown.luxembourgHeadline(base, wording), t('results.luxembourg')),
-      german && headlineCard(shown.germanHeadline(base, wording), t('results.germany')),
-      takeHome && pensions.length > 0 && headlineCard(shown.takeHomeHeadline(takeHome, base, wording), t('net.title')),
+      headlineCard(shown.luxembourgHeadline(base, wording)),
+      german && headlineCard(shown.germanHeadline(base, wording)),
+      takeHome && pensions.length > 0 && headlineCard(shown.takeHomeHeadline(takeHome, base, wording)),
     ]),
     footnotes: compact([basis.join(' '), offer && `${offer.title}. ${offer.text}`]),
   };
@@ -105,3 +104,16 @@ export function firstPage(base: Estimate, others: readonly NamedPlan[], wording:
     { cards: [], footnotes: [t('report.disclaimer', { version: base.law.version })] },
   ];
 }
+
+const ROOMY_LINES = 36;
+const CHARACTERS_A_LINE = 125;
+
+/** Whether the page has room for larger type. */
+export const isRoomy = (bands: readonly Band[]): boolean =>
+  sumBy(bands, ({ cards, footnotes = [] }) => {
+    const texts = [...footnotes, ...cards.flatMap(card => [...(card.notes ?? []), card.table?.columns.join('') ?? ''])];
+    return (
+      sumBy(cards, card => card.table?.rows.length ?? 0) +
+      sumBy(texts, text => Math.ceil(text.length / CHARACTERS_A_LINE))
+    );
+  }) <= ROOMY_LINES;

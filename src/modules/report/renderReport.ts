@@ -7,7 +7,7 @@ import type { Profile } from '@/modules/profile';
 import type { IsoDate } from '@/utils/calendar';
 import { mark } from '@/utils/mark';
 import { details } from './details';
-import { firstPage } from './firstPage';
+import { firstPage, isRoomy } from './firstPage';
 import { paginate } from './paginate';
 import { stylesheet } from './stylesheet';
 import { template } from './template';
@@ -37,6 +37,7 @@ export function renderReport({ profile, law, today, extent }: ReportOrder, wordi
     heading: t('report.heading'),
     profileName: profile.label,
     madeOn: t('report.madeOn', { date: format.date(today) }),
+    isRoomy: isRoomy(pages[0]),
     pages: pages.map((bands, index) => ({
       bands,
       isFirst: index === 0,

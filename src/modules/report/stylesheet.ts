@@ -38,11 +38,13 @@ td + td { font-variant-numeric: tabular-nums; white-space: nowrap; }
 .ruled td { border-top: 0.5pt solid ${colors.border}; }
 .plot { display: block; width: 100%; margin-top: 4pt; }
 .first { font-size: 7.5pt; line-height: 1.25; }
-.first .note { font-size: 7pt; }
-.first h3 { margin-bottom: 1pt; font-size: 8.5pt; }
+.roomy { font-size: 8.75pt; }
+.first .note { font-size: 0.92em; }
+.caption { min-height: 2.5em; font-weight: 600; }
+.first h3 { margin-bottom: 1pt; font-size: 1.12em; }
 .first th, .first td { padding-top: 0.6pt; padding-bottom: 0.6pt; }
 .first th { vertical-align: bottom; overflow-wrap: anywhere; }
-.first .band { padding-top: 6pt; }
+.first .band { padding-top: 0.85em; }
 .first .headline { padding: 5pt 8pt; }
 .bare, .prose { padding: 0; border: 0; }
 .bare td:first-child { white-space: nowrap; }

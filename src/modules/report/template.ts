@@ -9,7 +9,7 @@ export const template = `<!doctype html>
 </head>
 <body>
 {{#pages}}
-<article class="page{{#isFirst}} first{{/isFirst}}">
+<article class="page{{#isFirst}} first{{#isRoomy}} roomy{{/isRoomy}}{{/isFirst}}">
 <p class="note running"><bdi>{{profileName}}</bdi><span>{{number}}</span></p>
 {{#isFirst}}
 <header>
@@ -32,7 +32,7 @@ export const template = `<!doctype html>
     <div class="card {{look}}">
       {{#title}}<h3>{{.}}</h3>{{/title}}
       {{#text}}<p>{{.}}</p>{{/text}}
-      {{#caption}}<p>{{.}}</p><p class="figure">{{figure}}</p><p>{{unit}}</p>{{/caption}}
+      {{#caption}}<p class="caption">{{.}}</p><p class="figure">{{figure}}</p><p>{{unit}}</p>{{/caption}}
       {{#intro}}<p class="note">{{.}}</p>{{/intro}}
       {{#plot}}
       <svg class="plot" viewBox="0 0 {{width}} {{height}}" font-size="11" fill="{{ink}}" aria-hidden="true">

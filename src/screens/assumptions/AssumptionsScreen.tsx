@@ -7,6 +7,7 @@ import { RotateCcwIcon } from '@/components/icons';
 import { Card } from '@/components/layout/Card';
 import { ListCard } from '@/components/layout/ListCard';
 import { useWording } from '@/context/SettingsProvider';
+import { useToday } from '@/context/useToday';
 import { assumptionsForm, toAssumptionFields, withAssumptionFields, type AssumptionFields } from '@/modules/inputs';
 import { luxembourgHeadline, unlikelyQuestion } from '@/modules/presentation';
 import { DEFAULT_ASSUMPTIONS, unlikelyYear } from '@/modules/profile';
@@ -15,6 +16,7 @@ import { LiveFormScreen } from '@/screens/shared/LiveFormScreen';
 import { useSetupStep } from '@/screens/shared/useSetupStep';
 import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
 import type { Message } from '@/utils/blocks';
+import { yearOfDate } from '@/utils/calendar';
 import { InflationNote } from './InflationNote';
 import { NoFutureWorkNotice } from './NoFutureWorkNotice';
 import { RateSlider } from './RateSlider';
@@ -23,6 +25,7 @@ import { TrancheFields } from './TrancheFields';
 function Assumptions({ id, profile, guided }: ProfileProps): ReactElement {
   const wording = useWording();
   const { t, format } = wording;
+  const today = useToday();
   const step = useSetupStep('Assumptions', profile.facts.germanInsured, guided);
   const initial = toAssumptionFields(profile.facts.assumptions);
   const rules = useMemo(() => assumptionsForm(wording), [wording]);
@@ -31,9 +34,9 @@ function Assumptions({ id, profile, guided }: ProfileProps): ReactElement {
 
   function doubt({ futureSalary }: AssumptionFields): Message | null {
     if (!futureSalary || futureSalary === initial.futureSalary) return null;
-    const record = { year: Infinity, months: 12, earnings: futureSalary };
+    const record = { year: yearOfDate(today), months: 12, earnings: futureSalary };
     const unlikely = unlikelyYear(record, profile.facts.career);
-    return unlikely && unlikelyQuestion(unlikely, record, wording);
+    return unlikely && unlikelyQuestion(unlikely, wording);
   }
 
   return (

@@ -36,7 +36,7 @@ export function CareerYearSheet({ id, profile: { facts }, row, onClose }: Props)
 
   function doubt(record: YearRecord): Message | null {
     const unlikely = row && sameFigures(row, record) ? null : unlikelyYear(record, others);
-    return unlikely && unlikelyQuestion(unlikely, record, wording);
+    return unlikely && unlikelyQuestion(unlikely, wording);
   }
 
   const save = (record: YearRecord): Promise<string> =>

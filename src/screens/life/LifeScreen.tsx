@@ -43,6 +43,7 @@ function Life({ id, profile, guided, addsAbroad }: ProfileProps<Routes['Life']>)
       title={t('life.title')}
       onBack={navigation.goBack}
       accessory={step.counter}
+      error={hasTried && hasOpenQuestions(facts) ? t('life.answerAll') : null}
       footer={<Button label={step.nextLabel} onPress={next} />}
     >
       {bar && <LifeBarCard bar={bar} />}

@@ -1,6 +1,7 @@
 import { useState, type ComponentType, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useInputForm } from '@/components/form/useInputForm';
+import { CalculatorIcon } from '@/components/icons';
 import { Notice } from '@/components/Notice';
 import { useWording } from '@/context/SettingsProvider';
 import { withOtherPlan, type Estimate } from '@/modules/estimate';
@@ -42,7 +43,11 @@ function Preview<Values>({
   const texts = useWatch({ control: form.control }) as inputs.Texts<Values>;
   const { data } = inputs.schemaOf(choice.rules(texts)).safeParse(texts);
   return data ? (
-    <Notice tone="good" text={planPreview(withOtherPlan(base, choice.apply(data)), main, wording)} />
+    <Notice
+      tone="good"
+      icon={CalculatorIcon}
+      text={planPreview(withOtherPlan(base, choice.apply(data)), main, wording)}
+    />
   ) : null;
 }
 

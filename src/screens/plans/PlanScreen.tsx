@@ -80,7 +80,7 @@ function OnePlan({ id, profile, planId }: ProfileProps<Routes['Plan']>): ReactEl
       <AdviceList
         id={id}
         advice={[
-          shown.gapAdvice(estimate, wording),
+          shown.gapRemedy(estimate, wording),
           shown.paybackAdvice(estimate, wording),
           shown.firstPhaseAdvice(estimate, wording),
           shown.planBreakEven(estimate, main, wording),

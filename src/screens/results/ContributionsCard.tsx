@@ -20,7 +20,7 @@ export function ContributionsCard({ id, estimate }: TabProps): ReactElement | nu
   if (!section) return null;
   return (
     <SectionCard section={section}>
-      {german && facts.answers.children !== 'given' && (
+      {german && facts.children.length === 0 && (
         <Toggle
           label={t('contributions.childless')}
           hint={t('contributions.childlessHint', {

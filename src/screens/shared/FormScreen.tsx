@@ -1,4 +1,4 @@
-import { useState, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { Button } from '@/components/Button';
 import type { InputForm } from '@/components/form/useInputForm';
 import { Screen } from '@/components/layout/Screen';
@@ -7,7 +7,7 @@ import { useWording } from '@/context/SettingsProvider';
 import { useSave } from '@/context/useSave';
 import { useAppNavigation } from '@/screens/navigator/routes';
 import type { Message } from '@/utils/blocks';
-import { doubtQuestion } from './doubtQuestion';
+import { useDoubt } from './useDoubt';
 import { useLeaveGuard } from './useLeaveGuard';
 import type { SetupStep } from './useSetupStep';
 
@@ -36,22 +36,16 @@ export function FormScreen<Values>({
   pinned,
   children,
 }: Props<Values>): ReactElement {
-  const wording = useWording();
-  const { t } = wording;
+  const { t } = useWording();
   const navigation = useAppNavigation();
   const save = useSave();
-  const [asked, setAsked] = useState<{ question: Message; answer: (isRight: boolean) => void } | null>(null);
+  const { isConfirmed, question } = useDoubt();
 
   /** Resolves to null where the user would rather correct the values. */
   async function submit(onSaved?: (id: string) => void): Promise<boolean | null> {
     const values = await form.validate();
     if (!values) return false;
-    const question = doubt?.(values);
-    if (
-      question &&
-      !(await new Promise<boolean>(answer => setAsked({ question, answer })).finally(() => setAsked(null)))
-    )
-      return null;
+    if (!(await isConfirmed(doubt?.(values)))) return null;
     return save.run(async () => {
       const id = await store(values);
       form.markSaved();
@@ -74,7 +68,7 @@ export function FormScreen<Values>({
       footer={<Button label={step.nextLabel} onPress={() => submit(step.next)} />}
     >
       {children}
-      {asked && <Sheet {...doubtQuestion(asked.question, wording, asked.answer)} />}
+      {question && <Sheet {...question} />}
       {leaveQuestion}
     </Screen>
   );

@@ -8,12 +8,14 @@ import { YesNoField } from '@/components/form/YesNoField';
 import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
 import { spanForm, spannedYears, yearsOfSpan } from '@/modules/inputs';
-import { datesOfSpan, joinedYears } from '@/modules/profile';
+import { unlikelyQuestion } from '@/modules/presentation';
+import { datesOfSpan, joinedYears, unlikelyEnd } from '@/modules/profile';
 import { defaultFutureSalary } from '@/modules/record';
 import { yearOf } from '@/utils/calendar';
 import { roundToCents } from '@/utils/money';
 import type { Span } from '@/utils/spans';
 import { FormSheet } from './FormSheet';
+import { useDoubt } from './useDoubt';
 import { useYearImport } from './useYearImport';
 import type { ProfileProps } from './withProfile';
 
@@ -34,12 +36,17 @@ export function SpanSheet({ id, profile, gap, onClose }: Props): ReactElement {
   const initial = gap ? { ...datesOfSpan(gap), firstSalary: salary, lastSalary: salary, joins: true } : {};
   const form = useInputForm(spanForm(wording, facts, today), initial);
   const { start, question, error } = useYearImport({ id, profile }, onClose);
+  const doubt = useDoubt();
   const years = spannedYears(useWatch({ control: form.control }), wording, facts, today);
   const joinable = joinedYears(facts.career, years, today).map(row => row.year);
 
   async function submit(): Promise<void> {
     const span = await form.validate();
-    if (span) await start(yearsOfSpan(span), { joins: span.joins === true });
+    if (!span) return;
+    const filled = yearsOfSpan(span);
+    const unlikely = unlikelyEnd(filled, facts.career);
+    if (await doubt.isConfirmed(unlikely && unlikelyQuestion(unlikely, wording)))
+      await start(filled, { joins: span.joins === true });
   }
 
   const amount = { form, inputMode: 'decimal', onSubmitEditing: submit } as const;
@@ -47,7 +54,7 @@ export function SpanSheet({ id, profile, gap, onClose }: Props): ReactElement {
     <FormSheet
       form={form}
       title={t(gap ? 'career.span.fill' : 'career.addYears')}
-      question={question}
+      question={doubt.question ?? question}
       onClose={onClose}
       error={error}
       footer={<Button label={t('common.save')} onPress={submit} />}

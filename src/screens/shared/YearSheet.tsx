@@ -15,8 +15,8 @@ import { yearForm, type YearContext } from '@/modules/inputs';
 import { suggestedYear, type YearRecord } from '@/modules/profile';
 import type { Message } from '@/utils/blocks';
 import { yearOfDate } from '@/utils/calendar';
-import { doubtQuestion } from './doubtQuestion';
 import { FormSheet } from './FormSheet';
+import { useDoubt } from './useDoubt';
 
 interface Props extends YearContext {
   readonly title: string;
@@ -41,6 +41,7 @@ export function YearSheet(props: Props): ReactElement {
   const today = useToday();
   const form = useInputForm(yearForm(wording, props, today), initial);
   const save = useSave();
+  const doubting = useDoubt();
   const [question, setQuestion] = useState<SheetProps | null>(null);
   const [hasSavedOne, setSavedOne] = useState(false);
   const isRunningYear = Number(useField(form, 'year').text) === yearOfDate(today);
@@ -57,15 +58,8 @@ export function YearSheet(props: Props): ReactElement {
 
   async function submit(onSaved: (record: YearRecord) => void): Promise<void> {
     const record = await form.validate();
-    if (!record) return;
-    const store = async (): Promise<unknown> => (await save.run(async () => onSave(record))) && onSaved(record);
-    const answer = (isRight: boolean): void => {
-      setQuestion(null);
-      if (isRight) store();
-    };
-    const unlikely = doubt?.(record);
-    if (unlikely) setQuestion(doubtQuestion(unlikely, wording, answer));
-    else await store();
+    if (record && (await doubting.isConfirmed(doubt?.(record))) && (await save.run(async () => onSave(record))))
+      onSaved(record);
   }
   const finish = (): unknown => (isFinished ? onClose() : submit(onClose));
 
@@ -90,7 +84,7 @@ export function YearSheet(props: Props): ReactElement {
   return (
     <FormSheet
       form={form}
-      question={question}
+      question={doubting.question ?? question}
       title={title}
       onClose={onClose}
       error={save.error}

@@ -2,7 +2,7 @@ import { memo, type ReactElement } from 'react';
 import { Notice } from '@/components/Notice';
 import { useWording } from '@/context/SettingsProvider';
 import type { StopAgeRow, StopAges } from '@/modules/estimate';
-import { agePhrase, firstPhaseAdvice, gapAdvice, grossOnly, netCaveats, stopBreakEven } from '@/modules/presentation';
+import { agePhrase, firstPhaseAdvice, gapRemedy, grossOnly, netCaveats, stopBreakEven } from '@/modules/presentation';
 import { AdviceList } from '@/screens/shared/AdviceList';
 import { BridgeOffer } from '@/screens/shared/BridgeOffer';
 
@@ -18,7 +18,7 @@ export const StopAdvice = memo(({ id, row, stopAges, onChoose }: Props): ReactEl
   const wording = useWording();
   const { estimate } = row;
   const { earliestAge } = stopAges;
-  const gap = gapAdvice(estimate, wording);
+  const gap = gapRemedy(estimate, wording);
   const toEarliest = {
     label: wording.t('stop.gap.show', { age: agePhrase(earliestAge, wording) }),
     onPress: () => onChoose(earliestAge),

@@ -21,7 +21,7 @@ test.each(ROUNDINGS)(
       fc.property(withNet, base => {
         const onScreen = shown
           .shownPhases(base.takeHome, base, wording)
-          .map(({ facts }) => facts.slice(0, facts.findIndex(fact => fact.strong) + 1).map(fact => fact.value));
+          .map(({ facts, net }) => [...facts.map(fact => fact.value), net]);
         const inReport = shown.phaseTable(base.takeHome, base, wording).rows.map(({ cells }) => cells.slice(1, 6));
         for (const lines of [...onScreen, ...inReport])
           expect(sum(lines.slice(0, -1).map(numberOf))).toBeCloseTo(numberOf(lines.at(-1)), 6);

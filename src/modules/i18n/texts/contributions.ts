@@ -11,7 +11,8 @@ export const en = {
   difference: 'Difference a month',
   taxExcluded: 'Tax is not included.',
   childless: 'Childless',
-  childlessHint: 'Adds {{surcharge}} to the care rate where Germany insures you.',
+  childlessHint:
+    'Adds {{surcharge}} to the care rate where Germany insures you. Step, foster and adopted children count as children.',
   titleWithTax: 'Contributions and tax in either country',
   livingIn: {
     LU: 'Living in Luxembourg',
@@ -47,7 +48,8 @@ export const de: Translation<typeof en> = {
   difference: 'Unterschied im Monat',
   taxExcluded: 'Steuern sind nicht berücksichtigt.',
   childless: 'Kinderlos',
-  childlessHint: 'Zuschlag von {{surcharge}} zum Pflegebeitrag, wenn Sie in Deutschland versichert sind.',
+  childlessHint:
+    'Zuschlag von {{surcharge}} zum Pflegebeitrag, wenn Sie in Deutschland versichert sind. Stief-, Pflege- und Adoptivkinder zählen als Kinder.',
   titleWithTax: 'Beiträge und Steuern in beiden Ländern',
   livingIn: {
     LU: 'Wohnsitz Luxemburg',
@@ -83,7 +85,8 @@ export const fr: Translation<typeof en> = {
   difference: 'Différence par mois',
   taxExcluded: 'Les impôts ne sont pas inclus.',
   childless: 'Sans enfant',
-  childlessHint: 'Ajoute {{surcharge}} au taux dépendance lorsque l’Allemagne vous assure.',
+  childlessHint:
+    'Ajoute {{surcharge}} au taux dépendance lorsque l’Allemagne vous assure. Les enfants du conjoint, accueillis ou adoptés comptent aussi.',
   titleWithTax: 'Cotisations et impôts dans les deux pays',
   livingIn: {
     LU: 'Résidence au Luxembourg',

@@ -96,6 +96,7 @@ export const en = {
     children_other: '{{count}} children',
     nothing: 'No time abroad, study or children',
   },
+  answerAll: 'Answer all four questions first.',
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -196,6 +197,7 @@ export const de: Translation<typeof en> = {
     children_other: '{{count}} Kinder',
     nothing: 'Keine Auslandszeit, kein Studium, keine Kinder',
   },
+  answerAll: 'Beantworten Sie zuerst alle vier Fragen.',
 };
 
 export const fr: Translation<typeof en> = {
@@ -294,4 +296,5 @@ export const fr: Translation<typeof en> = {
     children_other: '{{count}} enfants',
     nothing: 'Ni étranger, ni études, ni enfants',
   },
+  answerAll: 'Répondez d’abord aux quatre questions.',
 };

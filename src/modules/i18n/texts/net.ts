@@ -27,7 +27,6 @@ export const en = {
     singleTax: 'taxed singly',
   },
   gross: 'Gross',
-  net: 'Net',
   contributions: {
     LU: 'Health and care, Luxembourg',
     DE: 'Health and care, Germany',
@@ -127,7 +126,6 @@ export const de: Translation<typeof en> = {
     singleTax: 'einzeln besteuert',
   },
   gross: 'Brutto',
-  net: 'Netto',
   contributions: {
     LU: 'Kranken- und Pflegebeitrag, Luxemburg',
     DE: 'Kranken- und Pflegebeitrag, Deutschland',
@@ -229,7 +227,6 @@ export const fr: Translation<typeof en> = {
     singleTax: 'impôt individuel',
   },
   gross: 'Brut',
-  net: 'Net',
   contributions: {
     LU: 'Maladie et dépendance, Luxembourg',
     DE: 'Maladie et dépendance, Allemagne',

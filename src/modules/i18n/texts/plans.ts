@@ -103,6 +103,7 @@ export const en = {
     unit: 'All pensions added up, in today’s euros, without salary or what you pay in',
     summary: 'Received by {{age}}: {{totals}}.',
     byAge: 'By {{years}}',
+    millions: '€{{millions}}m',
   },
   preview: {
     net: 'You would keep {{amount}} net a month: {{difference}} against your plan.',
@@ -143,8 +144,8 @@ export const en = {
   breakEven: {
     thisAlways: 'This plan stays ahead in total up to 100',
     mainAlways: 'Your own plan stays ahead in total up to 100',
-    thisFrom: 'This plan has paid more in all from {{age}}',
-    mainFrom: 'Your own plan has paid more in all from {{age}}',
+    thisFrom: 'This plan has paid more in all from the age of {{age}}',
+    mainFrom: 'Your own plan has paid more in all from the age of {{age}}',
     text: 'This adds up net pensions only, without salary, interest or what you pay in.',
   },
 } as const;
@@ -253,6 +254,7 @@ export const de: Translation<typeof en> = {
     unit: 'Alle Renten addiert, in heutigen Euro, ohne Gehalt und Einzahlungen',
     summary: 'Erhalten bis {{age}}: {{totals}}.',
     byAge: 'Bis {{years}}',
+    millions: '{{millions}} Mio. €',
   },
   preview: {
     net: 'Ihnen blieben {{amount}} netto im Monat: {{difference}} gegenüber Ihrem Plan.',
@@ -293,8 +295,8 @@ export const de: Translation<typeof en> = {
   breakEven: {
     thisAlways: 'Dieser Plan bleibt in der Summe bis 100 vorn',
     mainAlways: 'Ihr eigener Plan bleibt in der Summe bis 100 vorn',
-    thisFrom: 'Dieser Plan liegt in der Summe mit {{age}} vorn',
-    mainFrom: 'Ihr eigener Plan liegt in der Summe mit {{age}} vorn',
+    thisFrom: 'Dieser Plan liegt in der Summe ab einem Alter von {{age}} vorn',
+    mainFrom: 'Ihr eigener Plan liegt in der Summe ab einem Alter von {{age}} vorn',
     text: 'Hier sind nur die Nettorenten addiert, ohne Gehalt, Zinsen und Einzahlungen.',
   },
 };
@@ -402,6 +404,7 @@ export const fr: Translation<typeof en> = {
     unit: 'Toutes pensions cumulées, en euros d’aujourd’hui, hors salaire et versements',
     summary: 'Perçu à {{age}} ans : {{totals}}.',
     byAge: 'À {{years}} ans',
+    millions: '{{millions}} M€',
   },
   preview: {
     net: 'Il vous resterait {{amount}} net par mois : {{difference}} par rapport à votre plan.',

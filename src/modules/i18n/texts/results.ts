@@ -31,6 +31,7 @@ export const en = {
     allowance: 'Year-end allowance',
     allowanceNote: 'Gross, paid on top once a year',
     intro: '{{euros}}, gross a month',
+    allowanceOnTop: 'On top, once a year: a year-end allowance of {{amount}} gross.',
   },
   months: {
     title: 'Months counted',
@@ -72,6 +73,7 @@ export const en = {
     whatIf: 'Part time, a break, leaving Luxembourg',
     whatIfLeft: 'What you can still choose',
   },
+  born: 'Born {{date}}',
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -105,6 +107,7 @@ export const de: Translation<typeof en> = {
     allowance: 'Jahresendzulage',
     allowanceNote: 'Brutto, einmal im Jahr zusätzlich',
     intro: '{{euros}}, brutto im Monat',
+    allowanceOnTop: 'Dazu kommt einmal im Jahr die Jahresendzulage von {{amount}} brutto.',
   },
   months: {
     title: 'Angerechnete Monate',
@@ -146,6 +149,7 @@ export const de: Translation<typeof en> = {
     whatIf: 'Teilzeit, eine Pause, Weggang aus Luxemburg',
     whatIfLeft: 'Was Sie noch wählen können',
   },
+  born: 'Geboren am {{date}}',
 };
 
 export const fr: Translation<typeof en> = {
@@ -179,6 +183,7 @@ export const fr: Translation<typeof en> = {
     allowance: 'Allocation de fin d’année',
     allowanceNote: 'Brute, versée en plus une fois par an',
     intro: '{{euros}}, brut par mois',
+    allowanceOnTop: 'S’y ajoute une fois par an l’allocation de fin d’année, de {{amount}} brut.',
   },
   months: {
     title: 'Mois pris en compte',
@@ -220,4 +225,5 @@ export const fr: Translation<typeof en> = {
     whatIf: 'Temps partiel, pause, départ du Luxembourg',
     whatIfLeft: 'Ce que vous pouvez encore choisir',
   },
+  born: 'Naissance le {{date}}',
 };

@@ -62,7 +62,10 @@ export const luxembourgTaxStep: NetStep = (
             ? `12 × (${format.amount(income.luxembourg)} − ${format.amount(contributions.healthOnLuxembourg)}) − ${taxDeductions.value.pension}`
             : undefined,
       },
-      isJoint && { label: t('explanation.tax.withSpouse'), value: format.amount(assessedIncome) },
+      assessedIncome > luxembourgTax.income && {
+        label: t('explanation.tax.withSpouse'),
+        value: format.amount(assessedIncome),
+      },
       {
         label: t('explanation.tax.taxable'),
         value: format.number(taxable),

@@ -10,10 +10,10 @@ export type NetStep = (month: PersonalNet, base: Estimate, wording: Wording) => 
 
 /** The user's part of a joint tax. */
 export const jointShareFact = (
-  { isJoint, owed, assessment, income, assessedIncome }: YearTax,
+  { owed, assessment, income, assessedIncome }: YearTax,
   { t, format }: Wording,
 ): Fact | false =>
-  isJoint && {
+  assessedIncome > income && {
     label: t('explanation.tax.yourShare'),
     value: interim(owed, format),
     sum: `${format.number(assessment.tax)} × ${interim(income, format)} ÷ ${interim(assessedIncome, format)}`,
@@ -61,6 +61,6 @@ export const keptStep: NetStep = ({ lines }, _, { t, format }) => {
   return {
     title: t('net.title'),
     facts: [{ label: t('explanation.netAMonth'), value: format.cents(lines.net), sum, strong: true }],
-    notes: [t('net.leftOut'), t('net.notYetLaw')],
+    notes: [t('net.leftOut')],
   };
 };

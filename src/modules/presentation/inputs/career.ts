@@ -55,8 +55,9 @@ export function careerEffect(before: Estimate, after: Estimate, wording: Wording
   ]).join(' ');
 }
 
-export function unlikelyQuestion(unlikely: Unlikely, { year, months }: YearRecord, { t, format }: Wording): Message {
+export function unlikelyQuestion(unlikely: Unlikely, { t, format }: Wording): Message {
   if (unlikely.cause === 'monthsWithoutPay') {
+    const { year, months } = unlikely.record;
     return t('career.withoutPay', { returnObjects: true, year, months: t('common.months', { count: months }) });
   }
   const [salary, earlier] = [unlikely.salary, unlikely.earlier].map(format.wholeEuros);

@@ -34,7 +34,7 @@ export function lifeSummary(facts: Facts, { t, format }: Wording): string {
 }
 
 export const profileSummary = ({ facts, plan }: Estimate, wording: Wording): string =>
-  wording.t('results.profileSummary', {
+  wording.t(facts.lastWorkMonth === null ? 'results.profileSummary' : 'results.born', {
     date: wording.format.date(facts.birthDate),
     age: agePhrase(plan.stopAge, wording),
   });

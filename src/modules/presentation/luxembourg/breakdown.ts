@@ -18,12 +18,8 @@ function partsSection(pension: Pension, wording: Wording): Section {
       { label: t('results.parts.flat'), value: format.money(flat) },
       { label: t('results.parts.proportional'), value: format.money(proportional) },
       topUp > 0 && { label: t('results.parts.minimumTopUp'), value: format.money(topUp) },
-      {
-        label: t('results.parts.allowance'),
-        value: format.money(parts.allowance),
-        note: t('results.parts.allowanceNote'),
-      },
     ]),
+    notes: [t('results.parts.allowanceOnTop', { amount: format.money(parts.allowance) })],
   };
 }
 

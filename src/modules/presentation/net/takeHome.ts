@@ -44,7 +44,7 @@ export interface ShownPhase {
   readonly caption: string;
   readonly net: string;
   readonly heading: string;
-  /** From gross to net. */
+  /** The gross and what comes off it. */
   readonly facts: readonly Fact[];
   readonly note?: string;
 }
@@ -63,6 +63,8 @@ export function shownPhases({ phases }: TakeHome, { record, settledMonth }: Esti
     const payers = pensions.map(
       ({ country }, place) => `${t(`common.country.${country}`)} ${format.money(parts[place])}`,
     );
+    const laterTogether =
+      together !== null && from > settledMonth ? t('net.togetherThere', { amount: format.money(together) }) : undefined;
     return {
       phase,
       caption: `${wholeYears(ageIn(from, record.birthMonth))} · ${phaseName(phase, phases[index - 1], wording)}`,
@@ -77,10 +79,8 @@ export function shownPhases({ phases }: TakeHome, { record, settledMonth }: Esti
         deduction(t(`net.contributions.${insurer}`), contributions, 'softBar'),
         deduction(t(luxembourgTax < 0 ? 'net.luxembourgCredit' : 'net.luxembourgTax'), luxembourgTax, 'figure'),
         deduction(t('net.germanTax'), germanTax, 'figure'),
-        { label: t('net.net'), value: format.money(lines.net), strong: true },
-        together !== null && from > settledMonth && { label: t('net.together'), value: format.money(together) },
       ]),
-      note: isWorking ? t('net.workingNote') : undefined,
+      note: isWorking ? t('net.workingNote') : laterTogether,
     };
   });
 }

@@ -18,7 +18,7 @@ export function changeFact(
   if (period && period.kind !== 'abroad') {
     const note = datesPhrase(period, wording);
     if (period.kind !== 'pay')
-      return { label: t(`plans.change.${period.kind}`), note: `${note}, ${baseName(period.minimumWages, wording)}` };
+      return { label: t(`plans.change.${period.kind}`), note: `${note} · ${baseName(period.minimumWages, wording)}` };
     const share = format.percent((period.pct * period.workingPct) / 100, 1);
     return { label: period.pct === 0 ? t('plans.change.break') : t('plans.change.hours', { share }), note };
   }
@@ -43,7 +43,7 @@ export function changeFact(
 
 export function planSummary(base: Estimate, wording: Wording): string {
   const changes = changesOf(base).map(change => changeFact(change, base, wording));
-  return changes.map(({ label, note }) => `${label} (${note})`).join(' · ') || wording.t('plans.unchanged');
+  return changes.map(({ label, note }) => `${label} · ${note}`).join('\n') || wording.t('plans.unchanged');
 }
 
 /** The plan in words, where it holds more than the two start ages that the headlines name. */

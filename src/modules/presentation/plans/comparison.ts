@@ -14,7 +14,7 @@ import type { Wording } from '@/modules/i18n';
 import type { Chart, Headline, Table } from '@/utils/blocks';
 import { addMonths, ageIn, ageOf, wholeYears, type Month } from '@/utils/calendar';
 import { NOTHING, shortAge } from '../phrases';
-import { gapTitle } from './gap';
+import { gapTitle, insuredWorkEnd } from './gap';
 import { signedDifference, yardstickCaption, yardstickOf, yardstickUnit } from './yardstick';
 
 export interface ComparedPlan {
@@ -46,9 +46,7 @@ export function comparisonTable(plans: readonly ComparedPlan[], wording: Wording
   return {
     columns: [t('plans.row.plan'), ...plans.map(({ name }) => name)],
     rows: compact([
-      row(t('plans.row.workEnds'), ({ record }) =>
-        age(record.spells.findLast(({ kind }) => kind === 'work' || kind === 'abroad')?.end),
-      ),
+      row(t('plans.row.workEnds'), ({ record }) => age(insuredWorkEnd(record))),
       row(t('plans.row.paidFrom'), ({ projection }) => age(projection?.start)),
       germanStarts.size > 1 &&
         row(t('plans.row.germanFrom'), ({ german }) => (german ? shortAge(german.chosen.age, wording) : NOTHING)),
@@ -144,3 +142,11 @@ export function planPreview(one: Estimate, main: Estimate, wording: Wording): st
     gap && `${gap}.`,
   ]).join(' ');
 }
+
+const MILLION = 1_000_000;
+
+/** Sums over a life are too long for an axis. */
+export const receivedLabel = (amount: number, { t, format }: Wording): string =>
+  amount < MILLION / 10
+    ? format.wholeEuros(amount)
+    : t('plans.chart.millions', { millions: format.number(amount / MILLION, 2, 1) });

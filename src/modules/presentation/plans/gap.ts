@@ -2,10 +2,14 @@ import { compact, sum } from 'es-toolkit';
 import { earliestPension, type Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import { openingsOf, routeIn, type Pension } from '@/modules/luxembourg';
-import { countsBefore } from '@/modules/record';
+import { countsBefore, type InsuranceRecord } from '@/modules/record';
 import { addMonths, latestOf, type Month } from '@/utils/calendar';
 import type { Advice } from '../advice';
 import { agePhrase, duration } from '../phrases';
+
+/** The month after the last one of work in any country. */
+export const insuredWorkEnd = ({ spells }: InsuranceRecord): Month | undefined =>
+  spells.findLast(({ kind }) => kind === 'work' || kind === 'abroad')?.end;
 
 /** The months from the end of work to the first pension from any country, and to Luxembourg's. */
 export function gapsOf({ projection, pensions, record, basis }: Estimate): { any: number; luxembourg: number } {
@@ -32,21 +36,25 @@ function lackingText(earliest: Pension, { record, law }: Estimate, { t }: Wordin
   return needed > have ? t('stop.gap.lacking', { count: needed - have, have, needed }) : null;
 }
 
-/** A time without a pension after work ends, with what would close it. */
-export function gapAdvice(base: Estimate, wording: Wording): Advice | null {
+/** When the pension would start after a gap, and what would close that. For a screen whose headline names the gap. */
+export function gapRemedy(base: Estimate, wording: Wording): Advice | null {
   const { t, format } = wording;
-  const title = gapTitle(base, wording);
-  if (!base.projection || title === null) return null;
+  if (!base.projection || gapsOf(base).luxembourg === 0) return null;
   const earliest = earliestPension(base);
-  const insuredUntil = earliest?.record.spells.findLast(({ kind }) => kind === 'work' || kind === 'abroad')?.end;
-  const canClose = earliest !== null && insuredUntil !== undefined && insuredUntil >= earliest.start;
+  const canClose = earliest !== null && (insuredWorkEnd(earliest.record) ?? 0) >= earliest.start;
+  const remedy = canClose && [
+    lackingText(earliest, base, wording),
+    t('stop.gap.close', { month: format.month(addMonths(earliest.start, -1)) }),
+  ];
   return {
     tone: 'attention',
-    title,
-    text: compact([
-      t('stop.gap.starts', { age: agePhrase(base.projection.age, wording) }),
-      canClose && lackingText(earliest, base, wording),
-      canClose && t('stop.gap.close', { month: format.month(addMonths(earliest.start, -1)) }),
-    ]).join(' '),
+    title: t('stop.gap.starts', { age: agePhrase(base.projection.age, wording) }),
+    text: remedy ? compact(remedy).join(' ') : t('stop.gap.tooFew', { needed: base.law.luxembourg.earlyMonths.value }),
   };
+}
+
+/** The same under the length of the gap. */
+export function gapAdvice(base: Estimate, wording: Wording): Advice | null {
+  const [title, remedy] = [gapTitle(base, wording), gapRemedy(base, wording)];
+  return title !== null && remedy ? { ...remedy, title, text: `${remedy.title}. ${remedy.text}` } : null;
 }

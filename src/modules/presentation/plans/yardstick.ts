@@ -38,6 +38,7 @@ export const firstPhaseAdvice: Adviser = ({ takeHome, projection, settledMonth }
   return t('stop.atFirst', {
     returnObjects: true,
     amount: format.money(phase.lines.net),
+    from: format.month(phase.from),
     month: format.month(phase.end),
   });
 };
