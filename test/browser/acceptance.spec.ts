@@ -1,6 +1,6 @@
 import { expect } from '@playwright/test';
 import { parameters } from '@/modules/parameters';
-import { withFacts } from '@/modules/profile';
+import { withFacts, withPlan } from '@/modules/profile';
 import { test } from '../../dev/browser/appTest';
 import { samplePhotos } from '../../dev/browser/samplePhotos';
 import { scanPhotos } from '../../dev/browser/scanSteps';
@@ -64,7 +64,7 @@ test('Acceptance check 5, Scan import', async ({ app, browser }) => {
   await app.press('Import');
   await expect(app.page.getByRole('status')).toHaveText('30 years added');
   await app.button('Continue').waitFor();
-  expect(await tableRows(app)).toEqual(sampleRows.map(row => ({ ...row, notes: ['Scanned'] })));
+  await expect.poll(() => tableRows(app)).toEqual(sampleRows.map(row => ({ ...row, notes: ['Scanned'] })));
 });
 
 test('Acceptance check 6, Camera denied', async ({ app, context }) => {
@@ -79,7 +79,7 @@ test('Acceptance check 6, Camera denied', async ({ app, context }) => {
 });
 
 test('Acceptance check 7, German early start', async ({ app }) => {
-  await app.openResults(withFacts(crossBorder, { german: null, residence: 'LU' }));
+  await app.openResults(withPlan(withFacts(crossBorder, { german: null, residence: 'LU' }), { germanStartAge: null }));
   await app.row('German pension').click();
   await app.fill({ 'Earnings points': 30 });
   await expect(app.headline).toHaveText(/at 67, from October 2041.*€1,276.*life0%/);

@@ -72,7 +72,8 @@ test('a double tap on each saving button acts once', async ({ app, page, browser
   await tapTwice('Export PDF', 'Report');
   await tapTwice('Back', 'My estimate');
   await app.back();
-  await app.press('Delete My estimate');
+  await app.press('Menu of My estimate');
+  await app.press('Delete');
   await tapTwice('Delete', 'Feierowend');
   await expect(app.text('No estimate yet')).toBeVisible();
 });
@@ -93,7 +94,8 @@ test('two tabs keep and show each other’s changes', async ({ app, context }) =
   for (const tab of [app, other]) await expect(tab.text('9 years · 108 months')).toBeVisible();
 
   await other.page.reload();
-  await other.press(`Delete ${leaver.label}`);
+  await other.press(`Menu of ${leaver.label}`);
+  await other.press('Delete');
   await other.press('Delete');
   await expect(app.text('This profile has been deleted')).toBeVisible();
 });

@@ -1,3 +1,4 @@
+import { backup } from './backup';
 import { firstEstimate } from './firstEstimate';
 import { life } from './life';
 import { plans } from './plans';
@@ -7,4 +8,4 @@ import { settings } from './settings';
 import { takeHome } from './takeHome';
 
 /** Between them, these pass through every screen. */
-export const tours = { firstEstimate, life, results, takeHome, plans, scan, settings };
+export const tours = { firstEstimate, life, results, takeHome, plans, scan, settings, backup };

@@ -48,7 +48,7 @@ export const en = {
     },
     damaged: {
       title: 'Your stored data is damaged',
-      text: 'The app has left it as it is. If trying again does not help, you can delete it and start afresh.',
+      text: 'The app has left it as it is. If trying again does not help, restore a backup, or delete the data and start afresh.',
     },
     newerVersion: {
       title: 'Your data comes from a newer version',
@@ -132,7 +132,7 @@ export const de: Translation<typeof en> = {
     },
     damaged: {
       title: 'Ihre gespeicherten Daten sind beschädigt',
-      text: 'Die App hat sie nicht verändert. Wenn ein neuer Versuch nicht hilft, können Sie sie löschen und neu beginnen.',
+      text: 'Die App hat sie nicht verändert. Hilft ein neuer Versuch nicht, laden Sie eine Sicherung oder löschen Sie die Daten und beginnen neu.',
     },
     newerVersion: {
       title: 'Ihre Daten stammen aus einer neueren Version',
@@ -215,7 +215,7 @@ export const fr: Translation<typeof en> = {
     },
     damaged: {
       title: 'Vos données sont endommagées',
-      text: 'L’application n’y a pas touché. Si un nouvel essai ne suffit pas, vous pouvez les supprimer et recommencer.',
+      text: 'L’application n’y a pas touché. Si réessayer ne suffit pas, restaurez une sauvegarde, ou supprimez les données pour recommencer.',
     },
     newerVersion: {
       title: 'Vos données viennent d’une version plus récente',

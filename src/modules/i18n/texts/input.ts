@@ -11,7 +11,7 @@ export const en = {
   amountRange: 'Enter an amount from {{min}} to {{max}} euros.',
   points: 'Enter {{min}} to {{max}} points, with up to four decimals.',
   pointsNotEuros:
-    'This looks like the euro amount on your letter. Choose “Monthly amount” above, or enter the Entgeltpunkte, a number up to {{max}}.',
+    'This looks like the euro amount on your letter. Enter the Entgeltpunkte, a number up to {{max}}. The German pension’s screen also takes the amount, under “Monthly amount”.',
   date: 'Enter a real date as day, month and year, such as 24/09/1974.',
   datePattern: 'DD/MM/YYYY',
   age: 'The estimate is for people aged {{min}} to {{max}}. Check the year.',
@@ -62,7 +62,7 @@ export const de: Translation<typeof en> = {
   amountRange: 'Geben Sie einen Betrag von {{min}} bis {{max}} Euro ein.',
   points: 'Geben Sie {{min}} bis {{max}} Entgeltpunkte mit bis zu vier Nachkommastellen ein.',
   pointsNotEuros:
-    'Das sieht nach dem Eurobetrag aus Ihrem Schreiben aus. Wählen Sie oben „Monatsbetrag“ oder geben Sie die Entgeltpunkte ein, eine Zahl bis {{max}}.',
+    'Das sieht nach dem Eurobetrag aus Ihrem Schreiben aus. Geben Sie die Entgeltpunkte ein, eine Zahl bis {{max}}. Den Betrag können Sie bei der deutschen Rente unter „Monatsbetrag“ eintragen.',
   date: 'Geben Sie ein gültiges Datum mit Tag, Monat und Jahr ein, etwa 24.09.1974.',
   datePattern: 'TT.MM.JJJJ',
   age: 'Die Schätzung gilt für Personen von {{min}} bis {{max}} Jahren. Prüfen Sie das Jahr.',
@@ -114,7 +114,7 @@ export const fr: Translation<typeof en> = {
   amountRange: 'Saisissez un montant de {{min}} à {{max}} euros.',
   points: 'Saisissez de {{min}} à {{max}} points, avec quatre décimales au plus.',
   pointsNotEuros:
-    'Cela ressemble au montant en euros de votre courrier. Choisissez « Montant mensuel » ci-dessus, ou saisissez les Entgeltpunkte, un nombre jusqu’à {{max}}.',
+    'Cela ressemble au montant en euros de votre courrier. Saisissez les Entgeltpunkte, un nombre jusqu’à {{max}}. L’écran de la pension allemande accepte aussi le montant, sous « Montant mensuel ».',
   date: 'Saisissez une date valide avec le jour, le mois et l’année, par exemple 24/09/1974.',
   datePattern: 'JJ/MM/AAAA',
   age: 'L’estimation vaut pour les personnes de {{min}} à {{max}} ans. Vérifiez l’année.',

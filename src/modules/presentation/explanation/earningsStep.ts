@@ -41,9 +41,9 @@ const recordedLines: Lines = (pension, { facts, law }, { t, format }) => {
 };
 
 /** A spell's own pay, without what a year recorded with no months put into its January. */
-function ownPay({ from, pay }: Spell, { facts, law }: Estimate): number {
+function ownPay({ kind, from, pay }: Spell, { facts, law }: Estimate): number {
   const loose = facts.career.find(({ year, months }) => months === 0 && januaryOf(year) === from);
-  return pay - (loose ? atIndex100(law, loose) : 0);
+  return pay - (loose && kind !== 'bought' ? atIndex100(law, loose) : 0);
 }
 
 /** A month's assumed pay from the future salary, or from the ceiling where that is lower. */
