@@ -83,6 +83,15 @@ test.each([-40, -6, 0, 3, 85])('measures text that is turned by %i degrees', deg
   expect(Math.abs(height - TEXT_HEIGHT)).toBeLessThan(4);
 });
 
+test('words that run in every direction are no text', () => {
+  const word = crop(tableInk(), { left: 240, top: 40, width: 120, height: 36 });
+  const turned = range(31).map(step =>
+    crop(resample(word, step / 10, 1), { left: 0, top: 0, width: 140, height: 140 }),
+  );
+  const data = Uint8ClampedArray.from(turned.flatMap(tile => [...tile.data]));
+  expect(measureText(maskFrom({ width: 140, height: 140 * turned.length, data }, 60))).toBeUndefined();
+});
+
 test('removing the rules leaves exactly the letters', () => {
   const ruled = withRules(tableInk());
   expect(differences(removeRules(ruled, maskFrom(ruled, 128), TEXT_HEIGHT), tableInk())).toBe(0);

@@ -13,7 +13,7 @@ export interface Rendering {
   readonly thinning: number;
 }
 
-export interface Cutting {
+interface Cutting {
   readonly ink: Raster;
   readonly toPageX: (x: number) => number;
 }

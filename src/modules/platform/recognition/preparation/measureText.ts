@@ -4,7 +4,7 @@ import { dilate } from './filters';
 import { findShapes, type Shape } from './findShapes';
 import { blankRaster, type Raster } from './raster';
 
-export interface TextMeasure {
+interface TextMeasure {
   /** The direction of the lines in radians, clockwise. It cannot tell a page from the same page upside down. */
   readonly angle: number;
   /** The height of a digit, in pixels. */
@@ -31,6 +31,9 @@ const DEGREE = Math.PI / 180;
 
 /** Perspective fans the lines of one page out by up to about this angle. */
 const SAME_DIRECTION = 5 * DEGREE;
+
+/** Twice the share of words that chance puts into one direction, as it does with gravel or leaves. */
+const LEAST_ALIGNED = 1 / 8;
 
 /** The bar that has the same centre and spread as the pixels. */
 function strokeOf(pixels: readonly number[], rasterWidth: number): Stroke {
@@ -89,6 +92,7 @@ export function measureText(mask: Raster): TextMeasure | undefined {
       aligned: words.filter(word => Math.abs(turnBetween(angle, word.angle)) <= SAME_DIRECTION),
     }))
     .reduce((best, next) => (next.aligned.length > best.aligned.length ? next : best));
+  if (aligned.length < LEAST_ALIGNED * words.length) return undefined;
   const turns = aligned.map(word => turnBetween(direction, word.angle));
   const heights = aligned.map(word => word.height);
   return { angle: direction + median(turns), height: median(heights) };

@@ -1,5 +1,4 @@
-import { closeGaps } from './filters';
-import { strokeRadius } from './flattenLight';
+import { inkOn, paperOf } from './flattenLight';
 import { blankRaster, invert, type Raster } from './raster';
 
 /** Most pixels of a screenshot equal the one a JPEG block further on, which a camera's noise and light rule out. */
@@ -7,6 +6,8 @@ const EVENNESS = { distance: 8, share: 0.75 };
 
 /** Where the surroundings differ by less than this, nothing is printed. */
 const BARE = 32;
+
+const MID_GREY = 128;
 
 export function isScreenshot({ data }: Raster): boolean {
   let even = 0;
@@ -20,14 +21,14 @@ export function isScreenshot({ data }: Raster): boolean {
  */
 export function screenshotInk(picture: Raster): Raster {
   const { width, height, data } = picture;
-  const lightest = closeGaps(picture, strokeRadius(picture)).data;
-  const darkest = invert(closeGaps(invert(picture), strokeRadius(picture))).data;
+  const lightest = paperOf(picture).data;
+  const darkest = invert(paperOf(invert(picture))).data;
   const ink = blankRaster(width, height);
   let ground = data[0];
   for (let i = 0; i < data.length; i++) {
-    if (lightest[i] - darkest[i] < BARE) ground = data[i];
-    else if (lightest[i] - ground > ground - darkest[i]) ink.data[i] = data[i] - darkest[i];
-    else ink.data[i] = lightest[i] - data[i];
+    if (lightest[i] - darkest[i] < BARE) ground = lightest[i];
+    const isLightPrint = ground < MID_GREY && ground - darkest[i] < BARE;
+    ink.data[i] = isLightPrint ? inkOn(255 - darkest[i], 255 - data[i]) : inkOn(lightest[i], data[i]);
   }
   return ink;
 }
