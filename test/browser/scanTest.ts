@@ -3,7 +3,7 @@ import { test as appTest } from '../../dev/browser/appTest';
 import sampleRows from '../../dev/sample-statement/expected.json';
 import { tableRows } from './rows';
 
-/** Starts on Scan with a new profile, and fails on any request for more than the app's own files. */
+/** Starts on Scan with a new profile. Fails if a reader was loaded before, and on any request beyond the app's files. */
 export const test = appTest.extend({
   birthYear: [1974, { option: true }],
 
@@ -12,6 +12,7 @@ export const test = appTest.extend({
     context.on('request', request => requests.push(`${request.method()} ${request.url()}`));
     await app.launch();
     await app.createProfile(`1.7.${birthYear}`);
+    expect(requests.join()).not.toMatch(/pdf|recogniser/i);
     await app.press(app.t('career.scan'));
     await provide(app);
     const ownStaticFile = new RegExp(`^GET (blob:|data:|${baseURL}[\\w./-]*$)`);

@@ -15,7 +15,7 @@ test('a German career record is refused by name, and read anyway with every row 
 });
 
 test('confirming a refused paper in one go leaves a row that has another doubt', async () => {
-  await openReview([photoOf(GERMAN_RECORD.replace('32.000,00', ' 3.200,00'))]);
+  await openReview([photoOf(GERMAN_RECORD.replace('32.000,00', '32.0O0,00'))]);
   await press('Read it anyway');
   await press('These are my Luxembourg years');
   expect(screen.getAllByText(/does not look like a Luxembourg statement/)).toHaveLength(1);

@@ -26,6 +26,8 @@ export type Origin = 'camera' | 'photos' | 'files';
 export interface PaperSource {
   /** Gives no files when the user cancels, and rejects with a `PaperError` where it knows why it failed. */
   pick(origin: Origin): Promise<PaperFile[]>;
+  /** Loads ahead what a PDF will need. Absent on a phone, where that would stall the screen as it opens. */
+  readonly prepare?: () => void;
   /** Opens the system's settings for this app. Absent in a browser. */
   readonly openSettings?: () => Promise<void>;
   /** Reports files that are dropped on the page, until the function that it gives is called. Absent on a phone. */

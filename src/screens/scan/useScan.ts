@@ -52,6 +52,9 @@ export function useScan(context: StatementContext, resumed?: Scan): ScanSession 
   const [activity, setActivity] = useState<Activity | null>(null);
   const running = useRef<AbortController | null>(null);
   const { scan } = outcome;
+  useEffect(() => {
+    paperSource.prepare?.();
+  }, [paperSource]);
   // What is parked stays so: Android also unmounts the app while the camera is in front.
   useEffect(() => () => running.current?.abort(), []);
 

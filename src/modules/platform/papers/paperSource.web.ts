@@ -1,3 +1,4 @@
+import { loadPdfJs } from '@/modules/documents';
 import { PaperError, type Origin, type PaperSource } from '@/modules/review';
 import { inputOptionsOf, openFileInput, type InputOptions } from '../files/fileInput';
 import { browserPaper } from './browserPaper';
@@ -21,5 +22,6 @@ export const paperSource: PaperSource = {
     if (origin === 'camera' && (await isCameraBlocked())) throw new PaperError('cameraDenied');
     return (await openFileInput(inputs[origin])).map(browserPaper);
   },
+  prepare: () => Promise.allSettled([loadPdfJs()]),
   watchDrops: onDrop => watchDrops(files => onDrop(files.map(browserPaper))),
 };
