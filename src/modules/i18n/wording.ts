@@ -1,5 +1,4 @@
-// Hermes has no plural rules of its own.
-import 'intl-pluralrules';
+import './pluralRules';
 import { createInstance, type i18n, type TFunction } from 'i18next';
 import { createFormat, type Format, type Rounding } from '@/utils/format';
 import type { Language } from '@/utils/language';
