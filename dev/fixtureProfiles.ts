@@ -9,6 +9,7 @@ const everythingSet = demoProfile('Zoé “B” 🌅', '1975-02-28', [], {
     { ...year, year: 2013, source: 'scan', confidence: 0.75 },
     { ...year, year: 2014, source: 'manual' },
   ],
+  estimatedWork: { spans: [{ from: '2012-06', until: '2014-07' }], salary: 78_000, madeOn: '2026-11-30' },
   answers: { work: 'given', abroad: 'given', study: 'byTotal', children: 'given' },
   lastWorkMonth: '2014-07',
   notWorkedUntil: '2014-12',
@@ -40,7 +41,7 @@ const everythingSet = demoProfile('Zoé “B” 🌅', '1975-02-28', [], {
       plan: {
         lastWorkMonth: '2033-06',
         periods: [
-          { kind: 'pay', from: '2028-01', until: '2029-12', pct: 62.5 },
+          { kind: 'pay', from: '2028-01', until: '2029-12', pct: 62.5, workingPct: 80 },
           { kind: 'abroad', from: '2033-07', until: '2034-12', country: 'other' },
           { kind: 'voluntary', from: '2035-01', minimumWages: 2 },
           { kind: 'bought', from: '2000-01', until: '2001-12', minimumWages: 2 },

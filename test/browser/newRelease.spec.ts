@@ -4,6 +4,7 @@ import { test as base } from '../../dev/browser/appTest';
 import { BUILT_SITE } from '../../dev/browser/builtSite';
 import { ownServer } from '../../dev/browser/ownServer';
 import { publishNextRelease, untilStoredOffline } from '../../dev/browser/releaseSteps';
+import { span } from '../../dev/demoProfiles';
 
 const test = base.extend({
   site: async ({ app, page }, provide, { outputDir }) => {
@@ -18,6 +19,8 @@ const test = base.extend({
 });
 
 test.use({ serviceWorkers: 'allow' });
+// One after the other, since Vite runs one build of a project at a time.
+test.describe.configure({ mode: 'default' });
 
 const nextRelease = page => page.locator('script[src^="./next/"]');
 
@@ -29,6 +32,7 @@ test('a new release leaves an open form alone, and Home offers it', async ({ app
 
   await app.fill({ 'Date of birth': '12.9.1974' });
   await app.press('Continue');
+  await app.addYears(span(2007, 2026, 50_000, 50_000));
   await app.back();
   await app.back();
   await expect(nextRelease(page)).toHaveCount(0);

@@ -1,5 +1,6 @@
-import { resolve } from 'node:path';
+import { expect } from '@playwright/test';
 import { By, until } from 'selenium-webdriver';
+import { english } from '../support/estimateOf';
 
 const STEP_MS = 20_000;
 
@@ -26,13 +27,22 @@ export class WebDriverApp {
     return this.find('h1, h2', words, timeout);
   }
 
-  async press(words, role = 'button') {
-    await (await this.find(`[role=${role}]`, words)).click();
+  /** Tries again while the control is covered or being replaced. */
+  click(selector, words) {
+    return expect(async () => (await this.find(selector, words)).click()).toPass({ timeout: 2 * STEP_MS });
   }
 
-  async choose(question, answer) {
-    const answers = await this.find('[role=radiogroup]', question);
-    await answers.findElement(By.xpath(`*[.="${answer}"]`)).click();
+  press(words, role = 'button') {
+    return this.click(`[role=${role}]`, words);
+  }
+
+  /** As someone who still works in Luxembourg and has nothing to add. Each answer is stored before the next. */
+  async answerQuestions() {
+    for (const [topic, answer] of Object.entries({ work: 'Yes', abroad: 'No', study: 'No', children: 'No' })) {
+      const group = `[role=radiogroup][aria-label="${english.t(`life.${topic}.question`)}"]`;
+      await this.click(`${group} [role=radio]`, answer);
+      await this.find(`${group} [aria-checked=true]`, answer);
+    }
   }
 
   async type(label, text) {
@@ -40,11 +50,24 @@ export class WebDriverApp {
   }
 
   /** WebDriver cannot answer the system's file dialog, so that stays shut and the input is given the files. */
-  async pickFiles(button, ...paths) {
+  async pickFiles(button, path) {
     await this.driver.executeScript('HTMLInputElement.prototype.click = () => {}');
     await this.press(button);
     const input = await this.driver.wait(until.elementLocated(By.css('input[type=file]')), STEP_MS);
-    await input.sendKeys(paths.map(path => resolve(path)).join('\n'));
+    await input.sendKeys(path);
+  }
+
+  /** The text of the file that the button hands to the browser, whose dialog is again left shut. */
+  async download(button) {
+    await this.driver.executeScript(
+      'HTMLAnchorElement.prototype.click = async function () { window.downloaded = await (await fetch(this.href)).text() }',
+    );
+    await this.press(button);
+    return this.driver.wait(() => this.driver.executeScript('return window.downloaded'), STEP_MS);
+  }
+
+  shownText() {
+    return this.driver.executeScript('return document.body.innerText');
   }
 
   async figure() {
