@@ -1,4 +1,6 @@
 const { transformSync } = require('esbuild');
+const { pathToFileURL } = require('node:url');
 
-/** A Jest transformer for pdf.js, on which Babel would spend half a minute. */
-exports.process = source => transformSync(source, { format: 'cjs', logLevel: 'error' });
+/** A Jest transformer for libraries that ship only ES modules. Babel would spend half a minute on pdf.js. */
+exports.process = (source, path) =>
+  transformSync(source, { format: 'cjs', define: { 'import.meta.url': JSON.stringify(pathToFileURL(path)) } });

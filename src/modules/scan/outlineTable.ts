@@ -24,7 +24,7 @@ export interface TableOutline {
   readonly amountHeading: string;
   /** That column's usual amount, as a share of the ceiling. */
   readonly payLevel: number;
-  /** How many columns of amounts have a heading that no statement would print. */
+  /** How many further columns of amounts have a heading that no statement would print. */
   readonly strangeAmounts: number;
   /** The share of its entries with misread characters. */
   readonly blur: number;
@@ -63,7 +63,7 @@ export function outlineTable(page: Page, { birthYear, today }: StatementContext)
     hasDuration: table.duration !== null || entries.some(({ period }) => period),
     amountHeading: (table.earnings[0] ?? table.others.find(({ texts }) => printsCents(texts)))?.letters ?? '',
     payLevel: median(shares),
-    strangeAmounts: [...table.earnings, ...table.others].filter(isStrange).length,
+    strangeAmounts: table.others.filter(isStrange).length,
     blur: shareOf(entries, ({ isUnclear }) => isUnclear),
   };
 }

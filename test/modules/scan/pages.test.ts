@@ -1,4 +1,4 @@
-import { MAX_WORDS_PER_PAGE, parseStatement } from '@/modules/scan';
+import { MAX_WORDS_PER_PAGE, parseStatement, readPage, statementOf } from '@/modules/scan';
 import { context, pageOf, parse, read, summarise } from './typedPages';
 
 const HEADINGS = 'Jahr   Monate   Einkommen';
@@ -147,4 +147,37 @@ Muster AG             2012          12         42.000,00`,
   );
   expect(summarise(statement)).toEqual(['2010 12 40000', '2011 12 41000', '2012 12 42000']);
   expect(statement.warnings).toEqual([]);
+});
+
+describe('a wrong carry-over names the page that prints it', () => {
+  const [right, wrong] = ['Übertrag   36  117.000,00', 'Übertrag   36  117.600,00'];
+
+  test('at the head of a page, whatever the order of the photos', () => {
+    expect(parse(`${wrong}\n${lines(4)}`, `${lines(0, 4)}\n${right}`).warnings).toEqual([
+      { kind: 'subtotalMismatch', page: 1 },
+    ]);
+  });
+
+  test('while other pages are still missing', () => {
+    const middle = `${right}\n${lines(4)}\nÜbertrag   60  200.000,00`;
+    expect(parse(middle).warnings).toEqual([{ kind: 'pagesMissing', numbers: [] }]);
+    expect(parse(middle.replace('41.0', '41.6')).warnings).toContainEqual({ kind: 'subtotalMismatch', page: 1 });
+  });
+});
+
+test('a page with nothing but the total counts, alone and before the others', () => {
+  const total = 'Summe   60   200.000,00';
+  for (const statement of [parse(total), parse(total, lines(0))]) {
+    expect(statement).toMatchObject({ total: { months: 60, earnings: 200000 }, warnings: [] });
+  }
+});
+
+test('pages give the same statement after others came and went, and after a trip through JSON', () => {
+  const [first, second, other] = [`${HEADINGS}\n${lines(0, 3)}`, lines(3), lines(0).replace('41.0', '41.6')].map(text =>
+    readPage(pageOf(text)),
+  );
+  for (const pages of [[first], [first, second, other], [first, other]]) statementOf(pages, context);
+  expect(summarise(statementOf([first, second], context))).toEqual(CAREER);
+  expect(summarise(statementOf(JSON.parse(JSON.stringify([first, second])), context))).toEqual(CAREER);
+  expect(summarise(statementOf([first, second], { ...context, birthYear: 1995 }))[0]).toContain('year:outOfRange');
 });

@@ -48,7 +48,7 @@ function kindAmong(sheets: readonly Sheet[], index: number): Kind {
   const sheet = sheets[index];
   const nearestFirst = [...sheets.slice(0, index).reverse(), ...sheets.slice(index + 1)];
   const lead = nearestFirst.find(other => speaksForItself(other) && mayContinue(sheet, other));
-  if (!lead || isEqual(lead.own, sheet.own)) return sheet.own;
+  if (!lead || (sheet.own.kind === 'unreadable' && !sheet.page.isExact)) return sheet.own;
   const evidence = { ...sheet.evidence };
   for (const origin of originsOf(lead.own)) evidence[origin] += TELLING;
   const kind = judgePage(sheet, evidence);

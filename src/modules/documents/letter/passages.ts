@@ -19,6 +19,7 @@ const FIGURE =
 /** A full stop, but not that of a day or an abbreviation. */
 const SENTENCE_END = /(?:[a-zß-ÿ]{4}|\d{4}|\b(?:ein|aus|an|ab|zu|ist|hat))[.!?](?:\s|$)/;
 const PARAGRAPH = '\n\n';
+const PASSAGE_END = new RegExp(`${SENTENCE_END.source}|${PARAGRAPH}`);
 /** In the page's smallest usual steps from line to line. */
 const PARAGRAPH_STEP = 1.35;
 
@@ -53,8 +54,8 @@ export function textOfPage({ lines }: Page): string {
 /** How much of the text after a figure is still about it: up to the end of its sentence or its paragraph. */
 function trailLength(before: string, after: string): number {
   if (/^ ?€?[.!?]/.test(after) || (/[:.]\s*$/.test(before) && /^ ?€?\n/.test(after))) return 0;
-  const ends = [after.search(SENTENCE_END), after.indexOf(PARAGRAPH)].filter(index => index >= 0);
-  return ends.length > 0 ? Math.min(...ends) : 0;
+  const end = PASSAGE_END.exec(after);
+  return end ? end.index + end[0].length : 0;
 }
 
 /** The page's figures in the order of reading. */

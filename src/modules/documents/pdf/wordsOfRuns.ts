@@ -52,7 +52,10 @@ function joined(first: Run, second: Run): Run | null {
   if (overlap < -TOUCHING * first.size) return null;
   const right = Math.max(first.right, second.right);
   if (overlap < TOUCHING * first.size) return { ...first, right, text: first.text + second.text };
-  if (second.right - first.right < TOUCHING * first.size && first.text.includes(second.text)) return first;
+  const isInside = second.right - first.right < TOUCHING * first.size;
+  if (isInside && first.text.includes(second.text)) return first;
+  // pdf.js leaves a space where a mark is only printed later.
+  if (isInside && /^[.,]$/.test(second.text)) return { ...first, text: first.text.replace(' ', second.text) };
   const expected = (second.text.length * overlap) / (second.right - second.left);
   const repeats = range(1, second.text.length + 1).filter(length => first.text.endsWith(second.text.slice(0, length)));
   const repeated = minBy(repeats, length => Math.abs(length - expected));

@@ -35,7 +35,7 @@ export function severalYearsOf(
 export function splitYears(entry: Entry, direction: number): Entry[] {
   const { doubts, months, earnings } = entry;
   if (doubts.earnings?.kind !== 'severalYears') return [entry];
-  const years = range(doubts.earnings.first, doubts.earnings.last + 1).sort((a, b) => (a - b) * direction);
+  const years = range(doubts.earnings.first, doubts.earnings.last + 1);
   const shares =
     earnings === null
       ? []
@@ -44,12 +44,14 @@ export function splitYears(entry: Entry, direction: number): Entry[] {
           earnings,
           2,
         );
-  return years.map((year, index) => ({
-    ...entry,
-    year,
-    months: months === null ? null : Math.floor((months + index) / years.length),
-    earnings: shares[index] ?? null,
+  return years
+    .map((year, index) => ({
+      ...entry,
+      year,
+      months: months === null ? null : Math.floor((months + index) / years.length),
+      earnings: shares[index] ?? null,
 
-    followsSpace: false,
-  }));
+      followsSpace: false,
+    }))
+    .sort((first, second) => (first.year - second.year) * direction);
 }
