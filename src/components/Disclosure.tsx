@@ -31,7 +31,7 @@ export function Disclosure({ title, startsOpen = false, staysOpen = false, child
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.s },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.s, paddingVertical: space.s },
   title: { flex: 1 },
   content: { gap: space.m, paddingTop: space.xs, paddingBottom: space.m },
 });

@@ -24,6 +24,6 @@ export function TextLink({ label, onPress, color = 'primary' }: Action & { color
 }
 
 const styles = StyleSheet.create({
-  link: { flexDirection: 'row', alignItems: 'center', justifyContent: 'flex-start', gap: 2 },
+  link: { flexDirection: 'row', alignItems: 'center', justifyContent: 'flex-start', gap: 2, paddingVertical: 10 },
   label: { flexShrink: 1 },
 });

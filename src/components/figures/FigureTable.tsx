@@ -39,7 +39,7 @@ export function FigureTable({ table, label }: { table: Table; label: string }): 
                   {...look}
                   tabular={index > 0}
                   accessibilityHint={index > 0 ? table.columns[column + 1] : undefined}
-                  style={[styles.figure, { flexBasis: scaled(widths.figure) }]}
+                  style={[styles.figure, index === 0 && styles.heading, { flexBasis: scaled(widths.figure) }]}
                 >
                   {figure}
                 </Text>
@@ -64,4 +64,5 @@ const useStyles = themedStyles(colors => ({
   name: { flexGrow: 1, minWidth: 0 },
   figures: { flexGrow: 1, flexShrink: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'flex-end' },
   figure: { flexGrow: 1, minWidth: 0, paddingLeft: 2, textAlign: 'right' },
+  heading: { paddingLeft: space.s },
 }));

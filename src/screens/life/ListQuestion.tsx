@@ -46,7 +46,7 @@ function entriesOf(
         dialog: { kind: 'period', subject: { question, edited: period } } as const,
       })),
     total > 0 && {
-      fact: { label: wording.t(`life.${question}.total`), value: String(total) },
+      fact: { label: wording.t(`life.${question}.total`), value: wording.t('common.months', { count: total }) },
       dialog: { kind: 'period', subject: { question, edited: 'total' } } as const,
     },
   ]);
@@ -74,8 +74,13 @@ export function ListQuestion({ id, profile: { facts }, question, estimate, missi
       >
         {entries.length > 0 && (
           <View style={styles.entries}>
-            {entries.map(({ fact, dialog }, place) => (
-              <LinkRow key={place} {...fact} onPress={() => onOpen(dialog)} />
+            {entries.map(({ fact: { label, note, value }, dialog }, place) => (
+              <LinkRow
+                key={place}
+                label={label}
+                note={compact([note, value]).join(' · ')}
+                onPress={() => onOpen(dialog)}
+              />
             ))}
             {hasRoom && <TextLink label={t(`life.${question}.add`)} onPress={add} />}
           </View>

@@ -42,7 +42,7 @@ export function HoursInputs({ form, base }: InputsProps<HoursFields>): ReactElem
   const share = { form, inputMode: 'decimal', selectTextOnFocus: true } as const;
   return (
     <>
-      <Row itemWidth={130}>
+      <Row itemWidth={150}>
         <TextField {...share} name="nowPct" label={t('plans.hours.now')} />
         <TextField {...share} name="thenPct" label={t('plans.hours.then')} />
       </Row>

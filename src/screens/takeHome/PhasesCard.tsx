@@ -1,3 +1,4 @@
+import { range } from 'es-toolkit';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { FactRow } from '@/components/figures/FactRow';
@@ -13,6 +14,8 @@ import { space } from '@/utils/theme';
 const HEIGHT = 120;
 /** A block lower than this cannot hold its figure, which then stands above it. */
 const LABELLED_HEIGHT = 44;
+/** So many bars fit the narrowest phone. Beyond them, empty places keep the last row's bars from stretching. */
+const NARROWEST_ROW = 3;
 
 /** Each phase as a bar from net to gross, and the lines of the one that is chosen. */
 export function PhasesCard({
@@ -66,6 +69,7 @@ export function PhasesCard({
     <Card>
       <View role="radiogroup" aria-label={t('report.netByPhase')} style={styles.phases}>
         {phases.map(bar)}
+        {phases.length > NARROWEST_ROW && range(1, NARROWEST_ROW).map(key => <View key={key} style={styles.phase} />)}
       </View>
       <Text variant="heading" level={2}>
         {chosen.heading}
