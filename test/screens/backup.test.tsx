@@ -86,8 +86,8 @@ describe('restoring', () => {
 
   const edited = withFacts(crossBorder, { foreignMonths: 12 });
   test.each([
-    ['This device’s', 'Done', [crossBorder]],
-    ['The file’s', 'Restore', [edited]],
+    ['Device’s', 'Done', [crossBorder]],
+    ['File’s', 'Restore', [edited]],
     ['Both', 'Restore', [{ ...edited, label: 'Cross-border 2' }, crossBorder]],
   ])('of two versions, the user can keep: %s', async (choice, button, expected) => {
     const app = await renderApp({ profiles: [crossBorder] });
@@ -101,7 +101,7 @@ describe('restoring', () => {
   test('a damaged database gives way to the backup', async () => {
     const app = await renderApp({ wrapDatabase: damaged });
     await offerBackup(app, [couple]);
-    expect(screen.getByText(/The damaged data is deleted/)).toBeOnTheScreen();
+    expect(screen.getByText(/The damaged data will be deleted/)).toBeOnTheScreen();
     await press('Restore');
     expect(screen.getByRole('button', { name: `Menu of ${couple.label}` })).toBeOnTheScreen();
   });

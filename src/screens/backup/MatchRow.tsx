@@ -18,9 +18,10 @@ export function MatchRow({ match, writes }: { match: Match; writes: readonly Pro
 
   if (match.status === 'differs') {
     const day = (stored: StoredProfile): string => format.date(fromLocalDate(new Date(stored.updatedAt)));
+    const [here, file] = [match.present, match.incoming].map(day);
     return row(
       t(updatedAt >= match.present.updatedAt ? 'backup.restore.newer.file' : 'backup.restore.newer.here'),
-      t('backup.restore.changed', { here: day(match.present), file: day(match.incoming) }),
+      here !== file && t('backup.restore.changed', { here, file }),
     );
   }
   const newLabel = writes.find(write => write.id === id)?.profile.label ?? label;

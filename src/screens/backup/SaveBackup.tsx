@@ -5,7 +5,7 @@ import { Sheet } from '@/components/layout/Sheet';
 import { useSaveSheet } from './useSaveSheet';
 
 /** The button and its sheet. */
-export function SaveBackup({ onClosed }: { onClosed?: () => void }): ReactElement {
+export function SaveBackup({ kind, onClosed }: { kind: 'secondary' | 'quiet'; onClosed?: () => void }): ReactElement {
   const [isOpen, setOpen] = useState(false);
   const sheet = useSaveSheet(() => {
     setOpen(false);
@@ -13,7 +13,7 @@ export function SaveBackup({ onClosed }: { onClosed?: () => void }): ReactElemen
   });
   return (
     <>
-      <Button kind="secondary" icon={DownloadIcon} label={sheet.title} onPress={() => setOpen(true)} />
+      <Button kind={kind} icon={DownloadIcon} label={sheet.title} onPress={() => setOpen(true)} />
       {isOpen && <Sheet {...sheet} />}
     </>
   );

@@ -27,9 +27,9 @@ export function BackupAdvice(): ReactElement | null {
 
   if (!isShown) return null;
   return (
-    <Notice tone="attention" title={t('backup.advice.title')} text={t('backup.advice.text')}>
+    <Notice title={t('backup.advice.title')} text={t('backup.advice.text')}>
       <Row>
-        <SaveBackup onClosed={() => setShown(false)} />
+        <SaveBackup kind="quiet" onClosed={() => setShown(false)} />
         <Button kind="quiet" label={t('backup.advice.dismiss')} onPress={() => setShown(false)} />
       </Row>
     </Notice>

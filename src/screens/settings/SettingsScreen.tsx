@@ -52,7 +52,7 @@ export function SettingsScreen(): ReactElement {
         <Text variant="small" color="muted">
           {t('backup.why')}
         </Text>
-        {hasProfiles && <SaveBackup />}
+        {hasProfiles && <SaveBackup kind="secondary" />}
         <RestoreBackup kind={hasProfiles ? 'quiet' : 'secondary'} />
       </Card>
       <Card>

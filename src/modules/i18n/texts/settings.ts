@@ -50,7 +50,7 @@ export const de: Translation<typeof en> = {
   deleteAll: {
     action: 'Alle Daten löschen',
     done: 'Alle Daten gelöscht',
-    backupFirst: 'Vorher eine Sicherung speichern',
+    backupFirst: 'Vorher sichern',
     failed: 'Es ließ sich nicht alles löschen. Versuchen Sie es noch einmal.',
     title: 'Alle Daten löschen?',
     text: 'Alle Profile, die Einstellungen und alle temporären Dateien werden von diesem Gerät entfernt. Das lässt sich nicht rückgängig machen.',
