@@ -28,7 +28,10 @@ for (const [setting, { use, isDoubled }] of Object.entries(settings)) {
       test(`${name}: nothing clips, and axe-core finds no violation`, async ({ app, page, browser }) => {
         if (isDoubled) await doubleTextSize(page);
         async function inspect(screen) {
-          await page.waitForFunction(() => window.document.getAnimations().length === 0);
+          // A spinner never stops.
+          await page.waitForFunction(() =>
+            window.document.getAnimations().every(({ effect }) => effect.getTiming().iterations === Infinity),
+          );
           expect.soft(await axeViolations(page), screen).toEqual([]);
           expect.soft(await app.view.evaluate(layoutFaults), screen).toEqual([]);
         }

@@ -13,5 +13,5 @@ export * from './householdForm';
 export * from './lifeForms';
 export { amountRule, pointsRule, wholeNumberRule } from './numberRules';
 export * from './profileForm';
-export { optional, schemaOf, textsOf, validValuesOf, type FormRules, type Rule, type Texts } from './rule';
+export { schemaOf, textsOf, validValuesOf, type FormRules, type Rule, type Texts } from './rule';
 export { labelRule } from './textRules';

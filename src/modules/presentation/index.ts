@@ -1,4 +1,4 @@
-export type { Advice, Destination } from './advice';
+export type { Advice } from './advice';
 export * from './explanation/explain';
 export * from './explanation/provisionalSection';
 export * from './german/advice';

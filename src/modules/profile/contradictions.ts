@@ -34,7 +34,7 @@ export function againstToday({ year, months }: Omit<YearRecord, 'earnings'>, tod
   return months > max || year > yearOfDate(today) ? { cause: 'monthsNotBegun', year, max } : null;
 }
 
-export const againstBirth = (year: number, birthDate: IsoDate): Contradiction | null =>
+const againstBirth = (year: number, birthDate: IsoDate): Contradiction | null =>
   year < careerYearRange(yearOfDate(birthDate), birthDate).min ? { cause: 'tooYoung', year } : null;
 
 /** Dated periods may overlap, so they are not added. */
@@ -50,7 +50,7 @@ export function againstLifetime(
 export const againstBeginning = ({ from, until }: Dates): Contradiction | null =>
   until !== null && until < from ? { cause: 'endsBeforeBeginning' } : null;
 
-export const beforeBirth = (month: Month | null, birthDate: IsoDate): Contradiction | null =>
+const beforeBirth = (month: Month | null, birthDate: IsoDate): Contradiction | null =>
   month !== null && month < monthOf(birthDate) ? { cause: 'beforeBirth' } : null;
 
 export function againstParent(birthMonth: Month, parentBirthDate: IsoDate, today: IsoDate): Contradiction | null {

@@ -1,7 +1,7 @@
 import { freeName } from './freeName';
 import type { NamedPlan, Plan, Profile } from './types';
 
-export const nextPlanId = ({ otherPlans }: Profile): number => Math.max(0, ...otherPlans.map(({ id }) => id)) + 1;
+const nextPlanId = ({ otherPlans }: Profile): number => Math.max(0, ...otherPlans.map(({ id }) => id)) + 1;
 
 export function withNewPlan(profile: Profile, name: string, plan: Plan): Profile {
   const names = profile.otherPlans.map(other => other.name);

@@ -8,7 +8,7 @@ import { ageIn, ageOf, wholeYears } from '@/utils/calendar';
 import { agePhrase, eurosPhrase } from '../phrases';
 
 /** How far a record goes towards the minimum period. */
-export function progressPhrase(record: InsuranceRecord, { law, basis }: Estimate, { t }: Wording): string {
+function progressPhrase(record: InsuranceRecord, { law, basis }: Estimate, { t }: Wording): string {
   const { minimumMonths, minimumOwnMonths } = law.luxembourg;
   const { compulsory, voluntary, foreign } = countsBefore(record, lastChance(record, basis));
   const own = compulsory + voluntary;
