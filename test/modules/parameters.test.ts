@@ -3,10 +3,13 @@ import {
   averageIndex,
   earningsCeiling,
   germanAges,
+  isEstimatedYear,
   latestKnownFactor,
   parameters,
   ratesForStartYear,
+  yearlyValues,
 } from '@/modules/parameters';
+import { law } from '../support/frozenLaw';
 
 const positive = z.number().positive();
 const whole = z.int().positive();
@@ -112,11 +115,20 @@ test('the index and the ceiling never fall or leap from one year to the next', (
   expect(rows[0].revaluationFactor).not.toBeNull();
 });
 
-test('past the tables, the current values and the last rows hold', () => {
-  const { currentIndex, monthlyCeiling } = parameters.luxembourg;
-  expect(averageIndex(parameters, 2080)).toBe(currentIndex.value);
-  expect(earningsCeiling(parameters, 2080)).toBe(12 * monthlyCeiling.value);
-  expect(latestKnownFactor(parameters, 2080)).toEqual({ year: 2024, factor: 1.619 });
-  expect(ratesForStartYear(parameters, 2080).year).toBe(2052);
-  expect(germanAges(parameters, 2010).standardAgeMonths).toBe(804);
+test.each`
+  year    | index     | ceiling           | factor               | grown        | isEstimated
+  ${1960} | ${144.9}  | ${17_612}         | ${0.581}             | ${1}         | ${true}
+  ${2020} | ${834.76} | ${128_519.64}     | ${1.52}              | ${1}         | ${false}
+  ${2026} | ${982.16} | ${164_589.81}     | ${1.619 * 1.02 ** 2} | ${1}         | ${false}
+  ${2030} | ${992.24} | ${12 * 13_856.63} | ${1.619 * 1.02 ** 6} | ${1.02 ** 3} | ${false}
+`('the values of $year at a wage growth of 2 per cent', ({ year, index, ceiling, factor, grown, isEstimated }) => {
+  const top = expect.closeTo((ceiling * grown * 100) / index, 6);
+  expect(yearlyValues(law, 2)(year)).toEqual({ index, ceiling, factor: expect.closeTo(factor, 9), top });
+  expect(isEstimatedYear(law, year)).toBe(isEstimated);
+});
+
+test('beyond a table, its nearest row holds', () => {
+  expect(latestKnownFactor(law, 2080)).toEqual({ year: 2024, factor: 1.619 });
+  expect([2000, 2030, 2080].map(year => ratesForStartYear(law, year).year)).toEqual([2013, 2030, 2052]);
+  expect([1949, 1960, 2010].map(year => germanAges(law, year).standardAgeMonths)).toEqual([784, 796, 804]);
 });

@@ -1,5 +1,7 @@
 import { applyFormula, toEuros, totalOf, withinLimits } from '@/modules/luxembourg';
+import { latestKnownFactor, parameters } from '@/modules/parameters';
 import * as record from '@/modules/record';
+import { yearOfDate } from '@/utils/calendar';
 import { toCents } from '@/utils/money';
 import published from '../../fixtures/published.json';
 import { law } from '../../support/frozenLaw';
@@ -37,14 +39,26 @@ describe('Luxembourg’s published amounts', () => {
     endOfYearAllowance40YearsOneTwelfth: parts => parts.allowance / 12,
   };
 
-  test.each(published.luxembourgAmounts.rows)('$item from $from', row => {
-    const { terms } = applyFormula(law, {
-      startYear: Number(row.from.slice(0, 4)),
+  function centsOf({ from, item, index, factor }, under) {
+    const { terms } = applyFormula(under, {
+      startYear: yearOfDate(from),
       age: 65,
       compulsoryMonths: 480,
       otherMonths: 0,
-      earningsSum: row.item === 'maximum' ? 1_000_000 : 0,
+      earningsSum: item === 'maximum' ? 1_000_000 : 0,
     });
-    expect(toCents(items[row.item](toEuros(withinLimits(terms), row.index, row.factor)))).toBe(toCents(row.published));
+    return toCents(items[item](toEuros(withinLimits(terms), index, factor)));
+  }
+
+  test.each(published.luxembourgAmounts.rows)('$item from $from', row => {
+    expect(centsOf(row, law)).toBe(toCents(row.published));
+  });
+
+  test('the bundled index and factor give the latest minimum pension', () => {
+    const row = published.luxembourgAmounts.rows.findLast(({ item }) => item === 'minimum40Years');
+    const { currentIndex, factorLagYears } = parameters.luxembourg;
+    const index = row.from >= currentIndex.since ? currentIndex.value : row.index;
+    const { factor } = latestKnownFactor(parameters, yearOfDate(row.from) - factorLagYears.value);
+    expect(centsOf({ ...row, index, factor }, parameters)).toBe(toCents(row.published));
   });
 });
