@@ -1,0 +1,20 @@
+// The quick tests come first, since a mutant's run ends at its first failure.
+import '../setup/seed';
+import '../modules/parameters.test';
+import '../modules/luxembourg/published.test';
+import '../modules/luxembourg/amount.test';
+import '../modules/luxembourg/routes.test';
+import '../modules/luxembourg/indexation.test';
+import '../modules/record/recordedWork.test';
+import '../modules/record/projectedWork.test';
+import '../modules/record/babyYears.test';
+import '../modules/germany.test';
+import '../modules/household/contributions.test';
+import '../modules/household/tariffs.test';
+import '../modules/household/survivor.test';
+import '../modules/estimate/advice.test';
+import '../modules/record/otherMonths.test';
+import '../modules/household/tax.test';
+import '../modules/household/timeline.test';
+import '../modules/estimate/estimate.test';
+import '../modules/estimate/comparing.test';
