@@ -144,7 +144,10 @@ function profileOf(input: FlatInput, defaultLabel: string): Profile {
 function check(input: FlatInput, { facts, plan }: Profile, wording: Wording): void {
   const { t } = wording;
   const { today, birthDate, career, careerSavedOn = today } = input;
-  if (!isWithin(ageInYears(birthDate, today), LIMITS.age)) refuse('birthDate', t('input.age', { ...LIMITS.age }));
+  // A profile that was entered at an allowed age stays usable.
+  if (![careerSavedOn, today].some(day => isWithin(ageInYears(birthDate, day), LIMITS.age))) {
+    refuse('birthDate', t('input.age', { ...LIMITS.age }));
+  }
   if (careerSavedOn > today || careerSavedOn <= birthDate)
     refuse('careerSavedOn', t('input.contradiction.letterNotPast'));
   const startAges = germanStartAges(parameters, birthDate, today);

@@ -2,8 +2,8 @@ import { expect } from '@playwright/test';
 import { withFacts } from '@/modules/profile';
 import { AppDriver } from '../../dev/browser/AppDriver';
 import { test } from '../../dev/browser/appTest';
-import { samplePhotos } from '../../dev/browser/samplePhotos';
-import { scanPhotos } from '../../dev/browser/scanSteps';
+import { samplePdf } from '../../dev/browser/samplePdf';
+import { choosePdf, reviewShown } from '../../dev/browser/scanSteps';
 import { storedFile } from '../../dev/browser/storedFile';
 import { demoProfiles, span } from '../../dev/demoProfiles';
 import { databaseOf } from '../../dev/memoryDatabase';
@@ -16,10 +16,16 @@ async function typeYear(app, year) {
   await app.fill({ Year: year, [EARNINGS]: 60_000 });
 }
 
+async function readStatement(app, browser) {
+  await app.press('Scan document');
+  await choosePdf(app, await samplePdf(browser));
+  await reviewShown(app);
+}
+
 test('a reload during an import leaves the career as it was or whole', async ({ app, page, browser }) => {
   await app.openResults(withFacts(crossBorder, { career: crossBorder.facts.career.slice(0, 2) }));
   await app.row('Career').click();
-  await scanPhotos(app, await samplePhotos(browser));
+  await readStatement(app, browser);
   await app.press('Import');
   await page.evaluate(() => {
     const { put } = window.IDBObjectStore.prototype;
@@ -51,7 +57,7 @@ test('a double tap on each saving button acts once', async ({ app, page, browser
   await tapTwice('Save', 'Career');
   await app.fillYears(span(1992, 1995, 40_000, 44_000));
   await tapTwice('Save', 'Career');
-  await scanPhotos(app, await samplePhotos(browser));
+  await readStatement(app, browser);
   await tapTwice('Import', 'Career');
   await app.row('Year 1990').click();
   await app.press('Delete this year');

@@ -81,3 +81,14 @@ test('the slider moves the live figure, by finger and by screen reader, and Back
   await press('Back');
   expect(screen.getByText(/Salary growth set to 3%/)).toBeOnTheScreen();
 });
+
+test('Back from a second profile creates nothing, and default names differ', async () => {
+  const { database } = await renderApp({ profiles: [{ ...demoProfiles.leaver, label: 'My estimate' }] });
+  const labels = () => database.read(sql => sql('SELECT label FROM profiles').map(row => row.label));
+  await press('Create profile');
+  expect(screen.getByLabelText('Name of this profile')).toHaveDisplayValue('My estimate 2');
+  await type('Date of birth', '15.6.1980');
+  await press('Back');
+  await press('Discard');
+  expect(await labels()).toEqual(['My estimate']);
+});

@@ -90,7 +90,7 @@ test('someone with 482 months who needs 488 is told of the six', () => {
     plan: { stopAge: 720 },
   });
   expect(shown.gapAdvice(estimateOf(profile), english).text).toBe(
-    'Luxembourg’s would start at 65. You lack 6 months: you would have 482, and the earliest start needs 488. Work through June 2034, and it starts at once.',
+    'Luxembourg would pay only from the age of 65. You lack 6 months: you would have 482, and the earliest start needs 488. Work through June 2034, and your pension starts at once.',
   );
 });
 

@@ -87,6 +87,15 @@ test.each([
   ).toBe(cause);
 });
 
+test.each([
+  ['falls to a tenth', [row(2010, 12, 40_000), row(2025, 12, 7_000)], [], 'farFromEarlier'],
+  ['triples in thirty years', [row(1995, 12, 25_000), row(2025, 12, 80_000)], [], undefined],
+  ['is far from the years before it', [row(2024, 12, 7_000), row(2025, 12, 7_200)], [row(2023)], 'farFromEarlier'],
+  ['lies before the latest year', [row(2010, 12, 40_000), row(2020, 12, 7_000)], [row(2025)], undefined],
+])('the end of a fill that %s', (_, filled, earlier, cause) => {
+  expect(career.unlikelyEnd(filled, earlier)?.cause).toBe(cause);
+});
+
 test('a free name differs from those taken, and fits a label', () => {
   expect(career.freeName('Plan', ['Plan 2'])).toBe('Plan');
   expect(career.freeName('Plan', ['Plan', 'Plan 2'])).toBe('Plan 3');
