@@ -83,6 +83,12 @@ test.each([-40, -6, 0, 3, 85])('measures text that is turned by %i degrees', deg
   expect(Math.abs(height - TEXT_HEIGHT)).toBeLessThan(4);
 });
 
+test('level words that each start with a capital do not tilt the page', () => {
+  const ink = tableInk();
+  for (const top of ROWS) for (const left of [90, 250]) fillBox(ink, { left, top: top - 6, width: 7, height: 6 }, 220);
+  expect(measureText(maskFrom(ink, 60)).angle).toBe(0);
+});
+
 test('words that run in every direction are no text', () => {
   const word = crop(tableInk(), { left: 240, top: 40, width: 120, height: 36 });
   const turned = range(31).map(step =>

@@ -2,6 +2,7 @@ import { range } from 'es-toolkit';
 import { median } from '@/utils/quantile';
 import { dilate } from './filters';
 import { findShapes, type Shape } from './findShapes';
+import { lineSharpness } from './lineSharpness';
 import { blankRaster, type Raster } from './raster';
 
 interface TextMeasure {
@@ -87,13 +88,16 @@ export function measureText(mask: Raster): TextMeasure | undefined {
   if (words.length === 0) return undefined;
   const { direction, aligned } = range(-90, 90)
     .map(degrees => degrees * DEGREE)
-    .map(angle => ({
-      direction: angle,
-      aligned: words.filter(word => Math.abs(turnBetween(angle, word.angle)) <= SAME_DIRECTION),
+    .map(candidate => ({
+      direction: candidate,
+      aligned: words.filter(word => Math.abs(turnBetween(candidate, word.angle)) <= SAME_DIRECTION),
     }))
     .reduce((best, next) => (next.aligned.length > best.aligned.length ? next : best));
   if (aligned.length < LEAST_ALIGNED * words.length) return undefined;
   const turns = aligned.map(word => turnBetween(direction, word.angle));
   const heights = aligned.map(word => word.height);
-  return { angle: direction + median(turns), height: median(heights) };
+  const angle = direction + median(turns);
+  // A capital tips a short word by a degree or two, which must not tilt a screenshot full of the same labels.
+  const isLevel = lineSharpness(mask, 0) > lineSharpness(mask, angle) && Math.abs(angle) < SAME_DIRECTION;
+  return { angle: isLevel ? 0 : angle, height: median(heights) };
 }
