@@ -32,6 +32,9 @@ const otherPapers: Tour = async (app, visit) => {
   await choosePdf(app, pdf('german-record.pdf'));
   await app.button(t('scan.refusal.readAnyway')).waitFor();
   await visit('scan-refused');
+  await app.press(t('scan.refusal.readAnyway'));
+  await visit('review-read-anyway');
+  await app.press(t('review.removePage', { page: 1 }));
   await choosePdf(app, pdf('letter.pdf'));
   await app.field(t('german.points')).waitFor();
   await visit('scan-letter');
@@ -65,7 +68,9 @@ export const scan: Tour = async (app, visit, browser) => {
   await app.press(t('review.conflict.takePage'));
 
   await app.press(t('review.addPage'));
-  await choosePhotos(app, Array(17).fill(photo));
+  // The reading lasts for as long as the recogniser's data is held back.
+  await app.page.context().route(/traineddata/, () => {});
+  await choosePhotos(app, photo);
   await app.text(photo.name).waitFor();
   await visit('scan-reading');
   await app.press(t('common.cancel'));
