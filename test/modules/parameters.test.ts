@@ -1,3 +1,4 @@
+import { isEqual } from 'es-toolkit';
 import * as z from 'zod';
 import {
   averageIndex,
@@ -101,6 +102,10 @@ const schema = z.strictObject({
 
 test('the parameters follow their schema, each with a source', () => {
   expect(schema.safeParse(parameters).error).toBeUndefined();
+});
+
+test('the bundled parameters differ from the frozen ones only under a new version', () => {
+  expect(isEqual(parameters, law)).toBe(parameters.version === law.version);
 });
 
 test('the index and the ceiling never fall or leap from one year to the next', () => {

@@ -4,7 +4,6 @@ export { defaultLevyPct, type Charge } from './contributions';
 export { germanIncomesOf, germanRate, germanTariff, taxableSharePct, ZONE_UNIT } from './germanTax';
 export { householdOf, type Household, type PaidPension } from './household';
 export * from './luxembourgTariff';
-export { jointTaxEnd } from './luxembourgTax';
 export * from './minimumSupplement';
 export * from './netMonth';
 export * from './residenceColumn';
