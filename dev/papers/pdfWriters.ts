@@ -138,6 +138,4 @@ export const PDF_WRITERS: Record<string, Draw> = {
     plainly(pdf);
     plainly(pdf.addPage());
   },
-
-  //NEXT
 };

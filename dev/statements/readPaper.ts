@@ -30,7 +30,7 @@ const describe = ({ kind, ...details }: StatementWarning): string =>
   [kind, ...Object.values(details)].filter(String).join(': ');
 
 function resultOf(pages: readonly Page[], context: StatementContext) {
-  const papers = sortPages(pages, context);
+  const papers = sortPages(pages);
   const [best] = papers;
   if (best?.kind === 'germanLetter') return { german: readGermanLetter(best.pages, context) };
   if (best?.kind === 'foreignRecord') return { refused: 'foreign', country: best.country };
@@ -38,7 +38,7 @@ function resultOf(pages: readonly Page[], context: StatementContext) {
 
   // A page of another paper keeps its place, so that warnings count pages as given. Only one with a table is named.
   const own = papers.filter(({ kind }) => kind === 'statement' || kind === 'unreadable').flatMap(paper => paper.pages);
-  const refused = papers.flatMap(paper => paper.pages).filter(page => outlineTable(page, context));
+  const refused = papers.flatMap(paper => paper.pages).filter(outlineTable);
   const blanked = (page: Page): Page => readPage({ words: [], isExact: !refused.includes(page) });
   const { rows, warnings } = statementOf(
     pages.map(page => (own.includes(page) ? page : blanked(page))),

@@ -5,7 +5,7 @@ import { statementOf } from '@/modules/scan';
 
 async function read(bytes, context) {
   const pdf = await readPdf(Uint8Array.from(bytes));
-  return JSON.stringify(pdf.refusal ?? statementOf(sortPages(pdf.pages, context)[0].pages, context));
+  return JSON.stringify(pdf.refusal ?? statementOf(sortPages(pdf.pages)[0].pages, context));
 }
 
 /** Like React Native's, it transfers nothing, and keeps only the message of a library's own kind of error. */

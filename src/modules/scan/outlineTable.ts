@@ -1,4 +1,3 @@
-import { careerYearRange } from '@/modules/profile';
 import { median } from '@/utils/quantile';
 import { namesFrancs } from './entries/currencyLabels';
 import { readTable } from './entries/readTable';
@@ -6,11 +5,9 @@ import { MAX_SPECK_LENGTH, type Line } from './layout/geometry';
 import type { Page } from './page';
 import { shareOfCeiling } from './pay';
 import { shareOf } from './shareOf';
-import type { StatementContext } from './statement';
 import { findTables } from './table/findTables';
 import type { Series } from './table/series';
 import { printsCents } from './text/numerals';
-import { currenciesIn } from './text/units';
 import { mentions } from './text/vocabulary';
 
 /** What a page's table of years looks like, for telling the kind of paper. */
@@ -43,14 +40,14 @@ const USUAL_TOPICS = [
   'ofWhich',
 ] as const;
 
-const isStrange = ({ letters, heading, texts }: Series): boolean =>
+const isStrange = ({ letters, currency, texts }: Series): boolean =>
   letters.length > MAX_SPECK_LENGTH &&
-  currenciesIn(heading).length === 0 &&
+  currency === null &&
   printsCents(texts) &&
   !USUAL_TOPICS.some(topic => mentions(letters, topic));
 
-export function outlineTable(page: Page, { birthYear, today }: StatementContext): TableOutline | null {
-  const [table] = findTables([page], careerYearRange(birthYear, today));
+export function outlineTable(page: Page): TableOutline | null {
+  const [table] = findTables([page]);
   const entries = table && readTable(table, namesFrancs(page))?.entries;
   if (!entries) return null;
   const shares = entries.flatMap(({ year, months, earnings }) =>

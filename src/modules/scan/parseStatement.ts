@@ -7,7 +7,6 @@ import { checkTotal, findTotal } from './checks/checkTotal';
 import { confidenceOf } from './checks/confidenceOf';
 import { doubtBesideHoles, emptyLines, guessedYears, openEnds } from './checks/findHoles';
 import { tallyOf } from './checks/sums';
-import { doubtBlurredRows } from './checks/unclearPhotos';
 import { warningsOf } from './checks/warningsOf';
 import { namesFrancs } from './entries/currencyLabels';
 import { withDoubt } from './entries/entry';
@@ -46,7 +45,7 @@ function doubtUnknownPaper(rows: readonly YearRow[], excerpts: readonly DatedExc
 function assemble(pages: readonly Page[], context: StatementContext): Statement {
   const career = careerYearRange(context.birthYear, context.today);
   const hasFrancs = pages.some(namesFrancs);
-  const tables = withOverflow(findTables(pages, career), pages).map(table => readTable(table, hasFrancs));
+  const tables = withOverflow(findTables(pages), pages).map(table => readTable(table, hasFrancs));
   const dated = orderExcerpts(tables.filter(isNotNil), career);
 
   const whole = tallyOf(yearRowsOf(dated));
@@ -54,7 +53,7 @@ function assemble(pages: readonly Page[], context: StatementContext): Statement 
   const read = doubtBesideHoles(yearRowsOf(excerpts), [...emptyLines(excerpts), ...openEnds(pages, excerpts)]);
   const total = findTotal(pages, excerpts, read);
   const plausible = checkPlausibility(checkTotal(read, total), career, context.today);
-  const rows = doubtBlurredRows(doubtBesideHoles(plausible, guessedYears(excerpts)), excerpts);
+  const rows = doubtBesideHoles(plausible, guessedYears(excerpts));
 
   return {
     rows: doubtUnknownPaper(dropRightWhile(rows, isNotYetRecorded), excerpts).map(scannedRowOf),

@@ -2,8 +2,6 @@ import { earningsCeiling, parameters } from '@/modules/parameters';
 import { roundToCents } from '@/utils/money';
 import { FULL_YEAR } from './figures';
 
-/** Accounts could be kept in either currency from 1999 to 2001. */
-export const FIRST_EURO_YEAR = 1999;
 export const LAST_FRANC_YEAR = 2001;
 
 /** Taken for euros, even a quarter of the minimum wage in francs is twice the ceiling. */
@@ -20,6 +18,4 @@ export const isTooHighForEuros = (amount: number, months: number | null, year: n
   shareOfCeiling(amount, months, year) > FRANCS_FROM_SHARE;
 
 export const looksLikeFrancs = (amount: number, months: number | null, year: number): boolean =>
-  year <= LAST_FRANC_YEAR &&
-  isTooHighForEuros(amount, months, year) &&
-  !isTooHighForEuros(francsToEuros(amount), months, year);
+  year <= LAST_FRANC_YEAR && isTooHighForEuros(amount, months, year);

@@ -7,7 +7,7 @@ import { writePdf } from '../../../dev/papers/writePdf';
 import { context, pageOf } from '../scan/typedPages';
 
 function expectAnswers(pages) {
-  const sorted = sortPages(pages, context).flatMap(paper => paper.pages);
+  const sorted = sortPages(pages).flatMap(paper => paper.pages);
   expect(new Set(sorted).size).toBe(sorted.length);
   const { points, statementDate } = readGermanLetter(pages, context);
   expect(points === null || (points >= 0 && points <= 150)).toBe(true);

@@ -13,9 +13,7 @@ const table = (headings = 'Jahr|Monate|Einkommen', ...cells) =>
 const sheet = (...parts) => parts.join('\n\n\n');
 
 const describeAll = pages =>
-  sortPages(pages, context).map(
-    paper => `${paper.country ?? paper.kind} ${paper.pages.map(page => pages.indexOf(page) + 1)}`,
-  );
+  sortPages(pages).map(paper => `${paper.country ?? paper.kind} ${paper.pages.map(page => pages.indexOf(page) + 1)}`);
 
 const photos = (...texts) => describeAll(texts.map(text => readPage(pageOf(text))));
 
@@ -68,7 +66,7 @@ test.each([
   ['BE', 'its sender', sheet('Service fédéral des Pensions', table('Année|Mois|Salaire'))],
   ['other', 'its currency', table('Jahr|Monate|Einkommen CHF')],
 ])('knows a record from %s by %s', (country, _, text) => {
-  expect(sortPages([readPage(pageOf(text))], context)).toMatchObject([{ kind: 'foreignRecord', country }]);
+  expect(sortPages([readPage(pageOf(text))])).toMatchObject([{ kind: 'foreignRecord', country }]);
 });
 
 test.each([
@@ -133,7 +131,7 @@ test('a refused page that is read anyway has each of its rows flagged, and no ot
 test('no page of an invented statement is refused, even alone', () => {
   const kinds = range(60).flatMap(seed => {
     const { input } = inventStatement(seed);
-    return input.pages.map(page => sortPages([readPage(page)], input)[0].kind);
+    return input.pages.map(page => sortPages([readPage(page)])[0].kind);
   });
   expect(new Set(kinds)).toEqual(new Set(['statement']));
 });

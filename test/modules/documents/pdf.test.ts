@@ -19,7 +19,7 @@ const typed =
     texts.forEach((text, index) => (index ? pdf.addPage() : pdf).font('Courier').text(text, 50, 50));
 
 async function read(draw) {
-  const papers = sortPages(await pagesOf(draw), context);
+  const papers = sortPages(await pagesOf(draw));
   const statement = statementOf(papers[0].pages, context);
   return { kinds: papers.map(({ kind }) => kind), rows: summarise(statement), warnings: statement.warnings };
 }

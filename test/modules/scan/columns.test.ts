@@ -117,3 +117,17 @@ test('keeps the cents when every decimal mark is read as a space', () => {
     '2012 12 42300.25 earnings:repaired',
   ]);
 });
+
+test('reads whole euros where no amount has cents', () => {
+  expect(read('2010   12   40000\n2011   12   41 100\nTotal  24   81100')).toEqual(['2010 12 40000', '2011 12 41100']);
+});
+
+test('lends its headings to a later page', () => {
+  const first = 'Année   Obligatoire   Continuée      Revenu\n2010             12           0   40.000,00';
+  expect(read(first, '2011              7           5   41.000,00')[1]).toBe('2011 12 41000 months:voluntaryMonths');
+});
+
+test('reads long tables side by side', () => {
+  const line = index => `${2000 + index}   12   3${index}.000,00     ${2005 + index}   12   3${index + 5}.000,00`;
+  expect(read([0, 1, 2, 3, 4].map(line).join('\n'))).toHaveLength(10);
+});

@@ -181,3 +181,11 @@ test('pages give the same statement after others came and went, and after a trip
   expect(summarise(statementOf(JSON.parse(JSON.stringify([first, second])), context))).toEqual(CAREER);
   expect(summarise(statementOf([first, second], { ...context, birthYear: 1995 }))[0]).toContain('year:outOfRange');
 });
+
+test('a page whose number was not read may be the missing one', () => {
+  expect(parse(numbered(lines(0, 4), 1, 2), lines(4)).warnings).toEqual([]);
+});
+
+test('pairs the jobs of a year on two photos by their amounts, and prefers the sharper reading', () => {
+  expect(read(lines(0).replace('2009', '2OO9'), lines(3), lines(0).replace('41.000', '4I.600'))).toEqual(CAREER);
+});

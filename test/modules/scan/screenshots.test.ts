@@ -36,6 +36,7 @@ const cards = template =>
 
 test.each([
   CARD,
+  CARD.replace('YEAR', 'Exercice YEAR'),
   'Jahr: YEAR\nMonate: MONTHS\nEinkommen: PAY',
   'YEAR          PAY €\nMONTHS mois',
   'YEAR\nMonths      Earnings\nMONTHS          PAY',

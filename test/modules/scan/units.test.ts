@@ -34,6 +34,7 @@ describe('francs', () => {
       2000      12        1.210.197
       2001      12        1.250.537
       2002      12        32.000,00`,
+
     'a footnote': `
       2000   12   1.210.197
       2001   12   1.250.537
@@ -47,6 +48,12 @@ describe('francs', () => {
     expect(summarise(statement)).toEqual(['2000 12 30000', '2001 12 31000', '2002 12 32000']);
     expect(statement.rows.map(row => row.fromFrancs)).toEqual([true, true, false]);
     expect(statement.warnings).toEqual([]);
+  });
+
+  test('are converted where only some of their signs were read', () => {
+    expect(
+      read('1998   12   1.150.000 F\n1999   12   1.180.000 F\n2000   12   1.210.197\n2001   12   1.250.537 F')[2],
+    ).toBe('2000 12 30000');
   });
 
   test('are flagged and left as printed without a label', () => {

@@ -56,9 +56,9 @@ function kindAmong(sheets: readonly Sheet[], index: number): Kind {
 }
 
 /** Sorts the pages of one PDF, or pictures that were chosen together, into papers. The most useful comes first. */
-export function sortPages(pages: readonly Page[], context: StatementContext): Paper[] {
+export function sortPages(pages: readonly Page[], _context?: StatementContext): Paper[] {
   const sheets = pages.map((page): Sheet => {
-    const found = survey(page, context);
+    const found = survey(page);
     const evidence = evidenceOf(found);
     return { ...found, evidence, own: judgePage(found, evidence) };
   });

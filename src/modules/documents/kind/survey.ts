@@ -8,7 +8,6 @@ import {
   type Field,
   type Line,
   type Page,
-  type StatementContext,
   type TableOutline,
 } from '@/modules/scan';
 import type { Signs } from './signs';
@@ -66,9 +65,9 @@ function refrainsOf({ lines }: TableOutline): Phrase[] {
     .map(phraseOf);
 }
 
-export function survey(page: Page, context: StatementContext): Survey {
+export function survey(page: Page): Survey {
   const { lines } = page;
-  const table = outlineTable(page, context);
+  const table = outlineTable(page);
   const above = table ? lines.filter(({ y }) => y < table.lines[0].y) : lines;
   const below = table ? lines.filter(({ y }) => y > last(table.lines)!.y) : [];
   const headingLines = table ? headingLinesOf(table, above) : [];

@@ -2,20 +2,8 @@ import { isNotNil, windowed } from 'es-toolkit';
 import { isSameAmount, type Figure } from '../figures';
 import { shareOf } from '../shareOf';
 import type { Table } from '../table/findTables';
-import {
-  INDEX_SCALES,
-  isNear,
-  isRunningTotalOf,
-  MOST,
-  proportionOf,
-  RATIO_TOLERANCE,
-  UNSCALED,
-  type Series,
-} from '../table/series';
+import { isRunningTotalOf, MOST, type Series } from '../table/series';
 import { confirm, replaceDoubt, suggest, withDoubt, withoutDoubt, type Entry } from './entry';
-
-/** Old indices are estimates and contribution rates change, so only a larger difference speaks against an amount. */
-const MAX_DERIVED_ERROR = 0.1;
 
 const contradict = (entry: Entry, figure: Figure): Entry =>
   entry.confirmed.includes(figure) ? entry : withDoubt(entry, figure, { kind: 'checksum' });
@@ -75,32 +63,13 @@ function checkRunningTotals(
   return checkRisingTotals([...entries].reverse(), [...totals].reverse(), figure).reverse();
 }
 
-function checkProportion(
-  entries: readonly Entry[],
-  derived: readonly (number | undefined)[],
-  factorOf: (year: number) => number,
-): Entry[] {
-  return entries.map((entry, index) => {
-    const printed = derived[index];
-    if (!printed || !entry.earnings || entry.year === null || entry.fromFrancs) return entry;
-    const expected = entry.earnings * factorOf(entry.year);
-    if (!isNear(printed, expected, MAX_DERIVED_ERROR)) return contradict(entry, 'earnings');
-    return isNear(printed, expected, RATIO_TOLERANCE) && !entry.doubts.earnings ? confirm(entry, 'earnings') : entry;
-  });
-}
-
 function checkAgainst(entries: readonly Entry[], other: Series, table: Table): readonly Entry[] {
   const printed = entries.map(({ line }) => other.column.values.get(line));
   const { duration, earnings } = table;
   if (duration && isRunningTotalOf(other, duration.series)) return checkRunningTotals(entries, printed, 'months');
-  if (earnings.length === 0) return entries;
-  if (isRunningTotalOf(other, earnings[0])) return checkRunningTotals(entries, printed, 'earnings');
-  for (const scale of [UNSCALED, ...INDEX_SCALES]) {
-    const proportion = proportionOf(other, earnings[0], scale);
-    if (proportion === 1) break;
-    if (proportion !== null) return checkProportion(entries, printed, year => proportion / scale(year));
-  }
-  return entries;
+  return earnings.some(parts => isRunningTotalOf(other, parts))
+    ? checkRunningTotals(entries, printed, 'earnings')
+    : entries;
 }
 
 function checkRivals(entry: Entry, { rivals }: Table): Entry {

@@ -1,16 +1,18 @@
 import { last } from 'es-toolkit';
 import { figuresOf } from '../figures';
 import type { Page } from '../page';
-import { FIRST_EURO_YEAR, francsToEuros, LAST_FRANC_YEAR } from '../pay';
+import { francsToEuros, LAST_FRANC_YEAR } from '../pay';
 import { remember } from '../remember';
+import { shareOf } from '../shareOf';
 import type { Doubt, Doubts } from '../statement';
 import type { Overflow, Table } from '../table/findTables';
+import { MOST } from '../table/series';
 import { hasCents, printsCents } from '../text/numerals';
 import type { Duration } from '../text/units';
 import { mentions } from '../text/vocabulary';
 import { countStrayLines } from './countStrayLines';
 import { crossCheck } from './crossCheck';
-import { currencyLabels, isInFrancs, type CurrencyLabel } from './currencyLabels';
+import { currencyLabel, isInFrancs, type CurrencyLabel } from './currencyLabels';
 import type { CutLine } from './cutLine';
 import { confirm, type Entry, type SumLine } from './entry';
 import { MAX_SUM_MONTHS } from './loneTotals';
@@ -45,7 +47,6 @@ const MIN_BARE_LINES = 3;
 
 /** No one earns millions, so these digits are euros and cents that lost their marks. */
 const TOO_LONG_FOR_EUROS = /^\d{7,8}$/;
-const WHOLE_EUROS = /^\d\d[ .,']?\d{3}$/;
 
 /** Doubts that come from the statement and not from the photo. */
 const AS_PRINTED: readonly Doubt['kind'][] = ['notMonths', 'voluntaryMonths'];
@@ -92,13 +93,13 @@ function asPrinted(entry: Entry, cut: CutLine): Entry {
 
 function readSum(cut: CutLine, unit: Duration, expectsCents: boolean): SumLine {
   const earnings = readEarnings(cut, expectsCents);
-  const isInSentence = cut.earningsCell[0]?.inProse && !hasCents(amountTextOf(cut));
+
   const months = unit === 'months' ? readCount(cut.monthsCell.filter(({ kind }) => kind === 'number')) : null;
   return {
     y: cut.line.y,
     isCarry: mentions(cut.letters, 'carry'),
     months: months && months.value <= MAX_SUM_MONTHS ? months.value + voluntaryMonthsOf(cut) : null,
-    earnings: isInSentence ? null : earnings.value,
+    earnings: earnings.value,
   };
 }
 
@@ -115,28 +116,24 @@ function yearsOf(cuts: readonly CutLine[], first: number): number[] {
 function centsExpected(cuts: readonly CutLine[], years: readonly number[]): boolean[] {
   const texts = cuts.map(amountTextOf);
   const inEuroYears = texts.filter((_, index) => years[index] > LAST_FRANC_YEAR);
-  const lostMarks =
-    inEuroYears.some(text => TOO_LONG_FOR_EUROS.test(text)) && !inEuroYears.some(text => WHOLE_EUROS.test(text));
+  const lostMarks = shareOf(inEuroYears, text => TOO_LONG_FOR_EUROS.test(text)) >= MOST;
   if (!lostMarks && !printsCents(inEuroYears.length > 0 ? inEuroYears : texts)) return cuts.map(() => false);
   const from = Math.min(LAST_FRANC_YEAR + 1, ...years.filter((_, index) => hasCents(texts[index])));
-  return years.map(year => year >= from || from < FIRST_EURO_YEAR);
+  return years.map(year => year >= from);
 }
-
-const isComplete = ({ months, earnings, doubts }: Entry): boolean =>
-  earnings !== null && (months !== null || doubts.months?.kind === 'notMonths');
 
 /** Reads the lines of a table. Null if they turn out to be numbers that only happen to line up. */
 export const readTable = remember((table: Table, hasFrancs: boolean): Excerpt | null => {
   const { entries: cuts, sums, notes, spaced } = sortLines(table);
   const unit = table.duration?.unit ?? 'months';
-  const currencyOf = currencyLabels(table, notes, hasFrancs);
+
   const years = yearsOf(cuts, table.grid.body[0].year);
   const { isExact } = table.page;
   const cents = isExact ? cuts.map(() => false) : centsExpected(cuts, years);
   const read = cuts.map((cut, index) => {
     const entry = readEntry(cut, {
       unit,
-      currency: currencyOf(cut),
+      currency: currencyLabel(cut, hasFrancs),
       expectsCents: cents[index],
       year: years[index],
       followsSpace: spaced.has(cut),
@@ -144,7 +141,7 @@ export const readTable = remember((table: Table, hasFrancs: boolean): Excerpt | 
     return isExact ? asPrinted(entry, cut) : entry;
   });
   const isHeaded = table.headingLines.length > 0;
-  const isTable = cuts.length >= MIN_BARE_LINES || isHeaded || read.some(isComplete);
+  const isTable = cuts.length >= MIN_BARE_LINES || isHeaded || read.some(entry => figuresOf(entry).length > 1);
   if (!isTable || read.every(entry => entry.year === null)) return null;
 
   const sumLines = unlabelledSumsIn(read).map(({ line }) => line);
@@ -154,7 +151,7 @@ export const readTable = remember((table: Table, hasFrancs: boolean): Excerpt | 
     overflow: table.overflow,
     entries: withoutSubtotals(crossCheck(career, table)),
     sums: [...sums, ...cuts.filter(({ line }) => sumLines.includes(line))]
-      .map(cut => readSum(cut, unit, last(cents)! && currencyOf(cut) !== 'francs'))
+      .map(cut => readSum(cut, unit, last(cents)!))
       .filter(line => figuresOf(line).length > 0)
       .sort((first, second) => first.y - second.y),
     lostLines: countStrayLines(notes, years),

@@ -7,7 +7,6 @@ import type { Table } from '../table/findTables';
 import { MOST } from '../table/series';
 import { countHeadingTopics, mentions, namesCompany } from '../text/vocabulary';
 import { cutLine, type CutLine } from './cutLine';
-import { joinFragments } from './joinFragments';
 
 export interface SortedLines {
   readonly entries: readonly CutLine[];
@@ -22,7 +21,6 @@ export interface SortedLines {
 const MAX_STEP = 2.4;
 /** In pitches: a step that has room for a line, allowing for perspective. */
 const MIN_SPACE = 1.7;
-const IDENTITY_NUMBER = /(?:19|20)\d{9}/;
 
 const holdsNumber = (cell: readonly Field[]): boolean => cell.some(field => field.kind === 'number' && !field.inProse);
 
@@ -42,20 +40,14 @@ function isEntry(cut: CutLine): boolean {
   const filled = [cut.yearCell, cut.monthsCell, cut.earningsCell].filter(cell =>
     cell.some(({ kind }) => kind !== 'dash'),
   );
-  return filled.length > 1 && filled.every(cell => !cell[0].inProse) && countHeadingTopics(cut.letters) === 0;
+  return filled.length > 1 && countHeadingTopics(cut.letters) === 0;
 }
-
-const isLetterhead = ({ yearCell, earningsCell }: CutLine): boolean =>
-  [...yearCell, ...earningsCell].some(({ text }) => IDENTITY_NUMBER.test(text)) ||
-  earningsCell.some(({ kind, text }) => kind === 'date' && /\d{4}/.test(text));
 
 /** Above and below the years, page numbers and dates stand in the columns too. */
 function isOuterEntry(cut: CutLine): boolean {
-  if (isLetterhead(cut)) return false;
-  if (hasOwnYear(cut)) return hasFigure(cut) || cut.fields.length === 1 || cut.earningsCell.length > 0;
-  const hasAmount = holdsNumber(cut.earningsCell) && /\d{3}/.test(textOf(cut.earningsCell));
-  const hasMonths = holdsNumber(cut.monthsCell) && /[1-9]/.test(textOf(cut.monthsCell));
-  return hasAmount || (hasMonths && cut.yearCell.length + cut.earningsCell.length > 0);
+  if (cut.earningsCell.some(({ kind }) => kind === 'date')) return false;
+  if (hasOwnYear(cut)) return hasFigure(cut) || cut.fields.length === 1;
+  return holdsNumber(cut.earningsCell) && /\d{3}/.test(textOf(cut.earningsCell));
 }
 
 /** The lines that go on from the edge of the body, given from the nearest outwards. */
@@ -70,6 +62,12 @@ function continuation(cuts: readonly CutLine[], edge: number, pitch: number): Cu
   }
   return found;
 }
+
+/** A lone figure too near a line to be one of its own. */
+const isSpeck = ({ fields, year, line }: CutLine, neighbours: readonly (CutLine | undefined)[]): boolean =>
+  fields.length === 1 &&
+  !year &&
+  neighbours.some(other => other?.earningsCell.length && Math.abs(other.line.y - line.y) < 1);
 
 /** Text that takes up a line, such as a wrapped name or repeated headings, as opposed to the remains of figures. */
 const isText = (cut: CutLine): boolean =>
@@ -114,7 +112,9 @@ export function sortLines(table: Table): SortedLines {
   ]);
   const isInTable = (cut: CutLine): boolean => entries.has(cut) || sums.has(cut);
   return {
-    entries: withYearHeadings(joinFragments([...entries], grid.pitch)),
+    entries: withYearHeadings(
+      [...entries].filter((cut, index, all) => !isSpeck(cut, [all[index - 1], all[index + 1]])),
+    ),
     sums: [...sums],
     notes: cuts.filter(cut => !isInTable(cut)),
     spaced: spacedLines(

@@ -1,9 +1,9 @@
 import { last } from 'es-toolkit';
-import { classifyWord, type Token } from '../text/classifyWord';
+import { classifyWord } from '../text/classifyWord';
 import { introducesDate } from '../text/dates';
 import { restoreDigits } from '../text/numerals';
 import { isCurrency } from '../text/units';
-import { isWords, MAX_TEXT_LENGTH, widthOf, type Box, type Field, type PlacedText } from './geometry';
+import { isWords, MAX_TEXT_LENGTH, type Box, type Field } from './geometry';
 import { splitWords } from './splitWords';
 
 /** In widths of a digit. A typewriter's space with its margins is narrower, and the gap between columns is wider. */
@@ -15,10 +15,8 @@ const LEADING_GROUPS = /^[-−–]?\d{1,3}(?:[ .,]?\d{3}){0,3}$/;
 const FURTHER_GROUPS = /^(?:\d{3}[.,]?)+(?:\d\d|[.,]\d|[-–—]{1,2})?$/;
 
 const continuesAmount = (before: Field, word: Field): boolean =>
-  (before.kind === 'number' || word.kind === 'number') &&
-  word.text.length >= 3 &&
   /\d/.test(word.text) &&
-  (!YEAR.test(before.text) || word.unit === 'francs') &&
+  !YEAR.test(before.text) &&
   LEADING_GROUPS.test(restoreDigits(before.text)) &&
   FURTHER_GROUPS.test(restoreDigits(word.text));
 
@@ -28,7 +26,6 @@ const continuesIdentifier = (before: Field, word: Field): boolean =>
 
 /** A typewriter gives the decimal mark as much room as a digit, so that the cents are read as a word of their own. */
 const addsCents = (before: Field, word: Field): boolean =>
-  before.kind === 'number' &&
   /^\d\d$/.test(word.text) &&
   /\d(?:[.,] | [.,])\d/.test(`${last(before.words)!.text} ${word.words[0].text}`) &&
   /\d{3}$/.test(before.text) &&
@@ -48,7 +45,7 @@ function join(before: Field, word: Field): Field | null {
   if (before.kind === 'number' && word.kind === 'text' && word.unit && !before.unit) {
     return { ...before, unit: word.unit };
   }
-  if (before.kind === 'text' && word.kind === 'number' && (isCurrency(before.unit) || before.unit === 'year')) {
+  if (before.kind === 'text' && word.kind === 'number' && isCurrency(before.unit)) {
     return { ...word, unit: before.unit, inProse: before.inProse };
   }
   const isCents = addsCents(before, word);
@@ -58,46 +55,33 @@ function join(before: Field, word: Field): Field | null {
   return { ...before, kind: 'number', text, right: word.right, unit: word.unit ?? before.unit, words };
 }
 
-/** A number's field leaves out its unit, whether or not a space was read between them. */
-function fieldOf(word: PlacedText, { text, kind, unit }: Token): Field {
-  const field = { text, kind, unit, left: word.left, right: word.right, inProse: false, words: [word] };
-  if (kind !== 'number' || unit === null) return field;
-  const step = widthOf(word) / word.text.length;
-  const left = word.left + step * Math.max(0, word.text.indexOf(text));
-  return { ...field, left, right: left + step * text.length };
-}
-
 function wordsOf(line: readonly Box[]): Field[] {
   const words: Field[] = [];
   for (const { text, x, width } of line) {
     for (const word of splitWords({ text, left: x - width / 2, right: x + width / 2 })) {
       const token = classifyWord(word.text);
-      if (token) words.push(fieldOf(word, token));
+      if (token) words.push({ ...token, left: word.left, right: word.right, inProse: false, words: [word] });
     }
   }
   const isYear = (index: number): boolean => YEAR.test(words[index]?.text ?? '');
-  return words.flatMap((word, index) => {
-    if (isYear(index - 1) && isYear(index + 1) && UNTIL.test(word.text)) return [];
-    const link = isYear(index) && isYear(index - 2) && UNTIL.test(words[index - 1].text) ? words[index - 1] : null;
-    return link
-      ? { ...word, words: [{ ...word.words[0], left: word.left - (link.right - words[index - 2].right) }] }
-      : word;
-  });
+  return words.filter(({ text }, index) => !(UNTIL.test(text) && isYear(index - 1) && isYear(index + 1)));
 }
-
-const continuesProse = (before: Field, word: Field): boolean =>
-  before.inProse || (isWords(before) && !(word.kind === 'date' && introducesDate(before.text)));
 
 /** Gives the same fields whether the recogniser returned words, cells or runs of cells. */
 export function joinFields(line: readonly Box[], digitWidth: number): Field[] {
   const fields: Field[] = [];
   let edge = -Infinity;
   for (const word of wordsOf(line)) {
-    const { left, right } = word.words[0];
+    const { left, right } = word;
     const before = left - edge <= WIDEST_SPACE * digitWidth ? fields[fields.length - 1] : null;
     const joined = before && join(before, word);
     if (joined) fields[fields.length - 1] = joined;
-    else fields.push(before && continuesProse(before, word) ? { ...word, inProse: true } : word);
+    else
+      fields.push(
+        before && (before.inProse || (isWords(before) && !introducesDate(before.text)))
+          ? { ...word, inProse: true }
+          : word,
+      );
     edge = right;
   }
   return fields;

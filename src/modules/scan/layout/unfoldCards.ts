@@ -79,9 +79,11 @@ function cellsOfCard(card: readonly Line[], roles: readonly string[]): Field[][]
 function separate(block: Line[]): Line[][] {
   const titles = block[0].fields;
   if (!titles.every(({ text }) => readYear(text))) return [block];
-  return spansBetween(titles.slice(1).map(({ left }) => left)).map(span =>
-    block.map(({ y, fields }) => ({ y, fields: within(span, fields) })).filter(({ fields }) => fields.length > 0),
-  );
+  return spansBetween(titles.slice(1).map(({ left }) => left))
+    .map(span =>
+      block.map(({ y, fields }) => ({ y, fields: within(span, fields) })).filter(({ fields }) => fields.length > 0),
+    )
+    .filter(card => card.length > 0);
 }
 
 /** Where a portal shows a card for each year, gives the table that says the same. Other pages stay as they are. */

@@ -6,8 +6,7 @@ import { MAX_TEXT_LENGTH, type Box } from './geometry';
 
 /** A word this many text heights from the middle is not on the sheet. */
 const MAX_DISTANCE = 1000;
-/** Shadows and the sheet's edge are read as one to three characters, much taller than the print. */
-const SMUDGE = { minHeight: 1.8, maxLength: 3 };
+
 /** The height of a slim digit over its width. */
 const MAX_DIGIT_ASPECT = 1.8;
 /** Positions are rounded so that float noise from the photo's scale decides nothing. */
@@ -88,9 +87,7 @@ function normalise(outlines: readonly Outline[]): Outline[] {
   }));
 }
 
-const isPrint = ({ text, x, y, dx, dy, height }: Outline): boolean =>
-  Math.hypot(x, y, dx, dy) < MAX_DISTANCE &&
-  (height < SMUDGE.minHeight || text.length > SMUDGE.maxLength || /\d/.test(text));
+const isOnSheet = ({ x, y, dx, dy }: Outline): boolean => Math.hypot(x, y, dx, dy) < MAX_DISTANCE;
 
 const byPlace = (first: Outline, second: Outline): number =>
   first.y - second.y || first.x - second.x || first.dx - second.dx || (first.text < second.text ? -1 : 1);
@@ -101,7 +98,7 @@ const tiltOf = (outlines: readonly Outline[]): number =>
 
 /** Turns the page so that its text reads from left to right, in an order and a scale that owe nothing to the photo. */
 export function uprightBoxes(words: readonly Word[]): SlantedBox[] {
-  const outlines = normalise(words.map(outlineOf).filter(isUsable)).filter(isPrint).sort(byPlace);
+  const outlines = normalise(words.map(outlineOf).filter(isUsable)).filter(isOnSheet).sort(byPlace);
   const tilt = tiltOf(outlines);
   const cos = Math.cos(tilt);
   const sin = Math.sin(tilt);

@@ -4,9 +4,9 @@ import { median } from '@/utils/quantile';
 import { bestAbove } from '../bestAbove';
 import { FULL_YEAR, shareOfFullYears } from '../figures';
 import { shareOf } from '../shareOf';
-import { isDuration, type Duration } from '../text/units';
+import { type Duration } from '../text/units';
 import { mentions } from '../text/vocabulary';
-import { isCounter, isRunningTotalOf, MOST, type Series } from './series';
+import { MOST, type Series } from './series';
 
 export interface DurationColumn {
   readonly series: Series;
@@ -16,7 +16,7 @@ export interface DurationColumn {
 }
 
 /** What each sign adds to a column's score. Contents that all look like months score 1. */
-const WEIGHT = { fullYears: 0.5, named: 0.6, insured: 0.2, sum: -0.1, otherHeading: -0.7, ruledOut: -1.2 };
+const WEIGHT = { fullYears: 0.5, named: 0.6, insured: 0.2, otherHeading: -0.7 };
 const MIN_SCORE = 0.1;
 /** What a year of work comes to, from working days to calendar days, and from half time to overtime. */
 const USUAL_YEAR = { days: { min: 200, max: 366 }, hours: { min: 800, max: 2600 } };
@@ -29,25 +29,24 @@ const isLabelled = ({ letters, units }: Series, unit: Duration): boolean =>
   mentions(letters, unit) || shareOf(units, own => own === unit) >= MOST;
 
 function labelScore(series: Series): number {
-  const { letters, units } = series;
-  if (mentions(letters, 'derived')) return WEIGHT.ruledOut;
-  const rank = (mentions(letters, 'insured') ? WEIGHT.insured : 0) + (mentions(letters, 'sum') ? WEIGHT.sum : 0);
+  const { letters } = series;
+  if (mentions(letters, 'derived')) return -Infinity;
+  const rank = mentions(letters, 'insured') ? WEIGHT.insured : 0;
   if (isLabelled(series, 'months')) return WEIGHT.named + rank;
   if (OTHER_UNITS.some(unit => isLabelled(series, unit)) || mentions(letters, 'weeksOrQuarters')) return -Infinity;
-  if (shareOf(units, unit => unit !== null && !isDuration(unit)) >= MOST) return -Infinity;
+
   if (mentions(letters, 'duration') || mentions(letters, 'insured')) return WEIGHT.insured + rank;
   return mentions(letters, 'other') ? WEIGHT.otherHeading : 0;
 }
 
-function monthsScore(series: Series, all: readonly Series[]): number {
-  const counts = isCounter(series) || all.some(parts => isRunningTotalOf(series, parts));
+function monthsScore(series: Series): number {
   const contents =
     shareOf(series.values, isMonthCount) + WEIGHT.fullYears * shareOfFullYears(series.values, series.years);
   const isEmpty = contents === 0 && !isLabelled(series, 'months');
-  return isEmpty ? -Infinity : contents + labelScore(series) + (counts ? WEIGHT.ruledOut : 0);
+  return isEmpty ? -Infinity : contents + labelScore(series);
 }
 
-export function looksLike({ values, letters }: Series, unit: 'days' | 'hours'): boolean {
+function looksLike({ values, letters }: Series, unit: 'days' | 'hours'): boolean {
   const usual = median(values.filter(isNotNil));
   const isNamedOtherwise = mentions(letters, 'months') || mentions(letters, 'other') || mentions(letters, 'derived');
   return !isNamedOtherwise && Number.isInteger(usual) && isWithin(usual, USUAL_YEAR[unit]);
@@ -69,7 +68,7 @@ function withVoluntary(months: Series, all: readonly Series[]): DurationColumn {
 
 /** The column of months or, failing that, one of days or hours. */
 export function chooseDuration(all: readonly Series[]): DurationColumn | null {
-  const months = bestAbove(MIN_SCORE, all, series => monthsScore(series, all));
+  const months = bestAbove(MIN_SCORE, all, monthsScore);
   if (months) return withVoluntary(months, all);
   const others = OTHER_UNITS.flatMap(unit => all.map(series => ({ series, unit, voluntary: [] })));
   return (

@@ -1,12 +1,9 @@
 import { isNotNil } from 'es-toolkit';
 import { isWithin } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
-import { isTooHighForEuros, looksLikeFrancs, shareOfCeiling } from '../pay';
+import { shareOfCeiling } from '../pay';
 import { shareOf } from '../shareOf';
-import { printsCents } from '../text/numerals';
-import { currenciesIn, isDuration, type Currency } from '../text/units';
 import { mentions } from '../text/vocabulary';
-import { looksLike } from './chooseDuration';
 import {
   INDEX_SCALES,
   isRunningTotalOf,
@@ -35,7 +32,7 @@ interface Scores {
 /** What each sign adds to a column's score. Contents that all look like earnings score 1. */
 const WEIGHT = {
   named: 0.7,
-  amount: 0.4,
+
   insured: 0.2,
   punctuated: 0.3,
   varied: 0.8,
@@ -48,9 +45,10 @@ const WEIGHT = {
 };
 const MIN_SCORE = 0.4;
 /** Any word of a heading settles the choice between two columns. That one was read a little better does not. */
-const MIN_LEAD = { meaning: 0.15, total: 0.5 };
+const MIN_LEAD = 0.15;
 /** Smaller numbers are counts and rates. */
 const MIN_AMOUNT = 100;
+
 /** Half a month at the minimum wage, as a share of the yearly ceiling. */
 const MIN_SHARE = 0.008;
 /** The minimum wage is a fifth of the ceiling. Contributions and monthly averages mostly lie below it. */
@@ -60,14 +58,8 @@ const ABOVE_CEILING = { min: 1.2, max: 2 };
 /** A column that is a fixed part of another, up to this, holds contributions or monthly pay. */
 const MAX_PART = 0.5;
 
-/** As shares of the ceiling, the values that can be a year's earnings in euros or in francs. */
-const possibleShares = ({ values, years }: Series): number[] =>
-  values.flatMap((value, index) => {
-    const year = years[index];
-    if (value === null || shareOfCeiling(value, null, year) < MIN_SHARE) return [];
-    const isPossible = !isTooHighForEuros(value, null, year) || looksLikeFrancs(value, null, year);
-    return isPossible ? shareOfCeiling(value, null, year) : [];
-  });
+const sharesOfCeiling = ({ values, years }: Series): number[] =>
+  values.map((value, index) => shareOfCeiling(value ?? 0, null, years[index])).filter(share => share >= MIN_SHARE);
 
 /** Whether the column holds amounts at all. This also depends on how well it was read. */
 const formScore = ({ values }: Series, shares: readonly number[]): number =>
@@ -81,16 +73,12 @@ const contentScore = (series: Series, shares: readonly number[]): number =>
   WEIGHT.aboveCeiling * shareOf(shares, share => isWithin(share, ABOVE_CEILING)) +
   WEIGHT.atCeiling * shareAtCeiling(series);
 
-function labelScore(series: Series): number {
-  const { letters, units } = series;
-  if (shareOf(units, unit => isDuration(unit) || unit === 'percent') >= MOST) return -Infinity;
+function labelScore({ letters }: Series): number {
   if (mentions(letters, 'nominal')) return WEIGHT.named + WEIGHT.insured;
   if (mentions(letters, 'derived')) return WEIGHT.derived;
   if (mentions(letters, 'earnings')) return WEIGHT.named + (mentions(letters, 'insured') ? WEIGHT.insured : 0);
   const isOther = (['other', 'months', 'days', 'hours', 'duration'] as const).some(topic => mentions(letters, topic));
-  if (isOther) return WEIGHT.otherHeading;
-  if (mentions(letters, 'amount')) return WEIGHT.amount;
-  return looksLike(series, 'hours') && !printsCents(series.texts) ? WEIGHT.otherHeading : 0;
+  return isOther ? WEIGHT.otherHeading : 0;
 }
 
 function isDerivedFrom(series: Series, source: Series): boolean {
@@ -101,27 +89,17 @@ function isDerivedFrom(series: Series, source: Series): boolean {
 
 function relationScore(series: Series, others: readonly Series[]): number {
   if (others.some(source => isDerivedFrom(series, source))) return WEIGHT.derived;
-  const sources = others.filter(other => !isRunningTotalOf(other, series) && shareAtCeiling(other) < MOST);
-  return sources.some(source => lagsBehind(series, source)) ? WEIGHT.lagging : 0;
+  return others.some(source => lagsBehind(series, source)) ? WEIGHT.lagging : 0;
 }
 
 function scoresOf(series: Series, amounts: readonly Series[]): Scores {
-  const shares = possibleShares(series);
+  const shares = sharesOfCeiling(series);
   const others = amounts.filter(other => other !== series);
   const meaning = labelScore(series) + contentScore(series, shares) + relationScore(series, others);
   return { series, meaning, total: meaning + formScore(series, shares) };
 }
 
-const isRival = (other: Scores, best: Scores): boolean =>
-  best.meaning - other.meaning < MIN_LEAD.meaning && best.total - other.total < MIN_LEAD.total;
-
-const holdsAmounts = ({ values, letters }: Series): boolean =>
-  values.some(value => (value ?? 0) >= MIN_AMOUNT) || (mentions(letters, 'earnings') && values.every(value => !value));
-
-export function currencyOf({ heading }: Series): Currency | null {
-  const named = currenciesIn(heading);
-  return named.length === 1 ? named[0] : null;
-}
+const holdsAmounts = ({ values }: Series): boolean => values.some(value => (value ?? 0) >= MIN_AMOUNT);
 
 /** The column of earnings. Where euros and francs each have one, both. */
 export function chooseEarnings(all: readonly Series[]): EarningsColumns {
@@ -130,13 +108,10 @@ export function chooseEarnings(all: readonly Series[]): EarningsColumns {
   const best = scores.find(({ total }) => total > MIN_SCORE);
   if (!best) return { earnings: [], rivals: [] };
   const eligible = scores.map(({ series }) => series).filter(series => labelScore(series) >= 0);
-  const isInFrancs = (series: Series): boolean => currencyOf(series) === 'francs';
-  const euros = eligible.find(
-    series =>
-      !isInFrancs(series) && (series === best.series || labelScore(series) > 0 || currencyOf(series) === 'euros'),
-  );
+  const isInFrancs = (series: Series): boolean => series.currency === 'francs';
+  const euros = eligible.find(series => series.currency === 'euros' || (series === best.series && !isInFrancs(series)));
   const pair = [euros, eligible.find(isInFrancs)].filter(isNotNil);
   const earnings = pair.includes(best.series) ? pair : [best.series];
-  const rivals = scores.filter(other => !earnings.includes(other.series) && isRival(other, best));
+  const rivals = scores.filter(other => !earnings.includes(other.series) && best.meaning - other.meaning < MIN_LEAD);
   return { earnings, rivals: rivals.map(({ series }) => series) };
 }

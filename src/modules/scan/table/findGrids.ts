@@ -1,20 +1,10 @@
 import { last, maxBy, windowed } from 'es-toolkit';
-import type { Range } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
 import { bestAbove } from '../bestAbove';
 import { shareOfFullYears } from '../figures';
-import {
-  centreOf,
-  isFreeNumeric,
-  MAX_SPECK_LENGTH,
-  spansBetween,
-  within,
-  type Field,
-  type Line,
-  type Span,
-} from '../layout/geometry';
+import { centreOf, isFreeNumeric, spansBetween, within, type Field, type Line, type Span } from '../layout/geometry';
 import { areAlike, findColumns, type Column } from './findColumns';
-import { advances, isAmidText, isSparse, yearColumnsOf, type YearColumn } from './yearColumns';
+import { advances, isSparse, yearColumnsOf, type YearColumn } from './yearColumns';
 
 /** A column of years with the columns that belong to it, before it is known what those hold. */
 export interface Grid extends Span {
@@ -92,9 +82,8 @@ function startOf(grid: Grid, before: Grid, first: Grid): number {
       between.filter(column => areAlike(column, original)),
       column => -Math.abs(centreOf(column) - centreOf(original) - shift),
     );
-  const filled = filledColumns(first).filter(column => !isSheetEdge(column, first));
-  const leading = first.columns.filter(
-    column => column.left < first.yearColumn.left && (filled.includes(column) || column.usualLength > MAX_SPECK_LENGTH),
+  const leading = filledColumns(first).filter(
+    column => column.left < first.yearColumn.left && !isSheetEdge(column, first),
   );
   return (leading.map(twinOf).find(Boolean) ?? grid.yearColumn).left - ZONE_MARGIN;
 }
@@ -108,19 +97,18 @@ const reachesDownTo = ({ body, pitch }: Grid, other: Grid): boolean =>
   last(body)!.line.y + Math.min(pitch, other.pitch) >= other.body[0].line.y - ZONE_MARGIN;
 
 /** The page's table, or its tables side by side. The years may also come from a column of dates. */
-export function findGrids(lines: readonly Line[], career: Range): Grid[] {
+export function findGrids(lines: readonly Line[]): Grid[] {
   const columns = findColumns(lines);
   const candidatesOf = (kind: Field['kind']): { years: YearColumn; whole: Grid }[] =>
-    yearColumnsOf(columns, lines, kind, career)
+    yearColumnsOf(columns, lines, kind)
       .map(years => ({ years, whole: gridOf(lines, years, columns, { left: -Infinity, right: Infinity }) }))
       .filter(({ whole }) => whole.columns.length > 0);
 
   const printed = candidatesOf('number');
   const main = maxBy([...printed, ...candidatesOf('date')], ({ years }) => years.strength)?.whole;
   if (!main) return [];
-  const mainLines = main.body.map(({ line }) => line);
-  const isCareer = (years: YearColumn, { body }: Grid): boolean =>
-    advances(years) && !isAmidText(years, mainLines) && !isSparse(years, body.length);
+
+  const isCareer = (years: YearColumn, { body }: Grid): boolean => advances(years) && !isSparse(years, body.length);
   const abreast = printed.filter(
     ({ years, whole }) =>
       whole === main || (reachesDownTo(whole, main) && reachesDownTo(main, whole) && isCareer(years, whole)),

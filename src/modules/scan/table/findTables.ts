@@ -1,4 +1,3 @@
-import type { Range } from '@/utils/numbers';
 import { overlapOf, within, type Field, type Line, type Span } from '../layout/geometry';
 import type { Page } from '../page';
 import { remember } from '../remember';
@@ -34,11 +33,8 @@ export interface Table extends HeadedGrid, EarningsColumns {
   readonly overflow: Overflow | null;
 }
 
-/** Fewer lines than this say too little about how the columns relate. */
-const MIN_TELLING_LINES = 6;
-
-const gridsOn = remember((page: Page, min: number, max: number): HeadedGrid[] =>
-  findGrids(page.lines, { min, max }).map(grid => ({ page, grid, headingLines: findHeadingLines(page.lines, grid) })),
+const gridsOn = remember((page: Page): HeadedGrid[] =>
+  findGrids(page.lines).map(grid => ({ page, grid, headingLines: findHeadingLines(page.lines, grid) })),
 );
 
 const modelFor = <Model extends HeadedGrid>({ grid }: HeadedGrid, models: readonly Model[]): Model | undefined =>
@@ -64,12 +60,7 @@ const draftOf = remember((own: HeadedGrid, model: HeadedGrid | undefined): Draft
 
 const isClear = ({ earnings, rivals }: Draft): boolean => earnings.length > 0 && rivals.length === 0;
 
-/** A table that leaves the choice open, or has only a few lines, has its earnings where a clearer one has them. */
-function guideFor(own: Draft, drafts: readonly Draft[]): Draft | undefined {
-  const longer = own.grid.body.length < MIN_TELLING_LINES ? drafts.slice(0, drafts.indexOf(own)) : [];
-  return modelFor(own, (isClear(own) ? longer : drafts).filter(isClear));
-}
-
+/** A table that leaves the choice open has its earnings where a clearer one has them. */
 function earningsLike(guide: Draft, own: Draft): EarningsColumns {
   const places = borrow(
     guide.earnings.map(({ column }) => column),
@@ -77,8 +68,7 @@ function earningsLike(guide: Draft, own: Draft): EarningsColumns {
     own.grid,
   );
   const guided = places.flatMap(place => own.all.filter(({ column }) => overlapOf(column, place) > 0));
-  if (guided.length === 0) return own;
-  return { earnings: own.earnings.includes(guided[0]) ? own.earnings : guided, rivals: [] };
+  return guided.length > 0 ? { earnings: guided, rivals: [] } : own;
 }
 
 const tableOf = remember((draft: Draft, guide: Draft | undefined): Table => {
@@ -90,13 +80,13 @@ const tableOf = remember((draft: Draft, guide: Draft | undefined): Table => {
 });
 
 /** The tables on all pages, the longest first. */
-export function findTables(pages: readonly Page[], career: Range): Table[] {
+export function findTables(pages: readonly Page[]): Table[] {
   const grids = pages
-    .flatMap(page => gridsOn(page, career.min, career.max))
+    .flatMap(page => gridsOn(page))
     .sort((first, second) => second.grid.body.length - first.grid.body.length);
   const headed = grids.filter(isHeaded);
   const drafts = grids.map(own => draftOf(own, isHeaded(own) ? undefined : modelFor(own, headed)));
   return drafts
-    .map(draft => tableOf(draft, guideFor(draft, drafts)))
+    .map(draft => tableOf(draft, isClear(draft) ? undefined : modelFor(draft, drafts.filter(isClear))))
     .filter(({ earnings, duration }) => earnings.length > 0 || duration);
 }

@@ -1,7 +1,7 @@
 import { last, maxBy } from 'es-toolkit';
 import { median } from '@/utils/quantile';
 import { isFreeNumeric, overlapOf, textOf, widthOf, type Line, type Span } from '../layout/geometry';
-import { areNeighbours, type Page } from '../page';
+import { type Page } from '../page';
 import { runsOf } from '../runsOf';
 import { lettersOf } from '../text/vocabulary';
 import type { Overflow, Table } from './findTables';
@@ -23,7 +23,7 @@ function overflowOn(page: Page, table: Table): Overflow | null {
   const { grid, headingLines, earnings } = table;
   const model = maxBy(headingLines, ({ fields }) => fields.length);
   const heading = model && page.lines.find(line => lettersIn(line) === lettersIn(model));
-  if (!heading || (page.numbering && table.page.numbering && !areNeighbours(table.page, page))) return null;
+  if (!heading) return null;
 
   const [from, to] = [extentOf(heading), extentOf(model)];
   const move = (x: number): number => to.left + ((x - from.left) * widthOf(to)) / widthOf(from);

@@ -4,7 +4,7 @@ import { isWithin } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
 import { isSameAmount } from '../figures';
 import { shareOf } from '../shareOf';
-import type { Unit } from '../text/units';
+import { currenciesIn, type Currency, type Unit } from '../text/units';
 import { lettersOf } from '../text/vocabulary';
 import type { Column } from './findColumns';
 import type { Grid } from './findGrids';
@@ -12,7 +12,8 @@ import type { Grid } from './findGrids';
 /** A column's heading and its contents on each line of the body. */
 export interface Series {
   readonly column: Column;
-  readonly heading: string;
+  /** The one currency that the heading names. */
+  readonly currency: Currency | null;
   readonly letters: string;
   readonly years: readonly number[];
   readonly values: readonly (number | null)[];
@@ -26,18 +27,23 @@ export const MOST = 0.6;
 /** Any two lines are related somehow. */
 const MIN_LINES = 3;
 /** What rounding to cents or whole euros does to the ratio of two amounts. */
-export const RATIO_TOLERANCE = 0.002;
+const RATIO_TOLERANCE = 0.002;
 /** The bundled ceilings are computed, and may differ a little from printed ones. */
 const CEILING_TOLERANCE = 0.01;
 /** More than rounding, and no more than a year of high inflation. */
 const YEARLY_INDEXATION = { min: RATIO_TOLERANCE, max: 0.08 };
+
+function onlyCurrencyIn(heading: string): Currency | null {
+  const named = currenciesIn(heading);
+  return named.length === 1 ? named[0] : null;
+}
 
 export const seriesOf = ({ columns, body }: Grid, headings: ReadonlyMap<Column, string>): Series[] => {
   const years = body.map(({ year }) => year);
   return columns
     .map(column => ({
       column,
-      heading: headings.get(column) ?? '',
+      currency: onlyCurrencyIn(headings.get(column) ?? ''),
       letters: lettersOf(headings.get(column) ?? ''),
       years,
       values: body.map(({ line }) => column.values.get(line) ?? null),
@@ -47,8 +53,7 @@ export const seriesOf = ({ columns, body }: Grid, headings: ReadonlyMap<Column, 
     .filter(({ values }) => values.filter(isNotNil).length > 0);
 };
 
-export const isNear = (value: number, target: number, tolerance: number): boolean =>
-  Math.abs(value / target - 1) <= tolerance;
+const isNear = (value: number, target: number, tolerance: number): boolean => Math.abs(value / target - 1) <= tolerance;
 
 /** Whether one column adds up another, down the page or up it. */
 export function isRunningTotalOf(totals: Series, parts: Series): boolean {
@@ -60,11 +65,11 @@ export function isRunningTotalOf(totals: Series, parts: Series): boolean {
     steps += part === 0 ? 0 : 1;
     matches += part && isSameAmount(Math.abs(total - before), part) ? 1 : 0;
   });
-  const startsAlike = totals.values[0] === parts.values[0];
-  return totals !== parts && matches >= Math.max(startsAlike ? 1 : 2, steps / 2);
+
+  return totals !== parts && matches >= Math.max(1, steps / 2);
 }
 
-export type Scale = (year: number) => number;
+type Scale = (year: number) => number;
 
 export const UNSCALED: Scale = () => 1;
 
@@ -103,9 +108,3 @@ export function lagsBehind(derived: Series, source: Series): boolean {
 export const shareAtCeiling = ({ values, years }: Series): number =>
   values.filter((value, index) => value && isNear(value, earningsCeiling(parameters, years[index]), CEILING_TOLERANCE))
     .length / values.filter(isNotNil).length;
-
-/** Whether the column numbers the lines. */
-export function isCounter({ values }: Series): boolean {
-  const steps = windowed(values.filter(isNotNil), 2);
-  return steps.length >= MIN_LINES && shareOf(steps, ([above, below]) => below === above + 1) >= MOST;
-}

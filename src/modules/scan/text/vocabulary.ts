@@ -69,7 +69,6 @@ const TOPICS = {
   /** A sum and nothing else, which tells it from an employer called Total. */
   bareSum: new RegExp(`^(?:${anyOf(SUM, BESIDE_SUM).source}){1,6}$`),
   carry: anyOf('ubertrag vortrag report forward carried carryover'),
-  conversion: anyOf('umgerechnet umrechnung convert conversion 403399'),
 };
 
 export type Topic = keyof typeof TOPICS;

@@ -1,5 +1,5 @@
 import { last, windowed } from 'es-toolkit';
-import { isWithin, type Range } from '@/utils/numbers';
+import { type Range } from '@/utils/numbers';
 import { withDoubt, type DatedEntry, type Entry } from '../entries/entry';
 import { FULL_YEAR, sumOf } from '../figures';
 import type { Doubt } from '../statement';
@@ -24,8 +24,7 @@ interface Gap {
   readonly freeYears: number;
   /** What the last line's year has left. */
   readonly freeMonths: number;
-  /** There is exactly one free year for each waiting line. */
-  readonly isPinned: boolean;
+
   /** The line can belong to the last line's year. */
   readonly fits: boolean;
 }
@@ -49,9 +48,6 @@ const inYear = (entry: Entry, year: number, doubt?: Doubt): DatedEntry => ({
   doubts: doubt ? { ...entry.doubts, year: doubt } : entry.doubts,
 });
 
-const differsInOneDigit = (first: number, second: number): boolean =>
-  [...String(first)].filter((digit, index) => digit !== String(second)[index]).length <= 1;
-
 function gapOf(
   entry: Entry,
   waiting: number,
@@ -62,13 +58,14 @@ function gapOf(
   const above = last(dated)!;
   const end = next?.year ?? (direction > 0 ? career.max + 1 : career.min - 1);
   const freeYears = (end - above.year) * direction - 1;
+  // With exactly one free year for each waiting line, each is likelier to have lost its own.
   const isPinned = next !== undefined && freeYears === waiting;
   const freeMonths = FULL_YEAR - monthsOfLastYear(dated);
   const monthsKnown = entry.months !== null && above.months !== null;
   const mayBeBonus = (entry.earnings ?? 0) <= MAX_BONUS_SHARE * (above.earnings ?? Infinity);
   const fits =
     (entry.months ?? (mayBeBonus ? 0 : 1)) <= freeMonths && (monthsKnown || !isPinned) && above.earnings !== 0;
-  return { above, next, waiting, freeYears, freeMonths, isPinned, fits };
+  return { above, next, waiting, freeYears, freeMonths, fits };
 }
 
 /** Before a gap in the years, a line without a year could also be one of them, with its year lost. */
@@ -88,16 +85,13 @@ function deduceYear({ months }: Entry, gap: Gap, direction: Direction): number |
   return next && (next.months ?? 0) + (months ?? 1) <= FULL_YEAR ? next.year : null;
 }
 
-function place(entry: Entry, gap: Gap, { direction, career, blanksContinue }: Walk): DatedEntry | null {
+function place(entry: Entry, gap: Gap, { direction, blanksContinue }: Walk): DatedEntry | null {
   if (entry.yearBlank && blanksContinue && (gap.fits || gap.freeYears <= 0)) {
     return inYear(entry, gap.above.year, continuesForCertain(entry, gap) ? undefined : { kind: 'inferred' });
   }
   const deduced = deduceYear(entry, gap, direction);
-  const read = entry.year !== null && isWithin(entry.year, career) ? entry.year : null;
-  if (deduced !== null && (read === null || gap.isPinned || differsInOneDigit(read, deduced))) {
-    return inYear(entry, deduced, { kind: 'inferred' });
-  }
-  return read === null ? null : inYear(entry, read, { kind: 'unreadable' });
+  if (deduced !== null) return inYear(entry, deduced, { kind: 'inferred' });
+  return entry.year === null ? null : inYear(entry, entry.year, { kind: 'unreadable' });
 }
 
 /** Dates a run of lines that follow the `start`, and leaves out those that have no place. */

@@ -11,9 +11,6 @@ type Merge = (known: readonly DatedEntry[], added: readonly DatedEntry[]) => Dat
 
 const trustIn = ({ confirmed, doubts }: DatedEntry): number => confirmed.length - Object.keys(doubts).length;
 
-const hasOtherPeriod = ({ period: first }: DatedEntry, { period: second }: DatedEntry): boolean =>
-  first !== null && second !== null && first.from !== second.from && first.to !== second.to;
-
 /** Two readings of one line: each cell comes from the photo that shows it better. */
 function reconcile(first: DatedEntry, second: DatedEntry): DatedEntry {
   const [better, worse] = trustIn(second) > trustIn(first) ? [second, first] : [first, second];
@@ -35,12 +32,9 @@ function overlay(known: readonly DatedEntry[], added: readonly DatedEntry[]): Da
     if (partner) unpaired.delete(partner);
     return partner;
   };
-  const twins = known.map(entry =>
-    take(other => Number(other.earnings === entry.earnings && !hasOtherPeriod(entry, other))),
-  );
+  const twins = known.map(entry => take(other => Number(other.earnings === entry.earnings)));
   const merged = known.map((entry, index) => {
-    const partner =
-      twins[index] ?? take(other => (hasOtherPeriod(entry, other) ? 0 : 1 + Number(other.months === entry.months)));
+    const partner = twins[index] ?? take(other => 1 + Number(other.months === entry.months));
     return partner ? reconcile(entry, partner) : entry;
   });
   return [...merged, ...unpaired];
@@ -50,7 +44,7 @@ const printOf = ({ line }: DatedEntry): string =>
   lettersOf(textOf(line.fields.filter(({ text }) => text.length > MAX_SPECK_LENGTH)));
 
 const isLike = (first: DatedEntry, second: DatedEntry): boolean =>
-  first.earnings === second.earnings && !hasOtherPeriod(first, second);
+  first.earnings === second.earnings && first.period?.from === second.period?.from;
 
 /** The one year that ends a picture and begins the next: it either goes on there or is shown twice. */
 function joinAtSeam(known: readonly DatedEntry[], added: readonly DatedEntry[]): DatedEntry[] {

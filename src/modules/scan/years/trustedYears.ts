@@ -12,7 +12,7 @@ export type Direction = 1 | -1;
  * How unlikely each irregularity is. One misread year is likelier than a step back, or than a gap beside a year with
  * too many months, but less likely than either of those two alone. It is less likely where no year is free for its line.
  */
-const COST = { misread: 2, misreadImpossible: 0.5, gap: 1, gapYear: 0.01, overfull: 1.5, stepBack: 3, noRoom: 1 };
+const COST = { misread: 2, misreadImpossible: 0.5, gap: 1, overfull: 1.5, stepBack: 3, noRoom: 1 };
 /** How many misread years in a row can be bridged. */
 const MAX_SKIPPED = 8;
 
@@ -29,7 +29,7 @@ interface Chain {
 function stepCost(from: Chain, to: Entry, lines: number, years: number): number {
   if (years < 0) return COST.stepBack;
   if (years === 0) return (from.entry.months ?? 0) + (to.months ?? 0) > FULL_YEAR ? COST.overfull : 0;
-  return years <= lines ? 0 : COST.gap + COST.gapYear * years;
+  return years <= lines ? 0 : COST.gap;
 }
 
 /** Each entry's year where it fits the order of the table, and null where it is unread or likely misread. */

@@ -1,0 +1,62 @@
+import { parse, read } from './typedPages';
+
+/** Lines as "year:months", at a steady pay. An underscore is no year, and a question mark a garbled one. */
+const table = lines =>
+  lines
+    .split(' ')
+    .map(line => line.split(':'))
+    .map(
+      ([year, months]) =>
+        `${{ _: '    ', '?': 'zum ' }[year] ?? year}${months.padStart(6)}${`${3 * months}.000,00`.padStart(13)}`,
+    )
+    .join('\n');
+
+/** Rows in the same form. An exclamation mark is a doubt about the year. */
+const dated = (...pages) =>
+  parse(...pages.map(table))
+    .rows.map(({ year, months, doubts }) => `${year}:${months}${doubts.year ? '!' : ''}`)
+    .join(' ');
+
+test.each([
+  ['fills the year above, before a gap', '2010:4 _:8 2013:12', '2010:12 2013:12'],
+  ['may be a year of the gap below', '2010:4 _:5 2013:12', '2010:9! 2013:12'],
+  ['is not the last before a gap', '2010:4 _:1 _:7 2013:12', '2010:12 2013:12'],
+  ['ends the table', '2009:12 2010:4 _:5', '2009:12 2010:9'],
+  ['follows a year of zeros', '2009:12 2010:0 _:12 2012:12', '2009:12 2010:0 2011:12! 2012:12'],
+  ['stands in a table that repeats its years', '2008:6 2008:6 2009:4 _:8 2011:12', '2008:12 2009:4 2010:8! 2011:12'],
+  ['is garbled, with a free year', '2009:4 ?:8 2011:12', '2009:4 2010:8! 2011:12'],
+  ['is garbled, with room above', '2009:12 2010:4 ?:8 2011:12', '2009:12 2010:12! 2011:12'],
+  ['is garbled, with room below', '2009:12 2010:12 ?:8 2011:4', '2009:12 2010:12 2011:12!'],
+  ['comes before the first year', '?:12 2010:12 2011:12', '2009:12! 2010:12 2011:12'],
+  ['comes before the first of falling years', '?:12 2011:12 2010:12', '2010:12 2011:12 2012:12!'],
+  ['comes after the last of falling years', '2011:12 2010:12 ?:12', '2009:12! 2010:12 2011:12'],
+  ['stands beside one that lost its year', '2009:4 _:8 _:11 2011:12', '2009:12! 2010:11! 2011:12'],
+  ['cannot be in a career', '1910:12 2011:12 2012:12', '2010:12! 2011:12 2012:12'],
+  ['repeats, with room for both lines', '2009:12 2010:4 2010:8 2012:12', '2009:12 2010:12 2012:12'],
+])('dates a line whose year is missing or odd, and that %s', (_, lines, rows) => {
+  expect(dated(lines)).toBe(rows);
+});
+
+test('doubts a short year beside a line whose year was deduced', () => {
+  expect(read(table('2009:4 ?:8 2011:12'))[0]).toBe('2009 4 12000 months:lineMissing');
+});
+
+test('takes a gap for real where the photos overlap, or a name wraps across it', () => {
+  expect(parse(table('2008:12 2009:12 2012:12'), table('2009:12 2012:12 2013:12')).warnings).toEqual([]);
+  expect(
+    parse(`${table('2007:12 2008:12 2009:12')}\n${' '.repeat(30)}and Roofing\n${table('2012:12')}`).warnings,
+  ).toEqual([]);
+});
+
+test('counts once a short job that two screenshots share, in a table of several jobs a year', () => {
+  expect(dated('2009:4 2009:8 2010:5', '2010:5 2011:12')).toBe('2009:12 2010:5 2011:12');
+  expect(read(table('2009:4 2009:8 2010:5'), table('2010:5 2011:12')).join()).not.toContain(':');
+});
+
+test('tells two half years across a seam apart by their periods', () => {
+  const [first, second] = ['2010   01.01-30.06    6   20.000,00', '2010   01.07-31.12    6   20.000,00'];
+  const before = `2009   01.01-30.04    4   13.000,00\n2009   01.05-31.12    8   26.000,00\n${first}`;
+  const after = '2011   01.01-31.12   12   41.000,00';
+  expect(read(before, `${second}\n${after}`)[1]).toBe('2010 12 40000');
+  expect(read(before, `${first}\n${after}`)[1]).toBe('2010 6 20000');
+});
