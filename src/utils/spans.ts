@@ -40,7 +40,7 @@ export function joined(spans: readonly Span[]): Span[] {
 export function placeOf(spans: readonly Span[], month: Month): number {
   let low = 0;
   for (let high = spans.length; low < high;) {
-    const middle = (low + high - ((low + high) % 2)) / 2;
+    const middle = Math.floor((low + high) / 2);
     if (spans[middle].end > month) high = middle;
     else low = middle + 1;
   }

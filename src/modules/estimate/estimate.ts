@@ -39,6 +39,8 @@ export interface Estimate {
   readonly takeHome: TakeHome | null;
 }
 
+const isPaid = <Paid extends PaidPension>(pension: Paid | null): pension is Paid => Boolean(pension?.monthly);
+
 function estimateOn(facts: Facts, plan: Plan, basis: Basis, today: IsoDate): Estimate {
   const { law, thisMonth } = basis;
   const isAnswered = !hasOpenQuestions(facts);
@@ -53,7 +55,7 @@ function estimateOn(facts: Facts, plan: Plan, basis: Basis, today: IsoDate): Est
     facts.otherPension,
     plan.furtherPension,
   ]
-    .flatMap(pension => (pension?.monthly ? [pension] : []))
+    .filter(isPaid)
     .sort((a, b) => a.startMonth - b.startMonth);
   const settledMonth = latestOf(thisMonth, standardBirthday(record, law), pensions.at(-1)?.startMonth ?? thisMonth);
   const lifetime = { from: thisMonth, end: addMonths(record.birthMonth, LAST_AGE) };

@@ -58,16 +58,15 @@ export function timelineOf(payments: Payments, bounds: Span, household: Househol
   const starts = payments.pensions.map(pension => pension.startMonth);
   const first = latestOf(earliestOf(...starts), bounds.from);
   const jointEnd = household.spouse ? jointTaxEnd(household.law) : first;
-  const turns = [...new Set([first, ...starts, payments.workEnd ?? first, jointEnd])]
-    .filter(month => month >= first && month < bounds.end)
-    .sort((a, b) => a - b);
+  const turns = [...starts, payments.workEnd ?? first, jointEnd];
 
   const phases: Phase[] = [];
-  turns.forEach((from, index) => {
-    const phase = phaseOf(from, turns.at(index + 1) ?? bounds.end, payments, household);
+  for (let from = first; from < bounds.end; from = phases[phases.length - 1].end) {
+    const end = turns.reduce((next, turn) => (turn > from && turn < next ? turn : next), bounds.end);
+    const phase = phaseOf(from, end, payments, household);
     const last = phases.at(-1);
-    if (last && isAlike(last, phase)) phases[phases.length - 1] = { ...last, end: phase.end };
+    if (last && isAlike(last, phase)) phases[phases.length - 1] = { ...last, end };
     else phases.push(phase);
-  });
+  }
   return phases;
 }
