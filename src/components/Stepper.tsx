@@ -3,18 +3,19 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { space } from '@/utils/theme';
 import { IconButton } from './IconButton';
-import { MinusIcon, PlusIcon } from './icons';
+import { ChevronLeftIcon, ChevronRightIcon, MinusIcon, PlusIcon } from './icons';
 import { themedStyles } from './style/themedStyles';
 import { Text } from './Text';
 
 interface Props {
   readonly label: string;
+  readonly turnsPages?: boolean;
   readonly onStep: (direction: -1 | 1) => void;
   /** Stands between the buttons: the value in words, or a field. */
   readonly children: string | ReactElement;
 }
 
-export function Stepper({ label, onStep, children }: Props): ReactElement {
+export function Stepper({ label, turnsPages, onStep, children }: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const isText = typeof children === 'string';
@@ -24,7 +25,12 @@ export function Stepper({ label, onStep, children }: Props): ReactElement {
         {label}
       </Text>
       <View style={[styles.stepper, isText && styles.wide]}>
-        <IconButton steps icon={MinusIcon} label={t('common.decrease', { name: label })} onPress={() => onStep(-1)} />
+        <IconButton
+          steps
+          icon={turnsPages ? ChevronLeftIcon : MinusIcon}
+          label={t(turnsPages ? 'common.previous' : 'common.decrease', { name: label })}
+          onPress={() => onStep(-1)}
+        />
         {isText ? (
           <Text variant="strong" tabular style={styles.readout}>
             {children}
@@ -32,7 +38,12 @@ export function Stepper({ label, onStep, children }: Props): ReactElement {
         ) : (
           children
         )}
-        <IconButton steps icon={PlusIcon} label={t('common.increase', { name: label })} onPress={() => onStep(1)} />
+        <IconButton
+          steps
+          icon={turnsPages ? ChevronRightIcon : PlusIcon}
+          label={t(turnsPages ? 'common.next' : 'common.increase', { name: label })}
+          onPress={() => onStep(1)}
+        />
       </View>
     </View>
   );

@@ -1,5 +1,6 @@
 import type { Profile } from '@/modules/profile';
 import { useProfileActions } from './ProfilesProvider';
+import { useCareerEdit } from './useCareerChange';
 import { useSave } from './useSave';
 
 export interface ProfileEdit {
@@ -8,8 +9,12 @@ export interface ProfileEdit {
   readonly error: string | null;
 }
 
-export function useProfileEdit(id: string): ProfileEdit {
+/** With a summary, each edit is a change of the career that can be undone. */
+export function useProfileEdit(id: string, summary?: string): ProfileEdit {
   const profiles = useProfileActions();
+  const editCareer = useCareerEdit(id);
   const { run, error } = useSave();
-  return { edit: change => run(() => profiles.update(id, change)), error };
+  const store = (change: (stored: Profile) => Profile): Promise<unknown> =>
+    summary ? editCareer(stored => ({ profile: change(stored), summary })) : profiles.update(id, change);
+  return { edit: change => run(() => store(change)), error };
 }

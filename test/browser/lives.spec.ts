@@ -122,5 +122,5 @@ test('a stored profile that cannot have happened opens and leads to its correcti
   await app.row('Last month').click();
   await app.fill({ 'Last month of work in Luxembourg': '12/2018' });
   await app.save();
-  await expect(app.text('This needs correcting')).toBeHidden();
+  await expect(app.text('An entry needs correcting')).toBeHidden();
 });

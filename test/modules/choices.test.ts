@@ -80,3 +80,15 @@ test('only choices that can still change something are offered', () => {
   expect(inputs.openChoices(leaver)).toEqual(['payOn', 'buy']);
   expect(inputs.openChoices(pensioner)).toEqual([]);
 });
+
+test('leaving without further work takes the pension as soon as it is open', () => {
+  const leaving = lastWorkMonth => choose(inputs.leaveChoice, couple, { lastWorkMonth, worksAbroad: 'no' });
+  expect(leaving('12/2030').projection.start).toBe(monthOf('2031-01'));
+  expect(leaving('3/2027').plan.stopAge).toBe(780);
+});
+
+test('the levy can be changed where a plan brings the pension of the country of residence', () => {
+  const { plan } = choose(inputs.leaveChoice, parent, { worksAbroad: 'yes', country: 'FR', monthly: '900' });
+  expect(inputs.levyingCountry({ residence: 'FR' }, { plan, otherPlans: [] })).toBe('FR');
+  expect(inputs.levyingCountry({ residence: 'BE' }, { plan, otherPlans: [] })).toBeUndefined();
+});

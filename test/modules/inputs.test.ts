@@ -19,6 +19,7 @@ const forms = {
   work: inputs.lastWorkMonthForm(english, leaver.facts, DEMO_DAY),
   abroad: texts =>
     inputs.periodForm(english, { question: 'abroad' }, crossBorder.facts, DEMO_DAY)({ from: '9/1995', ...texts }),
+  'leaver’s abroad': inputs.periodForm(english, { question: 'abroad' }, leaver.facts, DEMO_DAY),
   total: texts =>
     inputs.periodForm(
       english,
@@ -50,7 +51,7 @@ test.each([
   ['span', 'from', 'Sept. 2005', monthOf('2005-09')],
   ['span', 'until', '2005', monthOf('2005-12')],
   ['span', 'until', '2027', monthOf('2027-01')],
-  ['abroad', 'until', '', null],
+  ['leaver’s abroad', 'until', '', null],
   ['total', 'months', '173', 173],
   ['child', 'birthMonth', '6.11', monthOf('2011-06')],
   ['german', 'points', '30,125', 30.125],
@@ -78,6 +79,8 @@ test.each([
   ['leaver’s span', 'until', '1/2019', 'Your last month of work is December 2018'],
   ['work', 'lastWorkMonth', '3/2018', '2018 can hold only 3 months'],
   ['abroad', 'until', '8/1995', 'ends before it begins'],
+  ['abroad', 'until', '', 'You still work in Luxembourg'],
+  ['abroad', 'from', '1976', 'September 1988'],
   ['abroad', 'country', '', 'Choose'],
   ['abroad', 'remaining', '', '0 to 96'],
   ['total', 'months', '174', 'add up to 462, but only 461'],
@@ -113,6 +116,11 @@ test('a stored birth date stays valid past 75, and a new one must fit the career
   expect(read(form, 'birthDate', '30.10.1970').error.issues[0].message).toContain(
     'holds 1972, when you were not yet 14',
   );
+});
+
+test('only a claimed child asks what remains of a total', () => {
+  const form = inputs.childForm(english, '1974-09-12', 96, DEMO_DAY);
+  expect(['yes', 'no'].map(claimed => read(form, 'remaining', '', { claimed }).success)).toEqual([false, true]);
 });
 
 test('a period or a child leaves only the rest of a total', () => {

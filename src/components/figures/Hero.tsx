@@ -17,7 +17,7 @@ function Figure({ headline, isSmall }: { headline: Headline; isSmall?: boolean }
           {headline.lead}
         </Text>
       )}
-      <Text {...aside}>{headline.caption}</Text>
+      <Text {...aside}>{(isSmall && headline.lead) || headline.caption}</Text>
       <View style={styles.figure}>
         <Text testID={isSmall ? undefined : 'figure'} variant={isSmall ? 'title' : 'display'} color="figure" tabular>
           {headline.figure}

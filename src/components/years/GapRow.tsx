@@ -7,13 +7,22 @@ import { Text } from '../Text';
 import { Touchable } from '../Touchable';
 
 /** Stands where years are missing from a year table, and offers to add them. */
-export function GapRow({ text, onPress }: { text: string; onPress: () => void }): ReactElement {
+export function GapRow({
+  text,
+  isKnown,
+  onPress,
+}: {
+  text: string;
+  isKnown?: boolean;
+  onPress: () => void;
+}): ReactElement {
+  const color = isKnown ? 'muted' : 'attention';
   return (
     <Touchable onPress={onPress} style={styles.row}>
-      <Text variant="small" color="attention" style={styles.text}>
+      <Text variant="small" color={color} style={styles.text}>
         {text}
       </Text>
-      <Icon shape={PlusIcon} color="attention" size={18} />
+      <Icon shape={PlusIcon} color={color} size={18} />
     </Touchable>
   );
 }

@@ -16,6 +16,8 @@ export interface TakeHome {
   readonly phases: readonly Phase[];
   /** The net in the settled month: the headline, and what plans are compared by. */
   readonly net: Euros;
+  /** The phase of that month. Undefined without any pension. */
+  readonly settled?: Phase;
 }
 
 /** What one plan gives one person, with what it was worked out from. */
@@ -64,8 +66,8 @@ function estimateOn(facts: Facts, plan: Plan, basis: Basis, today: IsoDate): Est
   if (isAnswered && facts.residence) {
     const payments = { pensions, workEnd: workEndOf(record) };
     const phases = timelineOf(payments, lifetime, householdOf(facts, facts.residence, law));
-    const net = phases.findLast(phase => phase.from <= settledMonth)?.lines.net ?? NO_EUROS;
-    takeHome = { residence: facts.residence, phases, net };
+    const settled = phases.findLast(phase => phase.from <= settledMonth);
+    takeHome = { residence: facts.residence, phases, net: settled?.lines.net ?? NO_EUROS, settled };
   }
   return { facts, plan, law, today, basis, record, projection, german, pensions, settledMonth, lifetime, takeHome };
 }

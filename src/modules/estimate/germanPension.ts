@@ -1,13 +1,28 @@
 import { clamp } from 'es-toolkit';
-import { germanStart, germanStartAges, standardAgeOf, type GermanClaim, type GermanStart } from '@/modules/germany';
+import {
+  firstMonthOfPayment,
+  germanStart,
+  germanStartAges,
+  standardAgeOf,
+  type GermanClaim,
+  type GermanStart,
+} from '@/modules/germany';
 import type { ParameterSet } from '@/modules/parameters';
 import { POINT_DECIMALS, type Facts, type Plan } from '@/modules/profile';
-import { ageOf, type IsoDate } from '@/utils/calendar';
+import { ageOf, type Age, type IsoDate } from '@/utils/calendar';
 import { roundHalfUp } from '@/utils/money';
 
 export interface GermanPension {
   readonly claim: GermanClaim;
   readonly chosen: GermanStart;
+}
+
+/** No plan can move a pension that is being paid. */
+export function germanStartAgeOf({ birthDate, german }: Facts, plan: Plan, law: ParameterSet, today: IsoDate): Age {
+  const paidAge = german?.paidSince && german.paidSince - firstMonthOfPayment(birthDate, ageOf(0));
+  // A corrected birth date can leave the chosen age outside its range.
+  const { min, max } = germanStartAges(law, birthDate, today);
+  return ageOf(0, clamp(paidAge ?? plan.germanStartAge ?? standardAgeOf(law, birthDate), min, max));
 }
 
 /** Null without points, from the letter or from the plan's work in Germany. */
@@ -17,8 +32,5 @@ export function germanPensionOf(facts: Facts, plan: Plan, law: ParameterSet, tod
   const points = roundHalfUp((entry?.points ?? 0) + (plan.furtherPoints ?? 0), POINT_DECIMALS);
   if (points === 0) return null;
   const claim = { birthDate, points, has45Years: entry?.has45Years ?? false };
-  // A corrected birth date can leave the chosen age outside its range.
-  const { min, max } = germanStartAges(law, birthDate, today);
-  const age = clamp(plan.germanStartAge ?? standardAgeOf(law, birthDate), min, max);
-  return { claim, chosen: germanStart(claim, ageOf(0, age), law) };
+  return { claim, chosen: germanStart(claim, germanStartAgeOf(facts, plan, law, today), law) };
 }

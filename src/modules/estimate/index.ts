@@ -1,10 +1,12 @@
 export * from './bridge';
 export * from './compare';
+export * from './emptyMonths';
 export * from './estimate';
 export * from './germanFigures';
-export type { GermanPension } from './germanPension';
+export { germanStartAgeOf, type GermanPension } from './germanPension';
 export * from './luxembourgFigures';
 export * from './netFigures';
+export * from './omissions';
 export * from './outcome';
 export * from './snapshot';
 export * from './stopAges';

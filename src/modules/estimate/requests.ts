@@ -2,7 +2,7 @@ import { compact } from 'es-toolkit';
 import { shortfallOf, standardBirthday } from '@/modules/luxembourg';
 import { kindsBefore } from '@/modules/record';
 import { addMonths, ageOf, NEVER, type Month } from '@/utils/calendar';
-import { voluntaryDeadline } from './bridge';
+import { bridgeOf, voluntaryDeadline } from './bridge';
 import type { Estimate } from './estimate';
 import { asksForJointTax, supplementOf } from './netFigures';
 import { outcomeOf } from './outcome';
@@ -34,9 +34,11 @@ export function requestsOf(base: Estimate): Request[] {
   const request = (kind: Request['kind'], month: Month): Request => ({ kind, month });
   const hasCredits = record.babyYears.length + kinds.credited + facts.complementaryMonths > 0;
   const germanStart = german?.chosen.firstMonth;
-  const deadline = planDeadline(base);
-  const isRefunded =
-    outcomeOf(base) === 'belowMinimum' && !lacksMonthsAbroad(base) && shortfallOf(record, basis).refund;
+  const isShort = outcomeOf(base) === 'belowMinimum';
+  // Nobody is sent for a refund while paying on can still open the pension.
+  const bridge = isShort ? bridgeOf(base) : null;
+  const deadline = bridge?.deadline ?? planDeadline(base);
+  const isRefunded = isShort && !bridge && !lacksMonthsAbroad(base) && shortfallOf(record, basis).refund;
   const buyBefore = addMonths(record.birthMonth, ageOf(law.luxembourg.purchaseRequest.value.beforeAge));
   return compact([
     projection && request('luxembourg', projection.start),
@@ -46,7 +48,7 @@ export function requestsOf(base: Estimate): Request[] {
     germanStart !== undefined &&
       germanStart !== facts.german?.paidSince &&
       request('german', addMonths(germanStart, -law.germany.requestMonths.value)),
-    deadline !== null && request('voluntary', deadline),
+    deadline !== null && deadline >= basis.thisMonth && request('voluntary', deadline),
     kinds.bought > 0 && request('purchase', projection && projection.start < buyBefore ? projection.start : buyBefore),
     Boolean(isRefunded) && request('refund', standardBirthday(record, law)),
   ]).sort((a, b) => a.month - b.month);

@@ -1,28 +1,33 @@
 import type { ParameterSet } from '@/modules/parameters';
-import type { Profile } from '@/modules/profile';
+import { contradictionsOf, type Profile } from '@/modules/profile';
 import { monthOf, toIsoMonth, type IsoDate, type Month } from '@/utils/calendar';
 import type { Euros } from '@/utils/money';
 import { estimate, type Estimate } from './estimate';
 import { unmetGermanPeriod } from './germanFigures';
+import { omissionOf } from './omissions';
 import { outcomeOf, type Outcome } from './outcome';
 
 /** What the list of profiles shows of an estimate. Amounts are in today's euros a month. */
 export interface Snapshot {
   readonly outcome: Outcome;
+  readonly needsCorrection: boolean;
   readonly luxembourg: { readonly gross: Euros; readonly start: Month } | null;
   readonly german: { readonly gross: Euros; readonly start: Month; readonly hasUnmetCondition: boolean } | null;
-  /** Of all pensions, from the settled month on. Null without a residence or a pension. */
-  readonly net: { readonly amount: Euros; readonly from: Month } | null;
+  /** Once all pensions are paid. Null without a residence or a pension. */
+  readonly net: { readonly amount: Euros; readonly from: Month; readonly omitsPension: boolean } | null;
 }
 
 function snapshotOf(base: Estimate): Snapshot {
-  const { projection, german, takeHome, pensions, settledMonth } = base;
+  const { projection, german, takeHome } = base;
   const hasUnmetCondition = unmetGermanPeriod(base) !== null;
   return {
     outcome: outcomeOf(base),
+    needsCorrection: contradictionsOf(base.facts, base.plan, base.today).length > 0,
     luxembourg: projection && { gross: projection.real, start: projection.start },
     german: german && { gross: german.chosen.gross, start: german.chosen.firstMonth, hasUnmetCondition },
-    net: takeHome && pensions.length > 0 ? { amount: takeHome.net, from: settledMonth } : null,
+    net: takeHome?.settled
+      ? { amount: takeHome.net, from: takeHome.settled.from, omitsPension: omissionOf(base) !== null }
+      : null,
   };
 }
 

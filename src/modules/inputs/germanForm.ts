@@ -1,4 +1,4 @@
-import { clamp } from 'es-toolkit';
+import { germanStartAgeOf } from '@/modules/estimate';
 import { firstMonthOfPayment, germanStartAges, pointsFromAmount, standardAgeOf } from '@/modules/germany';
 import type { Wording } from '@/modules/i18n';
 import { parameters } from '@/modules/parameters';
@@ -27,9 +27,10 @@ export interface GermanFields {
 export function germanForm(wording: Wording, birthDate: IsoDate, today: IsoDate): FormRules<GermanFields> {
   const { t } = wording;
   const date = statementDateRule(wording, birthDate, today);
-  const valuedDate = checked(date, day =>
-    pointsFromAmount(parameters, 1, { date: day }) === null ? t('input.letterTooOld') : null,
-  );
+  const valuedDate = checked(optional(date), day => {
+    if (day === null) return t('input.letterDateNeeded');
+    return pointsFromAmount(parameters, 1, { date: day }) === null ? t('input.letterTooOld') : null;
+  });
   const startAge = wholeNumberRule(wording, germanStartAges(parameters, birthDate, today));
   return texts => {
     const byAmount = texts.byPoints === NO;
@@ -41,7 +42,7 @@ export function germanForm(wording: Wording, birthDate: IsoDate, today: IsoDate)
       byPoints: yesNoRule(wording),
       points: unless(byAmount, optional(pointsRule(wording))),
       amount: unless(!byAmount, amount),
-      statementDate: byAmount ? unless(false, valuedDate) : optional(date),
+      statementDate: byAmount ? valuedDate : optional(date),
       startAge,
       paidAge: optional(startAge),
       has45Years: yesNoRule(wording),
@@ -51,8 +52,7 @@ export function germanForm(wording: Wording, birthDate: IsoDate, today: IsoDate)
 
 export function toGermanFields({ facts, plan }: Profile, today: IsoDate): GermanFields {
   const { points, statementDate, has45Years, paidSince } = facts.german ?? NO_GERMAN_ENTRY;
-  const { min, max } = germanStartAges(parameters, facts.birthDate, today);
-  const startAge = ageOf(0, clamp(plan.germanStartAge ?? standardAgeOf(parameters, facts.birthDate), min, max));
+  const startAge = germanStartAgeOf(facts, plan, parameters, today);
   const paidAge = paidSince === firstMonthOfPayment(facts.birthDate, startAge) ? startAge : null;
   return { byPoints: true, points: points || null, amount: null, statementDate, startAge, paidAge, has45Years };
 }

@@ -14,7 +14,7 @@ import type { Euros } from '@/utils/money';
 import { YES } from '@/utils/yesNo';
 import { monthRule } from './dateRules';
 import { amountRule, percentRule } from './numberRules';
-import { checked, optional, unless, valueOf, type FormRules, type Rule } from './rule';
+import { checked, optional, unless, valueOf, type FormRules, type Rule, type Texts } from './rule';
 import { choiceRule, yesNoRule } from './textRules';
 
 type SpouseAmounts<Value> = Record<`spouse${Country}`, Value>;
@@ -42,9 +42,19 @@ export const pensionStartRule = (wording: Wording, birthDate: IsoDate): Rule<Mon
     max: addMonths(monthOf(birthDate), ageOf(99)),
   });
 
-export function householdForm(wording: Wording, birthDate: IsoDate): FormRules<HouseholdFields> {
+/** The third country where the person will live, if it pays them a pension under any plan, and so insures them. */
+export function levyingCountry(
+  { residence, otherMonthly, otherCountry }: Partial<Texts<HouseholdFields>>,
+  { plan, otherPlans }: Profile,
+): OtherPension['country'] | undefined {
+  const planned = [plan, ...otherPlans.map(other => other.plan)].map(({ furtherPension }) => furtherPension?.country);
+  const payers = [...planned, otherMonthly?.trim() && otherCountry];
+  return THIRD_COUNTRIES.find(country => country === residence && payers.includes(country));
+}
+
+export function householdForm(wording: Wording, profile: Profile): FormRules<HouseholdFields> {
   const monthly = optional(amountRule(wording, LIMITS.monthlyPension));
-  const start = pensionStartRule(wording, birthDate);
+  const start = pensionStartRule(wording, profile.facts.birthDate);
   const yesNo = yesNoRule(wording);
   return texts => {
     const isSingle = texts.married !== YES;
@@ -64,10 +74,7 @@ export function householdForm(wording: Wording, birthDate: IsoDate): FormRules<H
       otherMonthly: monthly,
       otherCountry: unless(lacksOther, choiceRule(wording, THIRD_COUNTRIES)),
       otherStart: unless(lacksOther, start),
-      homeLevyPct: unless(
-        lacksOther || texts.otherCountry !== texts.residence,
-        optional(percentRule(wording, LIMITS.homeLevyPct)),
-      ),
+      homeLevyPct: unless(!levyingCountry(texts, profile), optional(percentRule(wording, LIMITS.homeLevyPct))),
     };
   };
 }

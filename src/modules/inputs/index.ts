@@ -14,4 +14,4 @@ export * from './lifeForms';
 export { amountRule, pointsRule, wholeNumberRule } from './numberRules';
 export * from './profileForm';
 export { schemaOf, textsOf, validValuesOf, type FormRules, type Rule, type Texts } from './rule';
-export { labelRule } from './textRules';
+export { planNameRule } from './textRules';

@@ -19,7 +19,7 @@ import { YES } from '@/utils/yesNo';
 import { possible } from './contradictions';
 import { anyMonthRule, monthRule, periodRules } from './dateRules';
 import { wholeNumberRule } from './numberRules';
-import { optional, unless, type FormRules, type Rule } from './rule';
+import { checked, optional, unless, type FormRules, type Rule } from './rule';
 import { choiceRule, yesNoRule } from './textRules';
 
 /** The total of months that can stand in for each question's dates. */
@@ -27,7 +27,10 @@ export const TOTALS = { abroad: 'foreignMonths', study: 'complementaryMonths' } 
 
 /** Estimated years follow the answer, so only the others can contradict it. */
 export function lastWorkMonthForm(wording: Wording, facts: Facts, today: IsoDate): FormRules<{ lastWorkMonth: Month }> {
-  const month = monthRule(wording, { min: firstWorkingMonth(facts.birthDate), max: monthOf(today) });
+  const month = monthRule(wording, {
+    min: facts.estimatedWork?.spans.at(0)?.from ?? firstWorkingMonth(facts.birthDate),
+    max: monthOf(today),
+  });
   const recorded = facts.career.filter(row => row.source !== 'estimated');
   const lastWorkMonth = possible(
     wording,
@@ -62,7 +65,14 @@ export function periodForm(
   facts: Facts,
   today: IsoDate,
 ): FormRules<PeriodFields> {
-  const life = { min: monthOf(facts.birthDate), max: addMonths(monthOf(facts.birthDate), LIMITS.stopAge.max) };
+  const born = monthOf(facts.birthDate);
+  const life = {
+    min: question === 'abroad' ? firstWorkingMonth(facts.birthDate) : born,
+    max: addMonths(born, LIMITS.stopAge.max),
+  };
+  const worksOn = facts.answers.work !== 'open' && facts.lastWorkMonth === null;
+  const needsEnd = (last: Month | null): string | null =>
+    last === null && worksOn ? wording.t('input.abroadNeedsEnd') : null;
   const total = TOTALS[question];
   const months = possible(wording, wholeNumberRule(wording, LIMITS.totalMonths), count =>
     againstLifetime({ ...facts, [total]: count }, today),
@@ -75,7 +85,7 @@ export function periodForm(
       months: unless(!byTotal, months),
       country: unless(byTotal || question === 'study', choiceRule(wording, FOREIGN_COUNTRIES)),
       from: unless(byTotal, from),
-      until: unless(byTotal, question === 'abroad' ? optional(until) : until),
+      until: unless(byTotal, question === 'abroad' ? checked(optional(until), needsEnd) : until),
       remaining: remainingRule(wording, edited ? 0 : facts[total]),
     };
   };
@@ -108,10 +118,10 @@ export interface ChildFields {
 
 export function childForm(wording: Wording, birthDate: IsoDate, total: number, today: IsoDate): FormRules<ChildFields> {
   const month = anyMonthRule(wording, addMonths(monthOf(today), 12));
-  return () => ({
+  return texts => ({
     birthMonth: possible(wording, month, born => againstParent(born, birthDate, today)),
     claimed: yesNoRule(wording),
-    remaining: remainingRule(wording, total),
+    remaining: remainingRule(wording, texts.claimed === YES ? total : 0),
   });
 }
 

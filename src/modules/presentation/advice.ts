@@ -11,6 +11,8 @@ export type Destination =
 export interface Advice extends Message {
   readonly tone?: Tone;
   readonly step?: { readonly label: string; readonly to: Destination };
+  /** For the screen that the step leads to, where the cause may also lie elsewhere. */
+  readonly otherStep?: Advice['step'];
 }
 
 /** Gives null where it changes nothing for this person. */

@@ -1,12 +1,12 @@
 import { compact } from 'es-toolkit';
-import { earliestPension, stopAgeRange, unmetGermanPeriod, type Estimate } from '@/modules/estimate';
+import { earliestPension, omissionOf, stopAgeRange, unmetGermanPeriod, type Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import { openChoices } from '@/modules/inputs';
 import { standardBirthday } from '@/modules/luxembourg';
 import type { Fact } from '@/utils/blocks';
 import type { Destination } from './advice';
 import { agePhrase } from './phrases';
-import { insuredWorkEnd } from './plans/gap';
+import { insuredWorkEnd, stopsEarlier } from './plans/gap';
 
 /** A further question with its answer, and the screen that goes into it. */
 export type HubRow = Fact & { readonly to: Destination };
@@ -16,8 +16,13 @@ function takeHomeRow(base: Estimate, { t, format }: Wording): HubRow | null {
   const label = t('net.title');
   if (pensions.length === 0) return null;
   if (!takeHome) return { label, value: '', note: t('results.hub.netOpen'), to: 'Household' };
+  const omission = omissionOf(base);
   const which = (['netOne', 'netBoth'] as const).at(pensions.length - 1) ?? 'netAll';
-  const note = compact([t(`results.hub.${which}`), unmetGermanPeriod(base) && t('german.conditions.brief')]).join('. ');
+  const note = compact([
+    t(`results.hub.${which}`),
+    omission && t(`net.omits.${omission}.title`),
+    unmetGermanPeriod(base) && t('german.conditions.brief'),
+  ]).join('. ');
   return { label, value: format.money(takeHome.net), note, to: 'TakeHome' };
 }
 
@@ -34,6 +39,15 @@ function stopRow(base: Estimate, wording: Wording): HubRow | null {
   const { t, format } = wording;
   const earliest = earliestPension(base);
   if (!earliest || !canChooseStopAge(base, earliest)) return null;
+  const { stopMonth } = base.record;
+  if (stopMonth < base.basis.thisMonth && !stopsEarlier(base)) {
+    return {
+      label: t('stop.title'),
+      value: '',
+      note: t('results.hub.stopped', { month: format.month(stopMonth) }),
+      to: 'StopAge',
+    };
+  }
   const note = t('results.hub.earliest', { age: agePhrase(earliest.age, wording) });
   return { label: t('stop.title'), value: format.shortMonth(earliest.start), note, to: 'StopAge' };
 }

@@ -13,6 +13,7 @@ export * from './luxembourg/breakdown';
 export * from './luxembourg/headline';
 export * from './net/advice';
 export * from './net/contributionsCard';
+export * from './net/pensionQuestion';
 export * from './net/takeHome';
 export * from './phrases';
 export * from './plans/advice';

@@ -14,6 +14,16 @@ export const withChangedPlan = (profile: Profile, id: number, change: (other: Na
   otherPlans: profile.otherPlans.map(other => (other.id === id ? change(other) : other)),
 });
 
+/** A plan that still has the name that a choice gave it, perhaps with a number, takes the choice's new name. */
+export function withRenewedName(profile: Profile, id: number, formerName: string, name: string): Profile {
+  const taken = profile.otherPlans.filter(other => other.id !== id).map(other => other.name);
+  return withChangedPlan(profile, id, other =>
+    [other.name, other.name.replace(/ \d+$/, '')].includes(formerName)
+      ? { ...other, name: freeName(name, taken) }
+      : other,
+  );
+}
+
 export const withoutPlan = (profile: Profile, id: number): Profile => ({
   ...profile,
   otherPlans: profile.otherPlans.filter(other => other.id !== id),

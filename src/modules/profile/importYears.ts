@@ -2,8 +2,8 @@ import type { IsoDate } from '@/utils/calendar';
 import { againstLastWorkMonth, againstToday } from './contradictions';
 import { latestYear, sameFigures, withoutYears, withYears, type NewYear } from './editCareer';
 import { LIMITS } from './limits';
-import { withFacts } from './profile';
-import type { CareerYear, Profile, YearRecord } from './types';
+import { withFacts, withPlan } from './profile';
+import type { CareerYear, Facts, Plan, Profile, YearRecord } from './types';
 
 export interface Overwrite {
   readonly before: YearRecord;
@@ -67,9 +67,12 @@ export function unlistedEstimates(
 
 /** A statement knows better than an answer, so months after the last month of work open that question again. */
 function withWorkChecked(profile: Profile): Profile {
-  const { career, lastWorkMonth, answers } = profile.facts;
-  if (!career.some(row => againstLastWorkMonth(row, lastWorkMonth))) return profile;
-  return withFacts(profile, { lastWorkMonth: null, answers: { ...answers, work: 'open' } });
+  const { facts, plan } = profile;
+  const isRefuted = ({ lastWorkMonth }: Facts | Plan): boolean =>
+    facts.career.some(row => againstLastWorkMonth(row, lastWorkMonth));
+  if (!isRefuted(facts) && !isRefuted(plan)) return profile;
+  const reopened = withFacts(profile, { lastWorkMonth: null, answers: { ...facts.answers, work: 'open' } });
+  return isRefuted(plan) ? withPlan(reopened, { lastWorkMonth: null }) : reopened;
 }
 
 export function importYears(

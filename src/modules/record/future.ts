@@ -1,10 +1,8 @@
-import { isPaid, latestRow, monthsAbroad, salaryOf, type Facts, type YearRecord } from '@/modules/profile';
-import { addMonths, earliestOf, januaryOf, latestOf, monthOf, NEVER, yearOf, type Month } from '@/utils/calendar';
-import { without, type Span } from '@/utils/spans';
+import { isPaid, latestRow, MONTHS_OF_A_TYPICAL_YEAR, salaryOf, type Facts, type YearRecord } from '@/modules/profile';
+import { addMonths, januaryOf, latestOf, monthOf, yearOf, type Month } from '@/utils/calendar';
 
 /** The newest statement can be this many years old, so a gap up to that counts as worked. */
 const STATEMENT_LAG_YEARS = 2;
-const MONTHS_OF_A_TYPICAL_YEAR = 6;
 
 const monthOfSaving = ({ career, createdOn }: Facts): Month => monthOf(latestRow(career)?.firstSavedOn ?? createdOn);
 
@@ -40,16 +38,4 @@ export function futureSalaryOf(facts: Facts): FutureSalary | null {
   if (typed) return { ...typed, baseYear: typed.year };
   const followed = defaultFutureSalary(facts.career);
   return followed && { ...followed, baseYear: yearOf(monthOfSaving(facts)) };
-}
-
-/** The months between the recorded ones and the projected ones, in which someone who works on probably worked. */
-export function monthsLeftEmpty(facts: Facts, stopMonth: Month): Span[] {
-  const { career, lastWorkMonth, notWorkedUntil } = facts;
-  const latest = latestRow(career);
-  if (!latest) return [];
-  // After a year that was not full, the few months of the latest one may just as well have been its last.
-  const afterRecorded = addMonths(januaryOf(latest.year), followsFullYear(latest, career) ? latest.months : 12);
-  const from = notWorkedUntil === null ? afterRecorded : latestOf(afterRecorded, addMonths(notWorkedUntil, 1));
-  const end = earliestOf(firstProjectedMonth(facts), stopMonth, addMonths(lastWorkMonth ?? NEVER, 1));
-  return without([{ from, end }], monthsAbroad(facts.periods));
 }

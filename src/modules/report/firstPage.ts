@@ -11,6 +11,8 @@ const MAX_OTHER_PLANS = 3;
 /** A headline's own caption names its subject. */
 const headlineCard = (content: Headline | Message): Card => ({ ...content, look: 'headline' });
 
+const asSentence = ({ title }: Message): string => (title.endsWith('?') ? title : `${title}.`);
+
 function headlines(base: Estimate, wording: Wording): Band {
   const { t } = wording;
   const { german, takeHome, pensions } = base;
@@ -18,7 +20,7 @@ function headlines(base: Estimate, wording: Wording): Band {
     shown.corrections(base, wording).at(0),
     ...shown.inputAdvice(base, wording),
     shown.gapAdvice(base, wording),
-  ]).map(({ title }) => `${title}.`);
+  ]).map(asSentence);
   const bridge = bridgeOf(base);
   const offer = bridge && shown.bridgeAdvice(bridge, base, wording);
   const changes = shown.unseenChanges(base, wording);
@@ -31,10 +33,12 @@ function headlines(base: Estimate, wording: Wording): Band {
   return {
     cards: compact([
       headlineCard(shown.luxembourgHeadline(base, wording)),
+      // Without a pension, the way to one is the news.
+      !base.projection && offer && headlineCard({ title: offer.title, text: offer.text }),
       german && headlineCard(shown.germanHeadline(base, wording)),
       takeHome && pensions.length > 0 && headlineCard(shown.takeHomeHeadline(takeHome, base, wording)),
     ]),
-    footnotes: compact([basis.join(' '), offer && `${offer.title}. ${offer.text}`]),
+    footnotes: compact([basis.join(' '), base.projection && offer && `${offer.title}. ${offer.text}`]),
   };
 }
 
@@ -43,10 +47,11 @@ function netCard(base: Estimate, wording: Wording): Card | null {
   const { t } = wording;
   const { takeHome } = base;
   if (takeHome?.phases.length) {
+    const doubts = shown.netAdvice(base, wording).filter(({ tone }) => tone === 'attention');
     return {
       title: t('report.netByPhase'),
       table: shown.phaseTable(takeHome, base, wording),
-      notes: [t('net.leftOut')],
+      notes: [[...doubts.map(asSentence), t('net.leftOut')].join(' ')],
       look: 'bare',
     };
   }

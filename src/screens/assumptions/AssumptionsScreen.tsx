@@ -10,7 +10,7 @@ import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
 import { assumptionsForm, toAssumptionFields, withAssumptionFields, type AssumptionFields } from '@/modules/inputs';
 import { luxembourgHeadline, unlikelyQuestion } from '@/modules/presentation';
-import { DEFAULT_ASSUMPTIONS, unlikelyYear } from '@/modules/profile';
+import { DEFAULT_ASSUMPTIONS, unlikelySalary, unlikelyYear } from '@/modules/profile';
 import { defaultFutureSalary } from '@/modules/record';
 import { LiveFormScreen } from '@/screens/shared/LiveFormScreen';
 import { useSetupStep } from '@/screens/shared/useSetupStep';
@@ -33,10 +33,11 @@ function Assumptions({ id, profile, guided }: ProfileProps): ReactElement {
   const followed = defaultFutureSalary(profile.facts.career);
 
   function doubt({ futureSalary }: AssumptionFields): Message | null {
-    if (!futureSalary || futureSalary === initial.futureSalary) return null;
+    if (futureSalary === null || futureSalary === initial.futureSalary) return null;
     const record = { year: yearOfDate(today), months: 12, earnings: futureSalary };
-    const unlikely = unlikelyYear(record, profile.facts.career);
-    return unlikely && unlikelyQuestion(unlikely, wording);
+    const known = profile.facts.career.filter(row => row.source !== 'estimated');
+    const unlikely = futureSalary > 0 && known.length > 0 ? unlikelyYear(record, known) : unlikelySalary(futureSalary);
+    return unlikelyQuestion(unlikely, wording);
   }
 
   return (

@@ -2,6 +2,7 @@ import { compact } from 'es-toolkit';
 import { memo, useDeferredValue, type ReactElement } from 'react';
 import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
+import { TextLink } from '@/components/TextLink';
 import { GapRow } from '@/components/years/GapRow';
 import { YearRow } from '@/components/years/YearRow';
 import { YearTable } from '@/components/years/YearTable';
@@ -13,12 +14,10 @@ import {
   careerSummary,
   ceilingNote,
   earningsText,
-  missingYearsNote,
-  spanPhrase,
+  careerGaps,
+  earlierYears,
 } from '@/modules/presentation';
-import { latestYear, missingYears, type CareerYear } from '@/modules/profile';
-import { monthsLeftEmpty } from '@/modules/record';
-import { januaryOf } from '@/utils/calendar';
+import type { CareerYear } from '@/modules/profile';
 import type { CareerDialog } from './CareerDialog';
 
 /** As many as the tallest phone shows. The others are drawn once these are on the screen. */
@@ -43,43 +42,41 @@ const CareerRow = memo(({ onOpen, ...row }: CareerYear & Opens): ReactElement =>
 export const CareerTable = memo(({ estimate, onOpen }: { estimate: Estimate } & Opens): ReactElement => {
   const wording = useWording();
   const { t } = wording;
-  const { facts, record } = estimate;
+  const { facts } = estimate;
   const { career } = facts;
   const rows = career.slice(0, useDeferredValue(Infinity, FIRST_ROWS));
   const assumed = assumedWorkNote(estimate, wording);
-  const gaps = [
-    ...missingYears(career).map(years => ({
-      after: years.min - 1,
-      text: missingYearsNote(years, wording),
-      gap: { from: januaryOf(years.min), end: januaryOf(years.max + 1) },
-    })),
-    ...monthsLeftEmpty(facts, record.stopMonth).map(gap => ({
-      after: latestYear(career),
-      text: t('career.emptyMonths', { period: spanPhrase(gap, wording) }),
-      gap,
-    })),
-  ];
+  const gaps = careerGaps(estimate, wording);
+  const has = (source: CareerYear['source']): boolean => career.some(row => row.source === source);
+  const estimateYears = (): void => onOpen({ kind: 'noPaper' });
+  const earlier = earlierYears(estimate, wording);
 
   return (
     <>
-      {career.some(row => row.source === 'estimated') && (
+      {has('estimated') && (
         <Notice
-          text={t('career.estimateMark')}
-          action={{ label: t('career.noPaper.again'), onPress: () => onOpen({ kind: 'noPaper' }) }}
+          text={compact([t('career.estimateMark'), !has('scan') && t('career.scanReplaces')]).join(' ')}
+          action={{ label: t('career.noPaper.again'), onPress: estimateYears }}
         />
       )}
+      {earlier && <Notice {...earlier} action={{ label: t('career.noPaper.title'), onPress: estimateYears }} />}
       <YearTable>
         {rows.flatMap(row => [
           <CareerRow key={row.year} {...row} onOpen={onOpen} />,
           ...gaps
             .filter(({ after }) => after === row.year)
-            .map(({ text, gap }) => <GapRow key={text} text={text} onPress={() => onOpen({ kind: 'span', gap })} />),
+            .map(({ text, gap, isKnown }) => (
+              <GapRow key={text} text={text} isKnown={isKnown} onPress={() => onOpen({ kind: 'span', gap })} />
+            )),
         ])}
       </YearTable>
       <Text variant="small" color="muted">
         {t('career.tableNote', { summary: careerSummary(career, wording) })}
       </Text>
       {assumed !== null && facts.answers.work !== 'open' && <Notice text={assumed} />}
+      {!has('scan') && !has('estimated') && !earlier && (
+        <TextLink label={t('career.noPaper.rest')} onPress={estimateYears} />
+      )}
     </>
   );
 });

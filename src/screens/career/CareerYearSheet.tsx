@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
-import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { useCareerEdit } from '@/context/useCareerChange';
 import { useToday } from '@/context/useToday';
 import { unlikelyQuestion } from '@/modules/presentation';
 import {
   latestYear,
+  livedFacts,
   sameFigures,
   suggestedYear,
   unlikelyYear,
@@ -25,19 +25,17 @@ interface Props extends ProfileProps {
   readonly onClose: () => void;
 }
 
-export function CareerYearSheet({ id, profile: { facts }, row, onClose }: Props): ReactElement {
+export function CareerYearSheet({ id, profile, row, onClose }: Props): ReactElement {
   const wording = useWording();
   const { t } = wording;
   const today = useToday();
-  const { showToast } = useServices();
+  const facts = livedFacts(profile, today);
   const editCareer = useCareerEdit(id);
   const others = facts.career.filter(({ year }) => year !== row?.year);
   const nextYear = others.length > 0 ? latestYear(others) + 1 : yearOfDate(today) - 1;
 
-  function doubt(record: YearRecord): Message | null {
-    const unlikely = row && sameFigures(row, record) ? null : unlikelyYear(record, others);
-    return unlikely && unlikelyQuestion(unlikely, wording);
-  }
+  const doubt = (record: YearRecord): Message | null =>
+    row && sameFigures(row, record) ? null : unlikelyQuestion(unlikelyYear(record, others), wording);
 
   const save = (record: YearRecord): Promise<string> =>
     editCareer(stored => ({
@@ -46,12 +44,7 @@ export function CareerYearSheet({ id, profile: { facts }, row, onClose }: Props)
     }));
 
   async function remove(year: number): Promise<void> {
-    showToast(
-      await editCareer(stored => ({
-        profile: withoutYears(stored, [year]),
-        summary: t('career.yearDeleted', { year }),
-      })),
-    );
+    await editCareer(stored => ({ profile: withoutYears(stored, [year]), summary: t('career.yearDeleted', { year }) }));
   }
 
   return (

@@ -10,7 +10,8 @@ import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
 import { estimatedWorkOf, MAX_TIMES_AWAY, noPaperForm, timesAway, toNoPaperFields } from '@/modules/inputs';
 import { parameters } from '@/modules/parameters';
-import { withEstimatedWork } from '@/modules/profile';
+import { unlikelyQuestion } from '@/modules/presentation';
+import { unlikelySalary, withEstimatedWork } from '@/modules/profile';
 import { ProfileSheet } from '@/screens/shared/ProfileSheet';
 import type { ProfileProps } from '@/screens/shared/withProfile';
 
@@ -29,6 +30,10 @@ export function NoPaperSheet({
       {...sheet}
       title={t('career.noPaper.title')}
       form={form}
+      summary={t('career.noPaper.done')}
+      doubt={({ salary }) =>
+        salary === facts.estimatedWork?.salary ? null : unlikelyQuestion(unlikelySalary(salary), wording)
+      }
       apply={(stored, fields) => withEstimatedWork(stored, estimatedWorkOf(fields, today), parameters)}
     >
       <Text color="muted">{t('career.noPaper.intro')}</Text>

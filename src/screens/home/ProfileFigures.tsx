@@ -37,11 +37,17 @@ export function ProfileFigures({ figures }: { figures: Snapshot | 'stale' | 'dam
           caption={t('home.figure', { month: format.month(luxembourg.start) })}
         />
       )}
+      {figures.needsCorrection && <Text color="attention">{t('notices.correction.title')}</Text>}
       {outcome !== 'pension' && <Text color="attention">{t(`notices.${outcome}.title`)}</Text>}
       {(net ?? german) && (
         <View>
           {net && luxembourg && line('luxembourg', luxembourg)}
           {german && line('german', german)}
+          {net?.omitsPension && (
+            <Text variant="small" color="attention">
+              {t('net.omits.brief')}
+            </Text>
+          )}
           {german?.hasUnmetCondition && (
             <Text variant="small" color="attention">
               {t('home.germanUnmet')}

@@ -6,6 +6,7 @@ import { Card } from '@/components/layout/Card';
 import { useProfileActions } from '@/context/ProfilesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { householdForm, toHouseholdFields, withHouseholdFields, type HouseholdFields } from '@/modules/inputs';
+import { pensionQuestion } from '@/modules/presentation';
 import { COUNTRIES } from '@/modules/profile';
 import { useAppNavigation, usePreviousRoute } from '@/screens/navigator/routes';
 import { FormScreen } from '@/screens/shared/FormScreen';
@@ -13,12 +14,13 @@ import { withProfile, type ProfileProps } from '@/screens/shared/withProfile';
 import { OtherPensionCard } from './OtherPensionCard';
 import { SpouseFields } from './SpouseFields';
 
-function Household({ id, profile: { facts } }: ProfileProps): ReactElement {
+function Household({ id, profile }: ProfileProps): ReactElement {
+  const { facts } = profile;
   const wording = useWording();
   const { t } = wording;
   const navigation = useAppNavigation();
   const profiles = useProfileActions();
-  const form = useInputForm(householdForm(wording, facts.birthDate), toHouseholdFields(facts));
+  const form = useInputForm(householdForm(wording, profile), toHouseholdFields(facts));
   const cameForTheNet = usePreviousRoute() === 'Results';
   const step = {
     counter: null,
@@ -32,7 +34,13 @@ function Household({ id, profile: { facts } }: ProfileProps): ReactElement {
   }
 
   return (
-    <FormScreen title={t('household.title')} step={step} form={form} store={store}>
+    <FormScreen
+      title={t('household.title')}
+      step={step}
+      form={form}
+      store={store}
+      doubt={fields => pensionQuestion(withHouseholdFields(profile, fields).facts, facts, wording)}
+    >
       <Card>
         <ChoiceField
           form={form}
@@ -50,7 +58,7 @@ function Household({ id, profile: { facts } }: ProfileProps): ReactElement {
           ifYes={<SpouseFields form={form} facts={facts} />}
         />
       </Card>
-      <OtherPensionCard form={form} facts={facts} />
+      <OtherPensionCard form={form} profile={profile} />
     </FormScreen>
   );
 }

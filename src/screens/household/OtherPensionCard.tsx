@@ -8,25 +8,32 @@ import type { InputForm } from '@/components/form/useInputForm';
 import { ListCard } from '@/components/layout/ListCard';
 import { useWording } from '@/context/SettingsProvider';
 import { defaultLevyPct } from '@/modules/household';
-import type { HouseholdFields } from '@/modules/inputs';
+import { levyingCountry, type HouseholdFields } from '@/modules/inputs';
 import { parameters } from '@/modules/parameters';
-import { periodsOf, THIRD_COUNTRIES, type Facts } from '@/modules/profile';
+import { periodsOf, THIRD_COUNTRIES, type Profile } from '@/modules/profile';
 
 /** A third country's pension. It stays folded away for someone without months there. */
-export function OtherPensionCard({ form, facts }: { form: InputForm<HouseholdFields>; facts: Facts }): ReactElement {
+export function OtherPensionCard({
+  form,
+  profile,
+}: {
+  form: InputForm<HouseholdFields>;
+  profile: Profile;
+}): ReactElement {
   const { t, format } = useWording();
+  const { facts } = profile;
   const hasMonthsThere = periodsOf(facts.periods, 'abroad').some(({ country }) => country !== null && country !== 'DE');
-  const hasAmount = useField(form, 'otherMonthly').text.trim() !== '';
+  const otherMonthly = useField(form, 'otherMonthly').text;
   const residence = useField(form, 'residence').text;
-  const payer = useField(form, 'otherCountry').text;
-  const insurer = THIRD_COUNTRIES.find(country => country === residence && country === payer);
+  const otherCountry = useField(form, 'otherCountry').text;
+  const insurer = levyingCountry({ residence, otherMonthly, otherCountry }, profile);
   return (
     <ListCard>
       <FoldedFields
         form={form}
         names={['otherMonthly', 'otherCountry', 'otherStart', 'homeLevyPct']}
         title={t('household.other')}
-        startsOpen={hasMonthsThere || facts.otherPension !== null}
+        startsOpen={hasMonthsThere || facts.otherPension !== null || insurer !== undefined}
       >
         <TextField
           form={form}
@@ -35,7 +42,7 @@ export function OtherPensionCard({ form, facts }: { form: InputForm<HouseholdFie
           hint={t('household.otherMonthlyHint')}
           inputMode="decimal"
         />
-        {hasAmount && (
+        {otherMonthly.trim() !== '' && (
           <>
             <ChoiceField
               form={form}
@@ -47,7 +54,7 @@ export function OtherPensionCard({ form, facts }: { form: InputForm<HouseholdFie
             <MonthField form={form} name="otherStart" label={t('household.otherStart')} />
           </>
         )}
-        {hasAmount && insurer && (
+        {insurer && (
           <TextField
             form={form}
             name="homeLevyPct"

@@ -36,8 +36,8 @@ export function ChildSheet({
         label={t('life.children.who')}
         hint={t('life.children.whoHint')}
         answers={{ yes: t('life.children.me'), no: t('life.children.other') }}
+        ifYes={<RemainingField form={form} total={total} />}
       />
-      <RemainingField form={form} total={total} />
     </ProfileSheet>
   );
 }

@@ -4,10 +4,9 @@ import { Row } from '@/components/layout/Row';
 import { Notice } from '@/components/Notice';
 import { useWording } from '@/context/SettingsProvider';
 import { useProfileEdit } from '@/context/useProfileEdit';
-import type { Estimate } from '@/modules/estimate';
+import { monthsToOffer, type Estimate } from '@/modules/estimate';
 import { emptyMonthsAdvice } from '@/modules/presentation';
 import { datesOfSpan, withFacts } from '@/modules/profile';
-import { monthsLeftEmpty } from '@/modules/record';
 import type { Span } from '@/utils/spans';
 
 /** Offers to fill the months that neither the career nor the projection holds. */
@@ -25,7 +24,7 @@ export function EmptyMonthsOffer({
   const { edit, error } = useProfileEdit(id);
   const advice = emptyMonthsAdvice(estimate, wording);
   if (!advice) return null;
-  const [gap] = monthsLeftEmpty(estimate.facts, estimate.record.stopMonth);
+  const [gap] = monthsToOffer(estimate);
   const decline = (): unknown => edit(stored => withFacts(stored, { notWorkedUntil: datesOfSpan(gap).until }));
   return (
     <Notice {...advice}>

@@ -3,7 +3,7 @@ import { Button } from '@/components/Button';
 import { Screen } from '@/components/layout/Screen';
 import { useWording } from '@/context/SettingsProvider';
 import { useEstimate } from '@/context/useEstimate';
-import { asIfAnswered, corrections, lifeBar } from '@/modules/presentation';
+import { asIfAnswered, corrections, endlessAbroad, lifeBar } from '@/modules/presentation';
 import { hasOpenQuestions, type Question } from '@/modules/profile';
 import { useAppNavigation, type Routes } from '@/screens/navigator/routes';
 import { AdviceList } from '@/screens/shared/AdviceList';
@@ -47,7 +47,7 @@ function Life({ id, profile, guided, addsAbroad }: ProfileProps<Routes['Life']>)
       footer={<Button label={step.nextLabel} onPress={next} />}
     >
       {bar && <LifeBarCard bar={bar} />}
-      <AdviceList id={id} advice={corrections(estimate, wording)} />
+      <AdviceList id={id} advice={[...corrections(estimate, wording), endlessAbroad(unanswered, wording)]} />
       <WorkQuestion id={id} profile={profile} missing={missing('work')} />
       {facts.lastWorkMonth !== null && <AnswerEffect question="work" estimate={estimate} />}
       <EmptyMonthsOffer id={id} estimate={unanswered} onFill={gap => setDialog({ kind: 'span', gap })} />

@@ -27,7 +27,8 @@ interface Props {
   readonly estimate: Estimate;
   /** A change that the plan holds already is edited, and any other is added. */
   readonly change: inputs.PlanChange;
-  readonly store: (stored: Profile, plan: Plan, name: string) => Profile;
+  /** Also gets the name that the change gives a plan, and the one that it gave before this edit. */
+  readonly store: (stored: Profile, plan: Plan, name: string, formerName?: string) => Profile;
   readonly canRemove?: boolean;
   readonly onSaved?: () => void;
   readonly onClose: () => void;
@@ -66,13 +67,16 @@ function sheetFor<Values>(
       return { base: without, choice: choiceOf({ base: without, edited, wording }), isHeld: held };
     });
     const form = useInputForm(choice.rules, choice.initial);
+    const formerName = isHeld ? choice.name(choice.initial as Values) : undefined;
     return (
       <ProfileSheet
         {...sheet}
         title={wording.t(`plans.choice.${change.kind}`)}
         form={form}
-        apply={(stored, values) => store(stored, choice.apply(values), choice.name(values))}
-        remove={canRemove && isHeld ? stored => store(stored, base.plan, '') : undefined}
+        apply={(stored, values) => store(stored, choice.apply(values), choice.name(values), formerName)}
+        remove={
+          canRemove && isHeld ? stored => store(stored, base.plan, wording.t('plans.row.plan'), formerName) : undefined
+        }
       >
         <Inputs form={form} base={base} />
         <Preview {...{ form, base, choice, main }} />

@@ -7,19 +7,26 @@ import { confirmation } from '@/components/layout/confirmation';
 import { Row } from '@/components/layout/Row';
 import { Sheet } from '@/components/layout/Sheet';
 import { useWording } from '@/context/SettingsProvider';
-import { labelRule } from '@/modules/inputs';
+import { planNameRule } from '@/modules/inputs';
 import { MAX_COUNT, withChangedPlan, withNewPlan, withoutPlan, type NamedPlan, type Profile } from '@/modules/profile';
 import { ProfileSheet } from '@/screens/shared/ProfileSheet';
 import type { ProfileProps } from '@/screens/shared/withProfile';
 
-function RenameSheet({ id, named, onClose }: { id: string; named: NamedPlan; onClose: () => void }): ReactElement {
+function RenameSheet({
+  id,
+  profile,
+  named,
+  onClose,
+}: ProfileProps & { named: NamedPlan; onClose: () => void }): ReactElement {
   const wording = useWording();
-  const form = useInputForm<{ name: string }>(() => ({ name: labelRule(wording) }), named);
+  const others = profile.otherPlans.filter(other => other.id !== named.id).map(other => other.name);
+  const name = planNameRule(wording, [wording.t('plans.main'), ...others]);
+  const form = useInputForm<{ name: string }>(() => ({ name }), named);
   return (
     <ProfileSheet
       {...{ id, form, onClose }}
       title={wording.t('plans.rename')}
-      apply={(stored, { name }) => withChangedPlan(stored, named.id, other => ({ ...other, name }))}
+      apply={(stored, typed) => withChangedPlan(stored, named.id, other => ({ ...other, ...typed }))}
     >
       <TextField form={form} name="name" label={wording.t('plans.nameField')} autoFocus selectTextOnFocus />
     </ProfileSheet>
@@ -54,7 +61,7 @@ export function PlanActions({ id, profile, named, error, onFinish }: Props): Rea
         )}
         <Button kind="quietDanger" icon={TrashIcon} label={t('common.delete')} onPress={() => setDialog('delete')} />
       </Row>
-      {dialog === 'rename' && <RenameSheet id={id} named={named} onClose={close} />}
+      {dialog === 'rename' && <RenameSheet {...{ id, profile, named }} onClose={close} />}
       {dialog === 'delete' && <Sheet {...confirmation(deletion, remove, close)} error={error} />}
     </>
   );

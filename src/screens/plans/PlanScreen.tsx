@@ -13,7 +13,7 @@ import { useProfileEdit } from '@/context/useProfileEdit';
 import { withOtherPlan } from '@/modules/estimate';
 import { changesOf, type PlanChange } from '@/modules/inputs';
 import * as shown from '@/modules/presentation';
-import { withChangedPlan, withMainPlan, withPlan, type Plan, type Profile } from '@/modules/profile';
+import { withChangedPlan, withMainPlan, withPlan, withRenewedName, type Plan, type Profile } from '@/modules/profile';
 import { useAppNavigation, type Routes } from '@/screens/navigator/routes';
 import { AdviceList } from '@/screens/shared/AdviceList';
 import { BridgeOffer } from '@/screens/shared/BridgeOffer';
@@ -42,8 +42,11 @@ function OnePlan({ id, profile, planId }: ProfileProps<Routes['Plan']>): ReactEl
     );
   }
 
-  const store = (stored: Profile, plan: Plan): Profile =>
-    named ? withChangedPlan(stored, named.id, other => ({ ...other, plan })) : withPlan(stored, plan);
+  function store(stored: Profile, plan: Plan, name: string, formerName: string = name): Profile {
+    if (!named) return withPlan(stored, plan);
+    const changed = withChangedPlan(stored, named.id, other => ({ ...other, plan }));
+    return formerName === name ? changed : withRenewedName(changed, named.id, formerName, name);
+  }
 
   async function finish(apply: (stored: Profile) => Profile, toast: string): Promise<void> {
     if (!(await edit(apply))) return;
@@ -81,6 +84,7 @@ function OnePlan({ id, profile, planId }: ProfileProps<Routes['Plan']>): ReactEl
         id={id}
         advice={[
           shown.gapRemedy(estimate, wording),
+          shown.whyUnchanged(estimate, main, wording),
           shown.paybackAdvice(estimate, wording),
           shown.firstPhaseAdvice(estimate, wording),
           shown.planBreakEven(estimate, main, wording),

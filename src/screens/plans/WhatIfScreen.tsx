@@ -1,4 +1,4 @@
-import { chunk } from 'es-toolkit';
+import { chunk, uniq } from 'es-toolkit';
 import { useMemo, useState, type ReactElement } from 'react';
 import { FigureTable } from '@/components/figures/FigureTable';
 import { Card } from '@/components/layout/Card';
@@ -48,8 +48,15 @@ function WhatIf({ id, profile }: ProfileProps): ReactElement {
       {otherPlans.length === 0 && <ChoiceChips title={t('plans.tryFirst')} estimate={main} onChoose={setChoice} />}
       <Card>
         {pages.length > 1 && (
-          <Stepper label={t('plans.shown')} onStep={step => setTurned((page + step + pages.length) % pages.length)}>
-            {`${page + 1} / ${pages.length}`}
+          <Stepper
+            turnsPages
+            label={t('plans.shown')}
+            onStep={step => setTurned((page + step + pages.length) % pages.length)}
+          >
+            {t('plans.range', {
+              shown: uniq([1, pages[page].length].map(place => page * PLANS_A_PAGE + place)).join('–'),
+              all: otherPlans.length,
+            })}
           </Stepper>
         )}
         <FigureTable table={comparisonTable(compared, wording)} label={t('plans.title')} />

@@ -40,7 +40,7 @@ export function LuxembourgDetails({ id, estimate }: TabProps): ReactElement {
         )}
         <LinkRow
           label={t('assumptions.title')}
-          note={assumptionsSummary(estimate, wording)}
+          note={assumptionsSummary(estimate, wording) || t('assumptions.summary.defaults')}
           onPress={() => navigation.navigate('Assumptions', { id })}
         />
       </ListCard>

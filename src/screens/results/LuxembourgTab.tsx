@@ -24,8 +24,8 @@ export function LuxembourgTab({ id, estimate, otherPlans }: TabProps & { otherPl
 
   return (
     <Tab id={id} estimate={estimate}>
-      <Hero content={luxembourgHeadline(estimate, wording)} />
       <AdviceList id={id} advice={corrections(estimate, wording)} />
+      <Hero content={luxembourgHeadline(estimate, wording)} />
       {outcome === 'noCareer' && (
         <Button label={t('results.addCareer')} onPress={() => navigation.navigate('Career', { id, guided: true })} />
       )}

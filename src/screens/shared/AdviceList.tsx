@@ -9,15 +9,9 @@ import { useAppNavigation } from '@/screens/navigator/routes';
 export function AdviceList({ id, advice }: { id: string; advice: readonly (Advice | null)[] }): ReactElement[] {
   const navigation = useAppNavigation();
   const here = useRoute().name;
-  return compact(advice).map(({ step, ...notice }) => (
-    <Notice
-      key={notice.title + notice.text}
-      {...notice}
-      action={
-        step && step.to !== here
-          ? { label: step.label, onPress: () => navigation.navigate(step.to, { id }) }
-          : undefined
-      }
-    />
-  ));
+  return compact(advice).map(({ step, otherStep, ...notice }) => {
+    const next = step?.to === here ? otherStep : step;
+    const action = next && { label: next.label, onPress: () => navigation.navigate(next.to, { id }) };
+    return <Notice key={notice.title + notice.text} {...notice} action={action} />;
+  });
 }

@@ -6,7 +6,9 @@ import { confirmation } from '@/components/layout/confirmation';
 import { useWording } from '@/context/SettingsProvider';
 import { useProfileEdit } from '@/context/useProfileEdit';
 import type { Profile } from '@/modules/profile';
+import type { Message } from '@/utils/blocks';
 import { FormSheet } from './FormSheet';
+import { useDoubt } from './useDoubt';
 
 interface Props<Values> {
   readonly id: string;
@@ -15,6 +17,10 @@ interface Props<Values> {
   readonly apply: (stored: Profile, values: Values) => Profile;
   /** For a sheet that edits an entry which is there already. */
   readonly remove?: (stored: Profile) => Profile;
+  /** A question about values that are valid but unlikely. */
+  readonly doubt?: (values: Values) => Message | null;
+  /** Makes it a change of the career that can be undone, under this name. */
+  readonly summary?: string;
   readonly onClose: () => void;
   readonly onSaved?: () => void;
   readonly children: ReactNode;
@@ -26,13 +32,16 @@ export function ProfileSheet<Values>({
   form,
   apply,
   remove,
+  doubt,
+  summary,
   onClose,
   onSaved,
   title,
   children,
 }: Props<Values>): ReactElement {
   const { t } = useWording();
-  const { edit, error } = useProfileEdit(id);
+  const { edit, error } = useProfileEdit(id, summary);
+  const { isConfirmed, question } = useDoubt();
   const [isRemoving, setRemoving] = useState(false);
 
   async function store(change: (stored: Profile) => Profile): Promise<void> {
@@ -43,7 +52,7 @@ export function ProfileSheet<Values>({
   }
   async function submit(): Promise<void> {
     const values = await form.validate();
-    if (values) await store(stored => apply(stored, values));
+    if (values && (await isConfirmed(doubt?.(values)))) await store(stored => apply(stored, values));
   }
 
   const removal = { ...t('common.removal', { returnObjects: true }), cancel: t('common.cancel') };
@@ -58,7 +67,7 @@ export function ProfileSheet<Values>({
               () => store(remove),
               () => setRemoving(false),
             )
-          : null
+          : question
       }
       onClose={onClose}
       error={error}

@@ -9,7 +9,7 @@ import { useWording } from '@/context/SettingsProvider';
 import { useToday } from '@/context/useToday';
 import { spanForm, spannedYears, yearsOfSpan } from '@/modules/inputs';
 import { unlikelyQuestion } from '@/modules/presentation';
-import { datesOfSpan, joinedYears, unlikelyEnd } from '@/modules/profile';
+import { datesOfSpan, joinedYears, livedFacts, unlikelyEnd } from '@/modules/profile';
 import { defaultFutureSalary } from '@/modules/record';
 import { yearOf } from '@/utils/calendar';
 import { roundToCents } from '@/utils/money';
@@ -30,7 +30,7 @@ export function SpanSheet({ id, profile, gap, onClose }: Props): ReactElement {
   const wording = useWording();
   const { t } = wording;
   const today = useToday();
-  const { facts } = profile;
+  const facts = livedFacts(profile, today);
   const before = gap && defaultFutureSalary(facts.career.filter(row => row.year <= yearOf(gap.from)));
   const salary = before ? roundToCents(before.amount) : undefined;
   const initial = gap ? { ...datesOfSpan(gap), firstSalary: salary, lastSalary: salary, joins: true } : {};
@@ -45,7 +45,7 @@ export function SpanSheet({ id, profile, gap, onClose }: Props): ReactElement {
     if (!span) return;
     const filled = yearsOfSpan(span);
     const unlikely = unlikelyEnd(filled, facts.career);
-    if (await doubt.isConfirmed(unlikely && unlikelyQuestion(unlikely, wording)))
+    if (await doubt.isConfirmed(unlikelyQuestion(unlikely, wording)))
       await start(filled, { joins: span.joins === true });
   }
 

@@ -7,15 +7,17 @@ import { useProfileEdit } from '@/context/useProfileEdit';
 import { useToday } from '@/context/useToday';
 import { lastWorkMonthForm } from '@/modules/inputs';
 import { parameters } from '@/modules/parameters';
-import { withAnswer } from '@/modules/profile';
+import { livedFacts, withWorkAnswer } from '@/modules/profile';
 import { ProfileSheet } from './ProfileSheet';
 import { QuestionCard } from './QuestionCard';
 import type { ProfileProps } from './withProfile';
 
-function LastMonthSheet({ id, profile: { facts }, onClose }: ProfileProps & { onClose: () => void }): ReactElement {
+function LastMonthSheet({ id, profile, onClose }: ProfileProps & { onClose: () => void }): ReactElement {
   const wording = useWording();
   const { t } = wording;
-  const form = useInputForm(lastWorkMonthForm(wording, facts, useToday()), {
+  const today = useToday();
+  const facts = livedFacts(profile, today);
+  const form = useInputForm(lastWorkMonthForm(wording, facts, today), {
     lastWorkMonth: facts.lastWorkMonth ?? undefined,
   });
   return (
@@ -23,7 +25,7 @@ function LastMonthSheet({ id, profile: { facts }, onClose }: ProfileProps & { on
       id={id}
       title={t('life.work.title')}
       form={form}
-      apply={(stored, values) => withAnswer(stored, 'work', values, parameters)}
+      apply={(stored, { lastWorkMonth }) => withWorkAnswer(stored, lastWorkMonth, parameters, today)}
       onClose={onClose}
     >
       <MonthField
@@ -46,7 +48,8 @@ export function WorkQuestion({
   const { t, format } = useWording();
   const { edit, error } = useProfileEdit(id);
   const [isAsking, setAsking] = useState(false);
-  const { answers, lastWorkMonth } = profile.facts;
+  const today = useToday();
+  const { answers, lastWorkMonth } = livedFacts(profile, today);
   const isOpen = answers.work === 'open';
   return (
     <QuestionCard
@@ -54,9 +57,7 @@ export function WorkQuestion({
       hint={hint}
       error={error ?? missing}
       answer={isOpen ? null : lastWorkMonth === null}
-      onAnswer={isYes =>
-        isYes ? edit(stored => withAnswer(stored, 'work', { lastWorkMonth: null }, parameters)) : setAsking(true)
-      }
+      onAnswer={isYes => (isYes ? edit(stored => withWorkAnswer(stored, null, parameters, today)) : setAsking(true))}
     >
       {lastWorkMonth !== null && !isOpen && (
         <LinkRow label={t('input.lastMonth')} value={format.month(lastWorkMonth)} onPress={() => setAsking(true)} />

@@ -2,7 +2,7 @@ import { memo, type ReactElement } from 'react';
 import { Notice } from '@/components/Notice';
 import { useWording } from '@/context/SettingsProvider';
 import type { StopAgeRow, StopAges } from '@/modules/estimate';
-import { agePhrase, firstPhaseAdvice, gapRemedy, grossOnly, netCaveats, stopBreakEven } from '@/modules/presentation';
+import { firstPhaseAdvice, gapRemedy, grossOnly, netCaveats, stopBreakEven, workLonger } from '@/modules/presentation';
 import { AdviceList } from '@/screens/shared/AdviceList';
 import { BridgeOffer } from '@/screens/shared/BridgeOffer';
 
@@ -20,12 +20,13 @@ export const StopAdvice = memo(({ id, row, stopAges, onChoose }: Props): ReactEl
   const { earliestAge } = stopAges;
   const gap = gapRemedy(estimate, wording);
   const toEarliest = {
-    label: wording.t('stop.gap.show', { age: agePhrase(earliestAge, wording) }),
+    label: wording.t('stop.gap.show'),
     onPress: () => onChoose(earliestAge),
   };
   return (
     <>
-      {gap && <Notice {...gap} action={toEarliest} />}
+      {gap && <Notice {...gap} action={estimate.plan.stopAge === earliestAge ? undefined : toEarliest} />}
+      <AdviceList id={id} advice={[workLonger(estimate, wording)]} />
       <BridgeOffer id={id} estimate={estimate} />
       <AdviceList
         id={id}

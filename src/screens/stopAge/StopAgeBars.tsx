@@ -10,9 +10,12 @@ import { Touchable } from '@/components/Touchable';
 import { useWording } from '@/context/SettingsProvider';
 import type { Estimate, StopAgeRow } from '@/modules/estimate';
 import { agePhrase, gapsOf, yardstickOf } from '@/modules/presentation';
+import { wholeYears } from '@/utils/calendar';
 import { space } from '@/utils/theme';
 
-const HEIGHT = 104;
+const HEIGHT = 96;
+/** Two lines: the years, and any months. */
+const AGE_HEIGHT = 28;
 
 const STRIPES = range(0, 3 * HEIGHT, 7)
   .map(offset => `M${offset} 0L0 ${offset}`)
@@ -58,7 +61,7 @@ const Bar = memo(({ estimate, highest, isChosen, onChoose }: BarProps): ReactEle
         {isLate && <Hatching />}
       </View>
       <Text variant="axis" color={isChosen ? 'text' : 'muted'} style={styles.age}>
-        {stopAge % 12 === 0 ? stopAge / 12 : `+${stopAge % 12}`}
+        {stopAge % 12 === 0 ? stopAge / 12 : `${wholeYears(stopAge)}\n+${stopAge % 12}`}
       </Text>
     </Touchable>
   );
@@ -114,10 +117,10 @@ export function StopAgeBars({ rows, chosen, onChoose }: Props): ReactElement {
 const useStyles = themedStyles(colors => ({
   chart: { gap: space.xs },
   ends: { flexDirection: 'row', justifyContent: 'space-between' },
-  bars: { flexDirection: 'row', minHeight: HEIGHT + 20 },
+  bars: { flexDirection: 'row', minHeight: HEIGHT + space.xs + AGE_HEIGHT },
   column: { flex: 1, minWidth: 0, justifyContent: 'flex-end', gap: space.xs },
   bar: { minHeight: 4, marginHorizontal: 2, borderRadius: 6, overflow: 'hidden', backgroundColor: colors.softBar },
   chosen: { borderWidth: 2, borderColor: colors.text },
-  age: { textAlign: 'center' },
+  age: { minHeight: AGE_HEIGHT, lineHeight: AGE_HEIGHT / 2, textAlign: 'center' },
   sample: { width: 11, height: 11, borderRadius: 3, overflow: 'hidden' },
 }));

@@ -55,7 +55,7 @@ describe('a plan in January 2027', () => {
     what                                   | facts                                       | plan                                          | main                   | problems
     ${'stops this month'}                  | ${at63}                                     | ${{ stopAge: 763 }}                           | ${{}}                  | ${[]}
     ${'stopped last month'}                | ${at63}                                     | ${{ stopAge: 762 }}                           | ${{}}                  | ${['overtaken']}
-    ${'stopped at 65'}                     | ${{ born: '1960-06-15' }}                   | ${{}}                                         | ${{ stopAge: 816 }}    | ${[]}
+    ${'stopped at 65'}                     | ${{ born: '1960-06-15' }}                   | ${{}}                                         | ${{ stopAge: 816 }}    | ${['overtaken']}
     ${'leaves after December'}             | ${{}}                                       | ${{ lastWorkMonth: '2026-12' }}               | ${{}}                  | ${[]}
     ${'left before a recorded month'}      | ${{}}                                       | ${{ lastWorkMonth: '2026-11', stopAge: 700 }} | ${{}}                  | ${['overtaken', 'workedLater']}
     ${'went part time last month'}         | ${{}}                                       | ${partTime('2026-12')}                        | ${partTime('2028-01')} | ${['overtaken']}
@@ -64,12 +64,13 @@ describe('a plan in January 2027', () => {
     ${'works less, having left'}           | ${left}                                     | ${partTime('2028-01')}                        | ${{}}                  | ${['hasLeft']}
     ${'leaves, having left'}               | ${left}                                     | ${{ lastWorkMonth: '2028-01' }}               | ${{}}                  | ${['hasLeft']}
     ${'pays on, having left'}              | ${left}                                     | ${paying('2027-01')}                          | ${{}}                  | ${[]}
+    ${'pays on too long after leaving'}    | ${left}                                     | ${paying('2027-07')}                          | ${{}}                  | ${['paysTooLate']}
     ${'starts a German pension it lacks'}  | ${{}}                                       | ${{ germanStartAge: 756 }}                    | ${{}}                  | ${['noGermanPension']}
     ${'buys free months'}                  | ${{}}                                       | ${buying('2000-01', '2000-12')}               | ${{}}                  | ${[]}
     ${'buys months that were worked'}      | ${{}}                                       | ${buying('2010-01', '2010-12')}               | ${{}}                  | ${['nothingToBuy']}
     ${'pays on while working'}             | ${{}}                                       | ${paying('2030-01', '2030-12')}               | ${{}}                  | ${['nothingToPay']}
   `('that $what has the problems $problems', ({ facts, plan, main, problems }) => {
-    expect(planProblems(worker({ ...facts, plan }), worker({ plan: main }).plan)).toEqual(problems);
+    expect(planProblems(worker({ ...facts, plan }), worker({ ...facts, plan: main }))).toEqual(problems);
   });
 
   const abroad = (from, rest) => ({ periods: [period('abroad', from)], ...rest });

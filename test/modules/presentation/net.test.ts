@@ -58,6 +58,48 @@ test.each([
   expect(titlesOf(shown.netAdvice, profileOfCase(name))).toEqual(titles),
 );
 
+test('a pension has the same whole euros in every phase', () => {
+  const trier = estimateOf(profileOfCase('single in Trier'));
+  expect(shown.shownPhases(trier.takeHome, trier, english).map(({ facts }) => facts[0])).toMatchObject([
+    { value: '€5,274' },
+    { value: '€5,716', note: 'Luxembourg €5,274 + Germany €442' },
+  ]);
+});
+
+test.each([
+  [{ germanInsured: true }, 'Leaves out your German pension'],
+  [
+    { periods: [{ kind: 'abroad', from: '2003-01', until: '2003-12', country: 'FR' }] },
+    'Leaves out your pension from a third country',
+  ],
+  [
+    { plan: { lastWorkMonth: '2029-12', periods: [{ kind: 'abroad', from: '2030-01' }] } },
+    'Leaves out the pension from your work abroad',
+  ],
+])('with %j the net says: %s', (rest, title) => {
+  const profile = demoProfile('Case', '1984-03-10', [span(2008, 2026, 40_000, 78_000)], { residence: 'LU', ...rest });
+  expect(titlesOf(shown.netAdvice, profile)).toEqual([title]);
+  expect(shown.hubRows(estimateOf(profile), 0, english)[0].note).toContain(title);
+});
+
+test('the headline names the lower net after joint tax ends', () => {
+  const base = estimateOf(
+    demoProfile('Case', '1987-07-10', [span(2010, 2026, 40_000, 90_000)], { residence: 'LU', spouse: {} }),
+  );
+  expect(shown.takeHomeHeadline(base.takeHome, base, english).facts.at(-1)).toEqual({
+    label: 'Yours from January 2053, taxed singly',
+    value: english.format.money(base.takeHome.phases[1].lines.net),
+  });
+});
+
+test.each([
+  ['DE', 1_100, undefined],
+  ['DE', 13_200, 'Is €13,200 the pension of one month?'],
+  ['LU', 9_000, undefined],
+])('a spouse’s pension from %s of %d gets the question %j', (country, monthly, title) => {
+  expect(shown.pensionQuestion({ spouse: { pensions: [{ country, monthly }] } }, {}, english)?.title).toBe(title);
+});
+
 test('the card shows tax only once the residence is known', () => {
   const lines = residence =>
     shown
@@ -93,11 +135,24 @@ describe('the German pension', () => {
   });
 
   test('46 counted years are offered, and then set the unreduced age and the break-even', () => {
-    expect(titlesOf(shown.germanAdvice, trier)).toContain('You seem to reach 45 years');
+    expect(titlesOf(shown.germanAdvice, trier)).toContain('You seem to have 45 qualifying years');
     const switchedOn = estimateOf(withPlan(withGermanLetter(trier, { has45Years: true }), { germanStartAge: 756 }));
     expect(shown.offerOf45Years(switchedOn, english)).toBeNull();
     expect(shown.germanHeadline(switchedOn, english).facts[0].label).toBe('At 65, without reduction');
     expect(shown.germanEffectAdvice(switchedOn, english).text).toContain('Waiting until 65');
+  });
+
+  test('while work goes on, Luxembourg is named as the insurer', () => {
+    expect(shown.germanEffectAdvice(estimateOf(withPlan(trier, { germanStartAge: 756 })), english).text).toMatch(
+      /Germany insures you from June 2035 .* Until your work ends Luxembourg insures you, and it adds €299/,
+    );
+  });
+
+  test('without German months, points are held against all time outside Luxembourg', () => {
+    const profile = withGermanLetter(early([]), { points: 127.56 });
+    expect(shown.pointsQuestion(estimateOf(profile), english).text).toContain(
+      'outside Luxembourg (18 years and 7 months)',
+    );
   });
 
   test.each([

@@ -115,7 +115,7 @@ test('names the future salary and each assumption that differs from its default'
     assumptions: { ...crossBorder.facts.assumptions, manualTranches: 100, wageGrowthPct: 1 },
   });
   expect(shown.assumptionsSummary(estimateOf(profile), english)).toBe(
-    'Future salary: €82,000 gross a year, as in 2025. General wage growth set to 1%. 100 index tranches set by hand.',
+    'Future salary: €82,000 gross a year, in 2025 euros. General wage growth set to 1%. 100 index tranches set by hand.',
   );
 });
 

@@ -1,4 +1,4 @@
-import { withChangedPlan, withMainPlan, withNewPlan, withoutPlan } from '@/modules/profile';
+import { withChangedPlan, withMainPlan, withNewPlan, withoutPlan, withRenewedName } from '@/modules/profile';
 import { demoProfiles } from '../../../dev/demoProfiles';
 
 const { couple } = demoProfiles;
@@ -24,4 +24,13 @@ test('the former main plan is kept beside the new one', () => {
 
 test('a plan that another tab has deleted does not become the main one', () => {
   expect(withMainPlan(couple, 9, 'Before')).toBe(couple);
+});
+
+test.each([
+  ['80% from 2028', '50% from 2031'],
+  ['80% from 2028 2', '50% from 2031'],
+  ['Fridays off', 'Fridays off'],
+])('after an edit the plan "%s" is called "%s"', (name, renewed) => {
+  const { otherPlans } = withRenewedName(withNewPlan(couple, name, couple.plan), 3, '80% from 2028', '50% from 2031');
+  expect(otherPlans.at(-1).name).toBe(renewed);
 });

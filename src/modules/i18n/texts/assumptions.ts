@@ -27,7 +27,7 @@ export const en = {
   wageGrowthFact: 'General wage growth a year, on top of the index',
   inflationFact: 'Inflation a year',
   summary: {
-    salary: 'Future salary: {{amount}} gross a year, as in {{year}}.',
+    salary: 'Future salary: {{amount}} gross a year, in {{year}} euros.',
     salaryGrowth: 'Salary growth set to {{rate}}.',
     inflation: 'Inflation set to {{rate}}.',
     wageGrowth: 'General wage growth set to {{rate}}.',
@@ -76,7 +76,7 @@ export const de: Translation<typeof en> = {
     wageGrowth: 'Allgemeines Lohnwachstum auf {{rate}} gesetzt.',
     tranches_one: '{{count}} Indextranche von Hand gesetzt.',
     tranches_other: '{{count}} Indextranchen von Hand gesetzt.',
-    defaults: 'Die üblichen',
+    defaults: 'Standardwerte',
   },
   swing:
     'Ihre Rente folgt den Preisen, die Inflation zehrt sie also nicht auf. Die Zahl schwankt trotzdem um bis zu {{swing}}: Der Index steigt in Stufen, und die letzte kann kurz vor oder kurz nach Ihrem 65. Geburtstag fallen.',
@@ -88,7 +88,7 @@ export const fr: Translation<typeof en> = {
   title: 'Hypothèses',
   futureSalary: 'Futur salaire annuel brut, €',
   futureSalaryFact: 'Futur salaire annuel brut, en euros de {{year}}',
-  futureSalaryFollows: 'Laissé vide, il suit vos revenus de {{year}}, ramenés à 12 mois.',
+  futureSalaryFollows: 'Si ce champ reste vide, ce sont vos revenus de {{year}}, ramenés à 12 mois.',
   futureSalaryNeeded: 'Ce que vous pensez gagner sur une année entière, en euros d’aujourd’hui.',
   noFutureWork:
     'Aucun travail futur au Luxembourg ne compte pour votre pension : le salaire et sa hausse ne changent donc rien.',

@@ -56,7 +56,7 @@ export const en = {
     'From {{month}}, work is assumed at your salary of {{year}}, {{amount}} a year, rising with the index and your salary growth.',
   assumedTyped: 'From {{month}}, work is assumed at the salary you entered in {{year}}, {{amount}} a year.',
   emptyMonths: '{{period}}: missing, and counted as not worked',
-  estimateMark: 'Years marked ≈ are estimated from today’s salary. Scanning your statement replaces them.',
+  estimateMark: 'Years marked ≈ are estimated from today’s salary.',
   imported: {
     added_one: '{{count}} year added',
     added_other: '{{count}} years added',
@@ -79,14 +79,6 @@ export const en = {
     remove: 'Remove',
     keep: 'Keep',
   },
-  withoutPay: {
-    title: '{{months}} without any earnings?',
-    text: 'The months of {{year}} would count as insured, with nothing earned. If you did not work that year, leave it out.',
-  },
-  farFromEarlier: {
-    title: 'Is {{salary}} a year right?',
-    text: 'The years before were around {{earlier}}, each for twelve months. The projection carries your latest salary into all the years to come.',
-  },
   noPaper: {
     open: 'I have no statement',
     again: 'Change the estimate',
@@ -97,7 +89,28 @@ export const en = {
     salaryHint: 'With a thirteenth month and bonuses. If you have left, what that job would pay today.',
     away: 'Time without work in Luxembourg',
     addAway: 'Add years away',
+    rest: 'Estimate the years that I lack',
+    done: 'Years estimated',
   },
+  monthsWithoutPay: {
+    title: '{{months}} without any earnings?',
+    text: 'The months of {{year}} would count as insured, with nothing earned. If you did not work that year, leave it out.',
+  },
+  payWithoutMonths: {
+    title: 'Earnings without any month?',
+    text: '{{year}} would add no insured time, and its earnings would count only up to one month’s ceiling.',
+  },
+  farFromOthers: {
+    title: 'Is {{salary}} a year right for {{year}}?',
+    text: 'Your other years are around {{others}}, each for twelve months.',
+    carried: 'The projection carries your latest salary into all the years to come.',
+  },
+  notYearly: {
+    title: 'Is {{salary}} the pay of a whole year?',
+    text: 'Your whole figure rests on it. Enter the gross pay of twelve months.',
+  },
+  notWorked: '{{period}}: no work in Luxembourg',
+  scanReplaces: 'Scanning your statement replaces them.',
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -131,13 +144,13 @@ export const de: Translation<typeof en> = {
   missingYear: '{{year}} fehlt und zählt als nicht gearbeitet',
   missingYears: '{{first}} bis {{last}} fehlen und zählen als nicht gearbeitet',
   span: {
-    intro: 'Die Jahre dazwischen werden in gleichen Schritten gefüllt. Ein Teiljahr erhält seinen Anteil.',
+    intro: 'Die Jahre dazwischen werden in gleichen Schritten gefüllt. Teiljahre zählen anteilig.',
     firstSalary: 'Bruttojahresgehalt am Anfang, €',
     lastSalary: 'Bruttojahresgehalt am Ende, €',
     fill: 'Fehlende Zeit ergänzen',
     monthsHint: 'Eine Jahreszahl allein steht für das ganze Jahr.',
     salary: 'Bruttojahresgehalt, €',
-    salaryHint: 'Für zwölf Monate. Ein Teiljahr erhält seinen Anteil.',
+    salaryHint: 'Für zwölf Monate. Teiljahre zählen anteilig.',
     joins: 'Ihre Laufbahn enthält schon Monate aus {{years}}. Kommen diese hinzu?',
   },
   overwrite: {
@@ -153,11 +166,11 @@ export const de: Translation<typeof en> = {
   undo: 'Rückgängig',
   effect: 'Ihre Rente: {{amount}} brutto im Monat.',
   assumed:
-    'Ab {{month}} wird Arbeit zu Ihrem Gehalt von {{year}} angenommen, {{amount}} im Jahr, steigend mit Index und Gehaltszuwachs.',
+    'Ab {{month}} rechnet die App mit Ihrem Gehalt von {{year}} weiter: {{amount}} im Jahr, zuzüglich Index und Gehaltszuwachs.',
   assumedTyped:
-    'Ab {{month}} wird Arbeit zu dem Gehalt angenommen, das Sie {{year}} eingegeben haben, {{amount}} im Jahr.',
+    'Ab {{month}} rechnet die App mit dem Gehalt weiter, das Sie {{year}} eingegeben haben: {{amount}} im Jahr.',
   emptyMonths: '{{period}}: fehlt und zählt als nicht gearbeitet',
-  estimateMark: 'Jahre mit ≈ sind aus dem heutigen Gehalt geschätzt. Ein Scan Ihres Auszugs ersetzt sie.',
+  estimateMark: 'Jahre mit ≈ sind aus dem heutigen Gehalt geschätzt.',
   imported: {
     added_one: '{{count}} Jahr hinzugefügt',
     added_other: '{{count}} Jahre hinzugefügt',
@@ -180,26 +193,39 @@ export const de: Translation<typeof en> = {
     remove: 'Entfernen',
     keep: 'Behalten',
   },
-  withoutPay: {
-    title: '{{months}} ohne Einkommen?',
-    text: 'Die Monate von {{year}} würden als versichert zählen, ohne jedes Einkommen. Wenn Sie in diesem Jahr nicht gearbeitet haben, lassen Sie es weg.',
-  },
-  farFromEarlier: {
-    title: 'Stimmen {{salary}} im Jahr?',
-    text: 'In den Jahren davor waren es rund {{earlier}}, jeweils für zwölf Monate. Die Hochrechnung schreibt Ihr letztes Gehalt für alle kommenden Jahre fort.',
-  },
   noPaper: {
     open: 'Ich habe keinen Auszug',
     again: 'Schätzung ändern',
     title: 'Meine Jahre schätzen',
-    intro: 'Zwei Angaben ergeben eine erste Zahl. Ihr Auszug kann sie später genau machen.',
+    intro: 'Zwei Angaben ergeben eine erste Zahl. Mit Ihrem Auszug wird sie später genau.',
     from: 'Erster Arbeitsmonat in Luxemburg',
     salary: 'Heutiges Bruttojahresgehalt, €',
     salaryHint:
       'Mit 13. Monatsgehalt und Prämien. Falls Sie dort nicht mehr arbeiten: was die Stelle heute zahlen würde.',
     away: 'Zeit ohne Arbeit in Luxemburg',
-    addAway: 'Jahre ohne Arbeit dort angeben',
+    addAway: 'Unterbrechung hinzufügen',
+    rest: 'Fehlende Jahre schätzen',
+    done: 'Jahre geschätzt',
   },
+  monthsWithoutPay: {
+    title: '{{months}} ohne Einkommen?',
+    text: 'Die Monate von {{year}} würden als versichert zählen, ohne jedes Einkommen. Wenn Sie in diesem Jahr nicht gearbeitet haben, lassen Sie es weg.',
+  },
+  payWithoutMonths: {
+    title: 'Einkommen ohne einen Monat?',
+    text: '{{year}} brächte keine Versicherungszeit, und das Einkommen zählte nur bis zur Beitragsgrenze eines Monats.',
+  },
+  farFromOthers: {
+    title: 'Stimmen {{salary}} Jahresgehalt für {{year}}?',
+    text: 'In Ihren anderen Jahren sind es rund {{others}}, jeweils für zwölf Monate.',
+    carried: 'Die Hochrechnung schreibt Ihr letztes Gehalt für alle kommenden Jahre fort.',
+  },
+  notYearly: {
+    title: 'Sind {{salary}} das Gehalt eines ganzen Jahres?',
+    text: 'Ihr ganzes Ergebnis beruht darauf. Geben Sie das Bruttogehalt für zwölf Monate ein.',
+  },
+  notWorked: '{{period}}: keine Arbeit in Luxemburg',
+  scanReplaces: 'Ein Scan Ihres Auszugs ersetzt sie.',
 };
 
 export const fr: Translation<typeof en> = {
@@ -233,13 +259,13 @@ export const fr: Translation<typeof en> = {
   missingYear: 'L’année {{year}} manque et compte comme non travaillée',
   missingYears: 'Les années {{first}} à {{last}} manquent et comptent comme non travaillées',
   span: {
-    intro: 'Les années intermédiaires sont remplies par paliers égaux. Une année partielle reçoit sa part.',
+    intro: 'Les années intermédiaires sont remplies par paliers égaux. Une année incomplète est calculée au prorata.',
     firstSalary: 'Salaire annuel brut au début, €',
     lastSalary: 'Salaire annuel brut à la fin, €',
     fill: 'Compléter la période manquante',
     monthsHint: 'Une année seule vaut pour l’année entière.',
     salary: 'Salaire annuel brut, €',
-    salaryHint: 'Pour douze mois. Une année partielle reçoit sa part.',
+    salaryHint: 'Pour douze mois. Une année incomplète est calculée au prorata.',
     joins: 'Votre carrière contient déjà des mois de {{years}}. Ceux-ci s’y ajoutent-ils ?',
   },
   overwrite: {
@@ -255,10 +281,10 @@ export const fr: Translation<typeof en> = {
   undo: 'Annuler',
   effect: 'Votre pension : {{amount}} brut par mois.',
   assumed:
-    'Dès {{month}}, l’activité est supposée au salaire de {{year}}, {{amount}} par an, qui suit l’index et vos augmentations.',
-  assumedTyped: 'Dès {{month}}, l’activité est supposée au salaire que vous avez saisi en {{year}}, {{amount}} par an.',
+    'Dès {{month}}, le calcul reprend votre salaire de {{year}}, soit {{amount}} par an, indexé et majoré de vos augmentations.',
+  assumedTyped: 'Dès {{month}}, le calcul reprend le salaire que vous avez saisi en {{year}}, soit {{amount}} par an.',
   emptyMonths: '{{period}} : période manquante, comptée comme non travaillée',
-  estimateMark: 'Les années marquées ≈ sont estimées d’après le salaire actuel. Le scan de votre relevé les remplace.',
+  estimateMark: 'Les années marquées ≈ sont estimées d’après le salaire actuel.',
   imported: {
     added_one: '{{count}} année ajoutée',
     added_other: '{{count}} années ajoutées',
@@ -281,14 +307,6 @@ export const fr: Translation<typeof en> = {
     remove: 'Retirer',
     keep: 'Garder',
   },
-  withoutPay: {
-    title: '{{months}} sans aucun revenu ?',
-    text: 'Les mois de {{year}} compteraient comme assurés, sans aucun revenu. Si vous n’avez pas travaillé cette année-là, omettez-la.',
-  },
-  farFromEarlier: {
-    title: '{{salary}} par an, est-ce exact ?',
-    text: 'Les années précédentes, c’était environ {{earlier}} pour douze mois. La projection prolonge votre dernier salaire sur toutes les années à venir.',
-  },
   noPaper: {
     open: 'Je n’ai pas de relevé',
     again: 'Modifier l’estimation',
@@ -299,5 +317,26 @@ export const fr: Translation<typeof en> = {
     salaryHint: 'Treizième mois et primes compris. Si vous n’y travaillez plus : ce que ce poste paierait aujourd’hui.',
     away: 'Période sans travail au Luxembourg',
     addAway: 'Ajouter des années d’absence',
+    rest: 'Estimer les années manquantes',
+    done: 'Années estimées',
   },
+  monthsWithoutPay: {
+    title: '{{months}} sans aucun revenu ?',
+    text: 'Les mois de {{year}} compteraient comme assurés, sans aucun revenu. Si vous n’avez pas travaillé cette année-là, omettez-la.',
+  },
+  payWithoutMonths: {
+    title: 'Des revenus sans aucun mois ?',
+    text: 'L’année {{year}} n’ajouterait aucune durée d’assurance, et ses revenus ne compteraient que jusqu’au plafond d’un mois.',
+  },
+  farFromOthers: {
+    title: '{{salary}} par an en {{year}}, est-ce exact ?',
+    text: 'Vos autres années se situent autour de {{others}} pour douze mois.',
+    carried: 'La projection prolonge votre dernier salaire sur toutes les années à venir.',
+  },
+  notYearly: {
+    title: '{{salary}}, est-ce le salaire d’une année entière ?',
+    text: 'Tout votre résultat en dépend. Saisissez le salaire brut de douze mois.',
+  },
+  notWorked: '{{period}} : pas de travail au Luxembourg',
+  scanReplaces: 'Le scan de votre relevé les remplace.',
 };

@@ -81,6 +81,8 @@ export const en = {
     text: 'Your figures are then worked out without it.',
     confirm: 'Remove',
   },
+  previous: 'Previous: {{name}}',
+  next: 'Next: {{name}}',
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -165,6 +167,8 @@ export const de: Translation<typeof en> = {
     text: 'Ihre Zahlen werden dann ohne ihn berechnet.',
     confirm: 'Entfernen',
   },
+  previous: 'Vorherige: {{name}}',
+  next: 'Nächste: {{name}}',
 };
 
 export const fr: Translation<typeof en> = {
@@ -248,4 +252,6 @@ export const fr: Translation<typeof en> = {
     text: 'Vos chiffres seront alors calculés sans elle.',
     confirm: 'Retirer',
   },
+  previous: 'Précédents : {{name}}',
+  next: 'Suivants : {{name}}',
 };

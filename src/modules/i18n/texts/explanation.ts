@@ -88,7 +88,7 @@ export const en = {
   netIntro:
     'This is {{month}}, when all your pensions are paid, in today’s euros. Tax is worked out for a year of twelve such months, and whole euros are rounded down.',
   baby: {
-    text: 'Each month of the baby years is raised to the average of the twelve months before the birth, by {{floor}} at least. Amounts are a month’s, on the 1984 scale of the next step.',
+    text: 'Each month of the baby years is raised to the average of the twelve months before the birth, by {{floor}} at least. A month is worth its year’s line in the next step, divided by that year’s months, plus any earlier child’s credit.',
     average: 'Average before the birth in {{month}}',
     floor: 'The least that is credited',
   },
@@ -102,7 +102,7 @@ export const en = {
     tranches: 'Tranches until {{month}}',
     manual: 'As you set them',
     counted:
-      'Prices rise by {{rise}} from the last tranche, in {{since}}. Each whole factor of {{step}} in that is one.',
+      'Prices rise by a factor of {{rise}} from the last tranche, in {{since}}. Each whole factor of {{step}} in that is one.',
     in: 'Index in {{month}}',
     evenShare: 'An earlier start gets an even share of that rise',
     each: 'Show each tranche',
@@ -171,7 +171,7 @@ export const de: Translation<typeof en> = {
     extra_one: 'Sie erreichen sie {{year}}, daher muss noch {{count}} Versicherungsmonat folgen.',
     extra_other: 'Sie erreichen sie {{year}}, daher müssen noch {{count}} Versicherungsmonate folgen.',
     credited:
-      'Ein Studium zählt ab {{fromAge}} für bis zu {{maxMonths}} Monate, die Erziehung eines Kindes unter {{underAge}} ebenso, beides nur in Monaten ohne Versicherung. Sie bringen Jahre, aber kein Einkommen.',
+      'Ein Studium zählt ab {{fromAge}} für bis zu {{maxMonths}} Monate; Erziehung zählt, solange das Kind unter {{underAge}} ist. Beides gilt nur für Monate ohne Versicherung und bringt Jahre, aber kein Einkommen.',
   },
   earnings: {
     title: 'Ihr Einkommen auf einer Basis',
@@ -182,7 +182,7 @@ export const de: Translation<typeof en> = {
     provisional: '{{year}}, vorläufige Werte',
     estimated: '{{year}}, geschätzt',
     capped: '{{year}}, angenommen bis zur Beitragsgrenze',
-    voluntary: '{{year}}, weitergezahlt',
+    voluntary: '{{year}}, freiwillig weiterversichert',
     bought: '{{year}}, nachgekauft',
     credit: '{{year}}, Babyjahre',
     assumedNote:
@@ -241,7 +241,7 @@ export const de: Translation<typeof en> = {
   netIntro:
     'Gerechnet ist der {{month}}, wenn alle Ihre Renten laufen, in heutigen Euro. Die Steuer gilt für ein Jahr aus zwölf solchen Monaten; volle Euro werden abgerundet.',
   baby: {
-    text: 'Jeder Monat der Babyjahre wird auf den Durchschnitt der zwölf Monate vor der Geburt angehoben, mindestens um {{floor}}. Die Beträge gelten je Monat, auf der Basis 1984 des nächsten Schritts.',
+    text: 'Jeder Monat der Babyjahre wird auf den Durchschnitt der zwölf Monate vor der Geburt angehoben, mindestens um {{floor}}. Ein Monat zählt mit der Zeile seines Jahres im nächsten Schritt, geteilt durch dessen Monate, zuzüglich der Gutschrift für ein früheres Kind.',
     average: 'Durchschnitt vor der Geburt im {{month}}',
     floor: 'Die Mindest\u00adgutschrift',
   },
@@ -255,7 +255,7 @@ export const de: Translation<typeof en> = {
     tranches: 'Tranchen bis {{month}}',
     manual: 'Wie von Ihnen gesetzt',
     counted:
-      'Seit der letzten Tranche im {{since}} steigen die Preise um {{rise}}. Jeder volle Faktor {{step}} darin ist eine Tranche.',
+      'Seit der letzten Tranche im {{since}} steigen die Preise um den Faktor {{rise}}. Jeder volle Faktor {{step}} darin ist eine Tranche.',
     in: 'Index im {{month}}',
     evenShare: 'Ein früherer Beginn erhält einen gleichmäßigen Anteil des Anstiegs',
     each: 'Jede Tranche anzeigen',
@@ -324,7 +324,7 @@ export const fr: Translation<typeof en> = {
     extra_one: 'Vous les atteignez en {{year}} : {{count}} mois d’assurance doit donc encore suivre.',
     extra_other: 'Vous les atteignez en {{year}} : {{count}} mois d’assurance doivent donc encore suivre.',
     credited:
-      'Les études comptent dès {{fromAge}} ans, jusqu’à {{maxMonths}} mois, de même que l’éducation d’un enfant de moins de {{underAge}} ans, dans les seuls mois sans assurance. Elles ajoutent des années, pas de revenus.',
+      'Les études comptent dès {{fromAge}} ans, jusqu’à {{maxMonths}} mois ; l’éducation, tant que l’enfant a moins de {{underAge}} ans. Seuls les mois sans assurance sont retenus : ils ajoutent des années, pas de revenus.',
   },
   earnings: {
     title: 'Vos revenus sur une même base',
@@ -394,7 +394,7 @@ export const fr: Translation<typeof en> = {
   netIntro:
     'Le calcul porte sur {{month}}, quand toutes vos pensions sont versées, en euros d’aujourd’hui. L’impôt vaut pour douze mois identiques ; les euros entiers sont arrondis vers le bas.',
   baby: {
-    text: 'Chaque mois des années bébé est porté à la moyenne des douze mois précédant la naissance, avec un ajout d’au moins {{floor}}. Les montants sont mensuels, sur la base 1984 de l’étape suivante.',
+    text: 'Chaque mois des années bébé est porté à la moyenne des douze mois précédant la naissance, avec un ajout d’au moins {{floor}}. Un mois vaut la ligne de son année à l’étape suivante, divisée par ses mois, plus le crédit d’un enfant précédent.',
     average: 'Moyenne avant la naissance en {{month}}',
     floor: 'Le minimum crédité',
   },
@@ -410,7 +410,7 @@ export const fr: Translation<typeof en> = {
     counted:
       'Depuis la dernière tranche, en {{since}}, les prix sont multipliés par {{rise}}. Chaque facteur entier de {{step}} en fait une.',
     in: 'Indice en {{month}}',
-    evenShare: 'Un départ plus tôt reçoit une part régulière de cette hausse',
+    evenShare: 'Un départ anticipé reçoit une part proportionnelle de cette hausse',
     each: 'Afficher chaque tranche',
     tranche: 'Tranche {{number}}',
   },

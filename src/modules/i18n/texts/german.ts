@@ -60,7 +60,7 @@ export const en = {
     text: 'You start {{time}} after the standard age. Germany raises the pension for that, so expect somewhat more.',
   },
   offer: {
-    title: 'You seem to reach {{years}} years',
+    title: 'You seem to have {{years}} qualifying years',
     text: 'Your career gives {{known}} by {{month}}. With them there is no reduction from the age of {{age}}.',
     step: 'Open the German pension',
   },
@@ -70,11 +70,13 @@ export const en = {
     keepsTogether: 'Of {{gross}} German pension, the two of you keep {{kept}}',
     loses: 'Your German pension of {{gross}} lowers your net by {{kept}}',
     losesTogether: 'Your German pension of {{gross}} lowers your net as a couple by {{kept}}',
-    newInsurer: 'Once it is paid, Germany insures you and charges its rates on both pensions.',
+    newInsurer: 'Because of it, Germany insures you from {{month}} and charges its rates on both pensions.',
     sameInsurer: 'That is net a month, after the contributions and tax that it adds.',
     breakEven: 'Waiting until {{unreducedAge}} has paid more in all, net, from the age of {{age}}.',
     neverEven: 'Waiting until {{unreducedAge}} would not catch up by 100, net.',
     alwaysBehind: 'Waiting until {{unreducedAge}} leaves you more, net, from the very first month.',
+    insurerNow: 'Because of it, Germany insures you and charges its rates on both pensions.',
+    whileWorking: 'Until your work ends Luxembourg insures you, and it adds {{amount}}.',
   },
   needsResidence: {
     title: 'How much of it will you keep?',
@@ -86,6 +88,8 @@ export const en = {
       'That is exactly the value of one point in euros (aktueller Rentenwert), which your letter prints too. Look for “Entgeltpunkte” on page 2.',
     tooMany:
       'Your time in Germany ({{known}}) can earn about {{max}} points at most. If this is the letter’s amount in euros, enter it under “Monthly amount”.',
+    tooManyOutside:
+      'All your time outside Luxembourg ({{known}}) could earn about {{max}} points at most. If this is the letter’s amount in euros, enter it under “Monthly amount”.',
   },
 } as const;
 
@@ -119,7 +123,7 @@ export const de: Translation<typeof en> = {
     unreduced:
       'Ein früherer Beginn ohne Abschlag setzt {{needed}} Wartezeit voraus. Mit Luxemburg sind es bis dahin {{known}}.',
     short: 'Deutsche Anrechnungszeiten können die Lücke schließen: Fragen Sie die Deutsche Rentenversicherung.',
-    own: 'Eine deutsche Rente setzt {{needed}} Versicherungszeit in Deutschland voraus. Die App kennt: {{known}}.',
+    own: 'Eine deutsche Rente setzt {{needed}} Versicherungszeit in Deutschland voraus. Erfasst sind {{known}}.',
     brief: 'Die deutsche Rente ist enthalten, obwohl Ihre bekannten Monate für die Wartezeit nicht reichen.',
     step: 'Auslands- und Studienzeiten prüfen',
   },
@@ -149,7 +153,7 @@ export const de: Translation<typeof en> = {
     text: 'Sie beginnen später als zur Regelaltersgrenze ({{time}}). Dafür erhöht Deutschland die Rente; rechnen Sie also mit etwas mehr.',
   },
   offer: {
-    title: 'Sie erreichen wohl {{years}} Jahre',
+    title: 'Sie erfüllen wohl die Wartezeit von {{years}} Jahren',
     text: 'Ihre Laufbahn ergibt bis {{month}}: {{known}}. Damit entfällt der Abschlag bei einem Beginn mit {{age}} oder später.',
     step: 'Deutsche Rente öffnen',
   },
@@ -160,11 +164,14 @@ export const de: Translation<typeof en> = {
     loses: 'Ihre deutsche Rente von {{gross}} senkt Ihr Netto um {{kept}}',
     losesTogether: 'Ihre deutsche Rente von {{gross}} senkt Ihr gemeinsames Netto um {{kept}}',
     newInsurer:
-      'Sobald sie gezahlt wird, sind Sie in Deutschland versichert und zahlen dessen Beitragssätze auf beide Renten.',
+      'Durch sie sind Sie ab {{month}} in Deutschland kranken\u00adversichert und zahlen die deutschen Beiträge auf beide Renten.',
     sameInsurer: 'Das gilt netto im Monat, nach den Beiträgen und Steuern, die durch sie hinzukommen.',
     breakEven: 'Der Beginn mit {{unreducedAge}} hat ab einem Alter von {{age}} netto insgesamt mehr gebracht.',
     neverEven: 'Der Beginn mit {{unreducedAge}} würde das netto bis 100 nicht aufholen.',
-    alwaysBehind: 'Mit dem Beginn mit {{unreducedAge}} bleibt Ihnen netto vom ersten Monat an mehr.',
+    alwaysBehind: 'Wenn Sie erst mit {{unreducedAge}} beginnen, bleibt Ihnen netto von Anfang an mehr.',
+    insurerNow:
+      'Durch sie sind Sie in Deutschland kranken\u00adversichert und zahlen die deutschen Beiträge auf beide Renten.',
+    whileWorking: 'Bis zum Arbeitsende sind Sie in Luxemburg versichert, und sie bringt {{amount}}.',
   },
   needsResidence: {
     title: 'Wie viel davon bleibt Ihnen?',
@@ -176,6 +183,8 @@ export const de: Translation<typeof en> = {
       'Das ist genau der aktuelle Rentenwert in Euro, der ebenfalls in Ihrem Schreiben steht. Suchen Sie „Entgeltpunkte“ auf Seite 2.',
     tooMany:
       'Ihre Zeit in Deutschland ({{known}}) ergibt höchstens etwa {{max}} Entgeltpunkte. Falls es der Eurobetrag aus dem Schreiben ist, geben Sie ihn unter „Monatsbetrag“ ein.',
+    tooManyOutside:
+      'Ihre ganze Zeit außerhalb Luxemburgs ({{known}}) ergibt höchstens etwa {{max}} Entgeltpunkte. Falls es der Eurobetrag aus dem Schreiben ist, geben Sie ihn unter „Monatsbetrag“ ein.',
   },
 };
 
@@ -241,7 +250,7 @@ export const fr: Translation<typeof en> = {
     text: 'Vous partez {{time}} après l’âge légal. L’Allemagne majore alors la pension : attendez-vous à un peu plus.',
   },
   offer: {
-    title: 'Vous semblez atteindre {{years}} ans',
+    title: 'Vous semblez totaliser {{years}} années d’assurance',
     text: 'Votre carrière donne {{known}} en {{month}}. Il n’y a alors plus de décote dès {{age}}.',
     step: 'Ouvrir la pension allemande',
   },
@@ -251,11 +260,14 @@ export const fr: Translation<typeof en> = {
     keepsTogether: 'Sur {{gross}} de pension allemande, il reste {{kept}} à votre couple',
     loses: 'Votre pension allemande de {{gross}} réduit votre net de {{kept}}',
     losesTogether: 'Votre pension allemande de {{gross}} réduit le net du couple de {{kept}}',
-    newInsurer: 'Dès qu’elle est versée, l’Allemagne vous assure et applique ses taux aux deux pensions.',
+    newInsurer:
+      'Avec elle, vous relevez dès {{month}} de l’assurance maladie allemande et cotisez sur les deux pensions.',
     sameInsurer: 'C’est le net par mois, après les cotisations et impôts qu’elle entraîne.',
     breakEven: 'Attendre {{unreducedAge}} rapporte davantage au total, en net, à partir de {{age}}.',
     neverEven: 'Attendre {{unreducedAge}} ne rattraperait pas cela, en net, avant 100 ans.',
     alwaysBehind: 'Attendre {{unreducedAge}} vous laisse davantage, en net, dès le premier mois.',
+    insurerNow: 'Avec elle, vous relevez de l’assurance maladie allemande et cotisez sur les deux pensions.',
+    whileWorking: 'Jusqu’à la fin de votre activité, vous relevez du Luxembourg et elle ajoute {{amount}}.',
   },
   needsResidence: {
     title: 'Combien vous en restera-t-il ?',
@@ -267,5 +279,7 @@ export const fr: Translation<typeof en> = {
       'C’est exactement la valeur d’un point en euros (aktueller Rentenwert), qui figure aussi sur votre courrier. Cherchez « Entgeltpunkte » en page 2.',
     tooMany:
       'Votre période en Allemagne ({{known}}) donne au plus environ {{max}} points. S’il s’agit du montant en euros du courrier, saisissez-le sous « Montant mensuel ».',
+    tooManyOutside:
+      'Tout votre temps hors du Luxembourg ({{known}}) donne au plus environ {{max}} points. S’il s’agit du montant en euros du courrier, saisissez-le sous « Montant mensuel ».',
   },
 };

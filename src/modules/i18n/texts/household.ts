@@ -33,6 +33,10 @@ export const en = {
   jointFact: 'Taxed jointly in Luxembourg',
   spouseFact: 'Spouse’s pension a month',
   otherFact: 'Third country’s pension a month',
+  unlikely: {
+    title: 'Is {{amount}} the pension of one month?',
+    text: 'That is more than a state pension usually pays. If it is a year’s, divide it by twelve.',
+  },
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -70,6 +74,10 @@ export const de: Translation<typeof en> = {
   jointFact: 'In Luxemburg zusammen veranlagt',
   spouseFact: 'Monatsrente des Ehepartners',
   otherFact: 'Monatsrente aus drittem Land',
+  unlikely: {
+    title: 'Sind {{amount}} die Rente eines Monats?',
+    text: 'Das ist mehr, als eine gesetzliche Rente üblicherweise zahlt. Ist es der Jahresbetrag, teilen Sie ihn durch zwölf.',
+  },
 };
 
 export const fr: Translation<typeof en> = {
@@ -90,7 +98,7 @@ export const fr: Translation<typeof en> = {
   },
   spouseMore: 'D’un autre pays, ou à une autre date ?',
   spouseStart: 'Premier mois de pension de votre conjoint',
-  spouseStartHint: 'Il fixe la part imposée par l’Allemagne. Laissé vide, c’est le mois de vos 65 ans.',
+  spouseStartHint: 'Il fixe la part imposée par l’Allemagne. Si ce champ reste vide, c’est le mois de vos 65 ans.',
   joint: 'Êtes-vous imposés collectivement au Luxembourg ?',
   jointHint:
     'C’est la classe d’impôt 2. Les couples imposés collectivement avant {{jointBefore}} peuvent le rester jusqu’en {{until}}.',
@@ -100,10 +108,14 @@ export const fr: Translation<typeof en> = {
   otherCountry: 'Quel pays la verse ?',
   otherStart: 'Premier mois de cette pension',
   levy: 'Son prélèvement sur vos autres pensions',
-  levyHint: 'En pour cent. Laissé vide, {{rate}} est retenu.',
+  levyHint: 'En pour cent. Si ce champ reste vide, le taux retenu est de {{rate}}.',
   residenceFact: 'Résidence à la retraite',
   marriedFact: 'Mariage',
   jointFact: 'Imposition collective au Luxembourg',
   spouseFact: 'Pension mensuelle du conjoint',
   otherFact: 'Pension mensuelle d’un pays tiers',
+  unlikely: {
+    title: '{{amount}}, est-ce la pension d’un mois ?',
+    text: 'C’est plus qu’une pension légale ne verse d’ordinaire. S’il s’agit du montant annuel, divisez-le par douze.',
+  },
 };

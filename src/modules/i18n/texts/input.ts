@@ -11,7 +11,7 @@ export const en = {
   amountRange: 'Enter an amount from {{min}} to {{max}} euros.',
   points: 'Enter {{min}} to {{max}} points, with up to four decimals.',
   pointsNotEuros:
-    'This looks like the euro amount on your letter. Enter the Entgeltpunkte, a number up to {{max}}. The German pension’s screen also takes the amount, under “Monthly amount”.',
+    'This looks like the euro amount on your letter, which belongs under “Monthly amount”. Here, enter the Entgeltpunkte, a number up to {{max}}.',
   date: 'Enter a real date as day, month and year, such as 24/09/1974.',
   datePattern: 'DD/MM/YYYY',
   age: 'The estimate is for people aged {{min}} to {{max}}. Check the year.',
@@ -49,6 +49,9 @@ export const en = {
     childTooLate: 'This birth lies many years ahead. Check the year.',
     letterNotPast: 'Enter a date between your birth and today.',
   },
+  letterDateNeeded: 'Enter the letter’s date. It is needed to turn the amount into points.',
+  planNameTaken: 'Another plan has this name.',
+  abroadNeedsEnd: 'You still work in Luxembourg, so enter the month in which this time ended.',
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -62,7 +65,7 @@ export const de: Translation<typeof en> = {
   amountRange: 'Geben Sie einen Betrag von {{min}} bis {{max}} Euro ein.',
   points: 'Geben Sie {{min}} bis {{max}} Entgeltpunkte mit bis zu vier Nachkommastellen ein.',
   pointsNotEuros:
-    'Das sieht nach dem Eurobetrag aus Ihrem Schreiben aus. Geben Sie die Entgeltpunkte ein, eine Zahl bis {{max}}. Den Betrag können Sie bei der deutschen Rente unter „Monatsbetrag“ eintragen.',
+    'Das sieht nach dem Eurobetrag aus Ihrem Schreiben aus; er gehört unter „Monatsbetrag“. Geben Sie hier die Entgeltpunkte ein, eine Zahl bis {{max}}.',
   date: 'Geben Sie ein gültiges Datum mit Tag, Monat und Jahr ein, etwa 24.09.1974.',
   datePattern: 'TT.MM.JJJJ',
   age: 'Die Schätzung gilt für Personen von {{min}} bis {{max}} Jahren. Prüfen Sie das Jahr.',
@@ -101,6 +104,10 @@ export const de: Translation<typeof en> = {
     childTooLate: 'Diese Geburt liegt viele Jahre in der Zukunft. Prüfen Sie das Jahr.',
     letterNotPast: 'Geben Sie ein Datum zwischen Ihrer Geburt und heute ein.',
   },
+  letterDateNeeded:
+    'Geben Sie das Datum des Schreibens ein. Nur damit lässt sich der Betrag in Entgeltpunkte umrechnen.',
+  planNameTaken: 'So heißt schon ein anderer Plan.',
+  abroadNeedsEnd: 'Sie arbeiten noch in Luxemburg. Geben Sie daher an, wann diese Zeit endete.',
 };
 
 export const fr: Translation<typeof en> = {
@@ -114,7 +121,7 @@ export const fr: Translation<typeof en> = {
   amountRange: 'Saisissez un montant de {{min}} à {{max}} euros.',
   points: 'Saisissez de {{min}} à {{max}} points, avec quatre décimales au plus.',
   pointsNotEuros:
-    'Cela ressemble au montant en euros de votre courrier. Saisissez les Entgeltpunkte, un nombre jusqu’à {{max}}. L’écran de la pension allemande accepte aussi le montant, sous « Montant mensuel ».',
+    'Cela ressemble au montant en euros de votre courrier, à saisir sous « Montant mensuel ». Indiquez ici les Entgeltpunkte, un nombre jusqu’à {{max}}.',
   date: 'Saisissez une date valide avec le jour, le mois et l’année, par exemple 24/09/1974.',
   datePattern: 'JJ/MM/AAAA',
   age: 'L’estimation vaut pour les personnes de {{min}} à {{max}} ans. Vérifiez l’année.',
@@ -152,4 +159,7 @@ export const fr: Translation<typeof en> = {
     childTooLate: 'Cette naissance est prévue dans de nombreuses années. Vérifiez l’année.',
     letterNotPast: 'Saisissez une date entre votre naissance et aujourd’hui.',
   },
+  letterDateNeeded: 'Saisissez la date du courrier. Elle sert à convertir le montant en points.',
+  planNameTaken: 'Un autre plan porte déjà ce nom.',
+  abroadNeedsEnd: 'Vous travaillez encore au Luxembourg : indiquez le mois où cette période a pris fin.',
 };

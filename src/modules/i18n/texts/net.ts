@@ -97,6 +97,26 @@ export const en = {
     other: 'The income tax where you live is not included',
     text: 'The app works out Luxembourg’s and Germany’s only, so you may keep less. Ask your tax office.',
   },
+  togetherFrom: 'Together with your spouse, from {{month}}',
+  yoursFrom: 'Yours from {{month}}, taxed singly',
+  omits: {
+    brief: 'A pension from abroad is not in this net yet.',
+    planned: {
+      title: 'Leaves out the pension from your work abroad',
+      text: 'So its net cannot be compared with another plan’s. Enter what you expect under “Leave for work abroad”.',
+      step: 'Open your plan',
+    },
+    german: {
+      title: 'Leaves out your German pension',
+      text: 'Its points are not entered yet. It can change who insures you, and so what comes off your Luxembourg pension.',
+      step: 'Enter your points',
+    },
+    third: {
+      title: 'Leaves out your pension from a third country',
+      text: 'Your time there will bring one. If you live there, even a small one changes who insures you, and can lower your net.',
+      step: 'Enter what you expect',
+    },
+  },
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -122,7 +142,7 @@ export const de: Translation<typeof en> = {
     both: 'beide Renten',
     all: 'alle Renten',
     working: 'noch im Beruf',
-    workEnded: 'nach der Arbeit',
+    workEnded: 'nach Arbeitsende',
     singleTax: 'einzeln besteuert',
   },
   gross: 'Brutto',
@@ -165,11 +185,11 @@ export const de: Translation<typeof en> = {
   notYetLaw:
     'Noch nicht Gesetz: der hier verwendete Luxemburger Einheitstarif ab 2028 samt seinen Regeln für Paare. Der deutsche Tarif ist der von 2026; ein Gesetzentwurf würde den Grundfreibetrag erhöhen.',
   insurer: {
-    LU: 'Ab {{month}} sind Sie in Luxemburg versichert',
-    DE: 'Ab {{month}} sind Sie in Deutschland versichert',
-    FR: 'Ab {{month}} sind Sie in Frankreich versichert',
-    BE: 'Ab {{month}} sind Sie in Belgien versichert',
-    other: 'Ab {{month}} sind Sie im dritten Land versichert',
+    LU: 'Ab {{month}} sind Sie in Luxemburg kranken\u00adversichert',
+    DE: 'Ab {{month}} sind Sie in Deutschland kranken\u00adversichert',
+    FR: 'Ab {{month}} sind Sie in Frankreich kranken\u00adversichert',
+    BE: 'Ab {{month}} sind Sie in Belgien kranken\u00adversichert',
+    other: 'Ab {{month}} sind Sie im dritten Land kranken\u00adversichert',
     text: 'Die Krankenversicherung folgt der Arbeit und danach den Renten: Das Wohnland geht vor, wenn es eine zahlt. Melden Sie sich vorher bei Ihrer Krankenkasse.',
   },
   joint: {
@@ -178,7 +198,7 @@ export const de: Translation<typeof en> = {
     text: 'Diese Zahlen rechnen damit. Ohne Wohnsitz in Luxemburg gibt es sie nur auf Antrag bei der dortigen Steuerverwaltung, mit der Steuererklärung und bis {{year}}.',
   },
   supplement: {
-    title: 'Sie können {{amount}} mehr im Monat beantragen',
+    title: 'Sie können monatlich {{amount}} Zuschlag beantragen',
     text: 'Luxemburg stockt die Renten seiner Einwohner bis zur Mindestrente auf. Beantragen Sie das mit der Rente bei der CNAP. Der Betrag ist brutto und nicht im Netto enthalten, denn jede nicht angegebene Rente mindert ihn.',
   },
   levy: {
@@ -189,7 +209,7 @@ export const de: Translation<typeof en> = {
     change: 'Satz ändern',
   },
   noLevy: {
-    title: 'Kein Krankenbeitrag enthalten',
+    title: 'Kein Kranken\u00adkassen\u00adbeitrag enthalten',
     text: 'Ihr Wohnland versichert Sie, und die App kennt dessen Sätze nicht. Fragen Sie dort nach und tragen Sie den Satz ein.',
   },
   thirdTax: {
@@ -197,6 +217,26 @@ export const de: Translation<typeof en> = {
     BE: 'Die belgische Einkommensteuer fehlt',
     other: 'Die Einkommensteuer Ihres Wohnlands fehlt',
     text: 'Die App berechnet nur die Steuern Luxemburgs und Deutschlands. Es kann Ihnen also weniger bleiben. Fragen Sie Ihr Finanzamt.',
+  },
+  togetherFrom: 'Zusammen mit Ihrem Ehepartner, ab {{month}}',
+  yoursFrom: 'Ihr Anteil ab {{month}}, einzeln besteuert',
+  omits: {
+    brief: 'Eine Rente aus dem Ausland fehlt in diesem Netto noch.',
+    planned: {
+      title: 'Ohne die Rente aus Ihrer Arbeit im Ausland',
+      text: 'Das Netto lässt sich daher nicht mit anderen Plänen vergleichen. Tragen Sie unter „Ins Ausland wechseln“ ein, was Sie erwarten.',
+      step: 'Ihren Plan öffnen',
+    },
+    german: {
+      title: 'Ohne Ihre deutsche Rente',
+      text: 'Ihre Entgeltpunkte fehlen noch. Diese Rente kann ändern, wo Sie krankenversichert sind, und damit die Abzüge von Ihrer Luxemburger Rente.',
+      step: 'Entgeltpunkte eingeben',
+    },
+    third: {
+      title: 'Ohne Ihre Rente aus einem dritten Land',
+      text: 'Ihre Zeit dort wird eine Rente bringen. Wohnen Sie dort, ändert schon eine kleine Ihre Krankenversicherung und kann Ihr Netto senken.',
+      step: 'Erwartete Rente eintragen',
+    },
   },
 };
 
@@ -264,18 +304,18 @@ export const fr: Translation<typeof en> = {
   leftOut:
     'Non compris : autres revenus, impôt d’Église, allocation de fin d’année et impôt sur le revenu d’un pays tiers.',
   notYetLaw:
-    'Pas encore en vigueur : le barème unique luxembourgeois de 2028, utilisé ici, et ses règles pour les couples. Le barème allemand est celui de 2026 ; un projet de loi relèverait son abattement.',
+    'N’ont pas encore force de loi : le barème unique luxembourgeois de 2028, utilisé ici, et ses règles pour les couples. Le barème allemand est celui de 2026 ; un projet de loi relèverait son abattement.',
   insurer: {
-    LU: 'Dès {{month}}, le Luxembourg vous assure',
-    DE: 'Dès {{month}}, l’Allemagne vous assure',
-    FR: 'Dès {{month}}, la France vous assure',
-    BE: 'Dès {{month}}, la Belgique vous assure',
-    other: 'Dès {{month}}, le pays tiers vous assure',
+    LU: 'Dès {{month}}, vous relevez de l’assurance maladie luxembourgeoise',
+    DE: 'Dès {{month}}, vous relevez de l’assurance maladie allemande',
+    FR: 'Dès {{month}}, vous relevez de l’assurance maladie française',
+    BE: 'Dès {{month}}, vous relevez de l’assurance maladie belge',
+    other: 'Dès {{month}}, vous relevez de l’assurance maladie du pays tiers',
     text: 'L’assurance maladie suit votre activité, puis vos pensions : le pays de résidence prime s’il en verse une. Prévenez votre caisse avant ce mois.',
   },
   joint: {
     title: 'Demandez l’imposition collective',
-    worth: 'Demandez l’imposition collective : elle vous épargne {{amount}} par mois',
+    worth: 'Demandez l’imposition collective : vous économisez {{amount}} par mois à deux',
     text: 'Ces chiffres en tiennent compte. Non-résidents, vous ne l’obtenez que sur demande à l’Administration des contributions directes, avec la déclaration, et jusqu’en {{year}}.',
   },
   supplement: {
@@ -298,5 +338,25 @@ export const fr: Translation<typeof en> = {
     BE: 'L’impôt sur le revenu belge n’est pas compris',
     other: 'L’impôt de votre pays de résidence n’est pas compris',
     text: 'L’application ne calcule que ceux du Luxembourg et de l’Allemagne : il peut donc vous rester moins. Interrogez votre centre des impôts.',
+  },
+  togetherFrom: 'Avec votre conjoint, dès {{month}}',
+  yoursFrom: 'Votre part dès {{month}}, en impôt individuel',
+  omits: {
+    brief: 'Une pension étrangère manque encore dans ce net.',
+    planned: {
+      title: 'Hors pension de votre activité à l’étranger',
+      text: 'Son net ne peut donc pas être comparé à celui d’un autre plan. Saisissez le montant attendu sous « Partir travailler à l’étranger ».',
+      step: 'Ouvrir votre plan',
+    },
+    german: {
+      title: 'Hors pension allemande',
+      text: 'Ses points ne sont pas encore saisis. Elle peut changer votre assurance maladie, et donc les retenues sur votre pension luxembourgeoise.',
+      step: 'Saisir vos points',
+    },
+    third: {
+      title: 'Hors pension d’un pays tiers',
+      text: 'Votre période là-bas en ouvrira une. Si vous y vivez, même petite, elle change votre assurance maladie et peut réduire votre net.',
+      step: 'Saisir le montant attendu',
+    },
   },
 };

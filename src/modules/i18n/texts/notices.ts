@@ -63,7 +63,7 @@ export const en = {
   },
   workLonger: {
     title: 'Work through {{month}}, and you have a pension',
-    text: 'That means stopping at {{age}}.',
+    text: 'That means stopping at {{age}}. It is then paid from {{start}}.',
   },
   lacksMonthsAbroad: {
     title: 'Your months abroad are missing',
@@ -76,9 +76,10 @@ export const en = {
   refund: {
     title: 'About {{amount}} could be refunded at 65',
     text: 'That is your contributions and your employer’s, once and in today’s euros, if you ask CNAP. A refund ends all rights, and you are {{missing}} short of a pension for life.',
+    now: 'About {{amount}} can be refunded now',
   },
   correction: {
-    title: 'This needs correcting',
+    title: 'An entry needs correcting',
     step: 'Correct it',
   },
   newQuestions: {
@@ -93,7 +94,20 @@ export const en = {
   },
   paidOn: {
     title: 'Past months of paying on are not counted',
-    text: 'Your plan pays on from {{month}}, but it counts only from this month. Add the months that you have paid to your career, then move the plan’s first month.',
+    text: 'Your plan pays on from {{month}}, but it counts only from the current month. Add the months that you have paid to your career.',
+  },
+  earlierYears: {
+    title: 'Did you work in Luxembourg before {{year}}?',
+    text: 'Only the years in your career count, so the figure would be far too low. Without a statement, they can be estimated from your salary.',
+  },
+  endlessAbroad: {
+    title: 'Your time abroad has no last month',
+    text: 'So no future work in Luxembourg is counted, although you still work there. Enter when it ended.',
+  },
+  passedOver: {
+    title: 'The projection follows your pay of {{year}}, {{amount}} a year',
+    text: 'Your few months of {{latest}} come to {{salary}} a year. If that is your salary now, your pension is higher than shown.',
+    step: 'Enter your future salary',
   },
 } as const;
 
@@ -111,7 +125,7 @@ export const de: Translation<typeof en> = {
     text: 'Sie erreichen {{progress}}. Eine Luxemburger Rente setzt {{needed}} Versicherungsmonate voraus, davon {{own}} in Luxemburg. Monate in der übrigen EU, im EWR oder in der Schweiz zählen mit.',
   },
   alreadyDue: {
-    title: 'Angenommen ist, dass Ihre Rente schon läuft',
+    title: 'Annahme: Ihre Rente läuft bereits',
     text: 'Dies ist die Rente mit Beginn im {{month}}, auf heute fortgeschrieben. Spätere Arbeit erhöht sie nicht. Falls Sie noch keinen Antrag gestellt haben, wenden Sie sich an die CNAP.',
   },
   startsSooner: {
@@ -141,16 +155,16 @@ export const de: Translation<typeof en> = {
   changeStopAge: 'Rentenalter ändern',
   minimum: {
     title: 'Die Mindestrente bestimmt Ihren Betrag',
-    text: 'Sie legt {{amount}} brutto im Monat in heutigen Euro dazu. Ein etwas höheres Gehalt würde nichts ändern; es kommt auf die Zahl der Jahre an.',
+    text: 'Sie stockt Ihre Rente um {{amount}} brutto im Monat auf, in heutigen Euro. Ein etwas höheres Gehalt würde nichts ändern; es kommt auf die Zahl der Jahre an.',
   },
   maximum: {
     title: 'Die Höchstrente bestimmt Ihren Betrag',
     text: 'Ihr Einkommen ergäbe mehr, als das Gesetz zulässt. Ein höheres Gehalt erhöht die Rente daher nicht.',
   },
   ceiling: {
-    title: 'Die Beitragsgrenze begrenzt, was zählt',
+    title: 'Einkommen zählt nur bis zur Beitragsgrenze',
     future:
-      'Versichert sind nur {{amount}} im Jahr, in heutigen Euro. Ihr künftiges Gehalt erreicht das; was darüber liegt, bringt nichts hinzu.',
+      'Versichert sind nur {{amount}} im Jahr, in heutigen Euro. Ihr künftiges Gehalt erreicht diese Grenze; was darüber liegt, erhöht die Rente nicht.',
     past_one: 'In {{count}} Jahr haben Sie mehr verdient, als versichert war. Dort zählt nur die Grenze.',
     past_other: 'In {{count}} Jahren haben Sie mehr verdient, als versichert war. Dort zählt nur die Grenze.',
   },
@@ -161,11 +175,11 @@ export const de: Translation<typeof en> = {
   },
   workLonger: {
     title: 'Arbeiten Sie bis Ende {{month}}, dann haben Sie eine Rente',
-    text: 'Das heißt, mit {{age}} aufzuhören.',
+    text: 'Das heißt, mit {{age}} aufzuhören. Gezahlt wird sie dann ab {{start}}.',
   },
   lacksMonthsAbroad: {
     title: 'Ihre Auslandsmonate fehlen',
-    text: 'Sie waren in einem anderen Land versichert, und diese Monate zählen für die Luxemburger Mindestzeit. Sie können Ihre Rente öffnen.',
+    text: 'Sie waren in einem anderen Land versichert, und diese Monate zählen für die Luxemburger Mindestzeit. Damit kann ein Rentenanspruch entstehen.',
   },
   countedAbroad: {
     title: 'Ihre Luxemburger Monate sind nicht verloren',
@@ -174,9 +188,10 @@ export const de: Translation<typeof en> = {
   refund: {
     title: 'Etwa {{amount}} könnten mit 65 erstattet werden',
     text: 'Das sind Ihre Beiträge und die des Arbeitgebers, einmalig, in heutigen Euro und auf Antrag bei der CNAP. Mit der Erstattung enden alle Ansprüche. Bis zu einer lebenslangen Rente fehlen: {{missing}}.',
+    now: 'Etwa {{amount}} können Sie sich jetzt erstatten lassen',
   },
   correction: {
-    title: 'Das muss korrigiert werden',
+    title: 'Eine Angabe muss korrigiert werden',
     step: 'Korrigieren',
   },
   newQuestions: {
@@ -184,14 +199,27 @@ export const de: Translation<typeof en> = {
     text: 'Babyjahre können Hunderte Euro im Monat bringen, und ein Studium kann den Beginn vorziehen. Diese Zahl kennt Ihre Daten dazu noch nicht.',
   },
   estimated: {
-    title_one: 'Eine erste Zahl, mit {{count}} geschätzten Jahr',
-    title_other: 'Eine erste Zahl, mit {{count}} geschätzten Jahren',
+    title_one: 'Eine erste Zahl: {{count}} Jahr ist geschätzt',
+    title_other: 'Eine erste Zahl: {{count}} Jahre sind geschätzt',
     text: 'Ist Ihr Gehalt schneller gestiegen als üblich, fällt die Rente niedriger aus. Klarheit bringt Ihr Laufbahnauszug.',
     step: 'Auszug hinzufügen',
   },
   paidOn: {
     title: 'Bereits gezahlte freiwillige Monate zählen hier nicht',
-    text: 'Ihr Plan zahlt ab {{month}} weiter, zählt aber erst ab diesem Monat. Tragen Sie die gezahlten Monate in Ihre Laufbahn ein und verschieben Sie dann den ersten Monat im Plan.',
+    text: 'Ihr Plan zahlt ab {{month}} weiter, gezählt wird aber erst ab dem laufenden Monat. Tragen Sie die gezahlten Monate in Ihre Laufbahn ein.',
+  },
+  earlierYears: {
+    title: 'Haben Sie schon vor {{year}} in Luxemburg gearbeitet?',
+    text: 'Es zählen nur die Jahre in Ihrer Laufbahn; die Zahl wäre dann viel zu niedrig. Ohne Auszug lassen sie sich aus Ihrem Gehalt schätzen.',
+  },
+  endlessAbroad: {
+    title: 'Ihre Auslandszeit hat keinen letzten Monat',
+    text: 'Daher zählt keine künftige Arbeit in Luxemburg, obwohl Sie noch dort arbeiten. Geben Sie an, wann sie endete.',
+  },
+  passedOver: {
+    title: 'Die Hochrechnung folgt Ihrem Gehalt von {{year}}, {{amount}} im Jahr',
+    text: 'Ihre wenigen Monate von {{latest}} entsprechen {{salary}} im Jahr. Ist das Ihr heutiges Gehalt, ist Ihre Rente höher als angezeigt.',
+    step: 'Künftiges Gehalt eingeben',
   },
 };
 
@@ -258,11 +286,11 @@ export const fr: Translation<typeof en> = {
   },
   workLonger: {
     title: 'Travaillez jusqu’à fin {{month}} et vous aurez une pension',
-    text: 'Cela revient à arrêter à {{age}}.',
+    text: 'Cela revient à arrêter à {{age}}. Elle est alors versée dès {{start}}.',
   },
   lacksMonthsAbroad: {
     title: 'Vos mois à l’étranger manquent',
-    text: 'Vous avez été assuré dans un autre pays, et ces mois comptent pour la durée minimale luxembourgeoise. Ils peuvent ouvrir votre pension.',
+    text: 'Vous avez été assuré dans un autre pays, et ces mois comptent pour la durée minimale luxembourgeoise. Ils peuvent vous ouvrir droit à une pension.',
   },
   countedAbroad: {
     title: 'Vos mois luxembourgeois ne sont pas perdus',
@@ -271,9 +299,10 @@ export const fr: Translation<typeof en> = {
   refund: {
     title: 'Environ {{amount}} remboursables à 65 ans',
     text: 'Ce sont vos cotisations et celles de l’employeur, en une fois, en euros d’aujourd’hui et sur demande à la CNAP. Le remboursement éteint tous les droits, et il vous manque {{missing}} pour une pension à vie.',
+    now: 'Environ {{amount}} remboursables dès maintenant',
   },
   correction: {
-    title: 'Une correction est nécessaire',
+    title: 'Une donnée est à corriger',
     step: 'Corriger',
   },
   newQuestions: {
@@ -288,6 +317,19 @@ export const fr: Translation<typeof en> = {
   },
   paidOn: {
     title: 'Les mois d’assurance continuée passés ne sont pas comptés',
-    text: 'Votre plan cotise dès {{month}}, mais ne compte qu’à partir de ce mois-ci. Ajoutez les mois payés à votre carrière, puis décalez le premier mois du plan.',
+    text: 'Votre plan cotise dès {{month}}, mais ne compte qu’à partir du mois en cours. Ajoutez les mois payés à votre carrière.',
+  },
+  earlierYears: {
+    title: 'Travailliez-vous au Luxembourg avant {{year}} ?',
+    text: 'Seules les années de votre carrière comptent : le chiffre serait alors bien trop bas. Sans relevé, elles peuvent être estimées d’après votre salaire.',
+  },
+  endlessAbroad: {
+    title: 'Votre période à l’étranger n’a pas de fin',
+    text: 'Aucun travail futur au Luxembourg n’est donc compté, alors que vous y travaillez encore. Indiquez son dernier mois.',
+  },
+  passedOver: {
+    title: 'La projection suit votre salaire de {{year}}, {{amount}} par an',
+    text: 'Vos quelques mois de {{latest}} correspondent à {{salary}} par an. Si c’est votre salaire actuel, votre pension est plus élevée qu’indiqué.',
+    step: 'Saisir votre futur salaire',
   },
 };

@@ -24,7 +24,7 @@ export const en = {
   confirmDelete: 'Delete “{{name}}”?',
   confirmDeleteText: 'Your other plans and your entries stay as they are.',
   againstMain: 'Against your plan',
-  paidInAll: 'You pay in, in all',
+  paidInAll: 'Total you pay in',
   choice: {
     hours: 'Work less or more',
     break: 'Take a break',
@@ -55,6 +55,7 @@ export const en = {
     leave: 'End work in Luxembourg',
     abroad: 'Leave for work abroad',
     lastMonth: 'Last month: {{month}}',
+    start: 'Claim the pension at {{age}}',
   },
   hours: {
     now: 'You work now',
@@ -94,7 +95,7 @@ export const en = {
     difference: 'Difference',
     paidIn: 'You pay in',
   },
-  tableNote: 'A month, in today’s euros; what you pay in is a total.',
+  tableNote: 'A month, in today’s euros.',
   unmetNote: 'The known months fall short of the German pension’s condition in: {{names}}.',
   outdatedNote: 'No longer possible as planned: {{names}}.',
   chart: {
@@ -114,11 +115,6 @@ export const en = {
     title: 'These are Luxembourg’s gross figures',
     text: 'What you keep depends on where you will live and on whether you are married.',
   },
-  omits: {
-    title: 'Leaves out the pension from your work abroad',
-    text: 'So its net cannot be compared with another plan’s. Enter what you expect under “Leave for work abroad”.',
-  },
-  open: 'Open your plan',
   problem: {
     overtaken: 'Time has overtaken this plan: part of it would have begun already. Move its dates.',
     hasLeft: 'This plan counts on work in Luxembourg, but you have said that it has ended.',
@@ -126,6 +122,10 @@ export const en = {
     noGermanPension: 'This plan moves a German pension, but you have none entered.',
     nothingToBuy: 'The months that this plan buys are all insured already.',
     nothingToPay: 'No month is left in which this plan would pay on.',
+    leftBehind: 'Your own plan has taken another course by now. This one holds only if you have not followed it.',
+    germanIsPaid: 'Your German pension is being paid, so this plan cannot move its start.',
+    paysTooLate:
+      'This is probably not open to you: paying on must follow within {{months}} months of your work ending. Ask CNAP what is still possible.',
   },
   payback: {
     title: 'What you pay in is back by the age of {{age}}',
@@ -137,7 +137,6 @@ export const en = {
     voluntary:
       'Anyone with {{neededMonths}} compulsory months in the last {{neededWithinYears}} years may ask the CCSS to pay on, wherever they live, within {{withinMonths}} months of work ending.',
     deadline: 'For you that is the end of {{month}}.',
-    tooLate: 'For you that ended in {{month}}: ask CNAP what is still possible.',
     bought:
       'Months can be bought from CNAP before {{beforeAge}} and before any pension, with {{neededMonths}} compulsory months and a home in the EU or EEA: for marriage, raising a minor or care, never for study.',
   },
@@ -148,6 +147,9 @@ export const en = {
     mainFrom: 'Your own plan has paid more in all from the age of {{age}}',
     text: 'This adds up net pensions only, without salary, interest or what you pay in.',
   },
+  range: '{{shown}} of {{all}}',
+  needsLook: 'Your plan needs a look',
+  paidInNote: 'What you pay in is a total.',
 } as const;
 
 export const de: Translation<typeof en> = {
@@ -178,27 +180,27 @@ export const de: Translation<typeof en> = {
   paidInAll: 'Sie zahlen insgesamt ein',
   choice: {
     hours: 'Weniger oder mehr arbeiten',
-    break: 'Eine Pause machen',
+    break: 'Eine Auszeit nehmen',
     leave: 'Luxemburg verlassen',
     payOn: 'Freiwillig weiterzahlen',
     buy: 'Jahre nachkaufen',
-    german: 'Deutsche Rente früher beginnen',
+    german: 'Deutsche Rente vorziehen',
     stop: 'In anderem Alter aufhören',
   },
   name: {
     hours: '{{share}} ab {{year}}',
-    break: 'Pause {{year}}',
+    break: 'Auszeit {{year}}',
     leave: 'Weggang {{year}}',
-    payOn: 'Weiter zahlen ab {{years}}',
+    payOn: 'Weiter\u00adzahlen ab {{years}}',
     buy: 'Nachkauf {{years}}',
     german: 'Deutsche Rente mit {{years}}',
-    stop: 'Ende mit {{years}}',
-    bridge_one: '{{count}} Monat weiter zahlen',
-    bridge_other: '{{count}} Monate weiter zahlen',
+    stop: 'Aufhören mit {{years}}',
+    bridge_one: '{{count}} Monat weiter\u00adzahlen',
+    bridge_other: '{{count}} Monate weiter\u00adzahlen',
   },
   change: {
     hours: '{{share}} arbeiten',
-    break: 'Eine Pause',
+    break: 'Eine Auszeit',
     voluntary: 'Freiwillig weiterzahlen',
     bought: 'Monate nachkaufen',
     stop: 'Aufhören mit {{age}}',
@@ -206,6 +208,7 @@ export const de: Translation<typeof en> = {
     leave: 'Arbeit in Luxemburg beenden',
     abroad: 'Ins Ausland wechseln',
     lastMonth: 'Letzter Monat: {{month}}',
+    start: 'Rente mit {{age}} beantragen',
   },
   hours: {
     now: 'Sie arbeiten jetzt',
@@ -226,13 +229,13 @@ export const de: Translation<typeof en> = {
     datesHint:
       'Für Monate ohne Arbeit. Würden Sie im ersten Monat noch arbeiten, endet Ihre Arbeit davor. Lassen Sie den letzten Monat leer, um bis zur Rente zu zahlen.',
     baseHint:
-      'Die niedrigste Grundlage kostet {{lowest}} im Monat, für höchstens {{months}} Monate. Jeder Mindestlohn kostet {{single}} im Monat.',
+      'Der Mindestbeitrag liegt bei {{lowest}} im Monat und gilt für höchstens {{months}} Monate. Jeder Mindestlohn kostet {{single}} im Monat.',
   },
   buyHint:
     'Frühere Zeit ohne Versicherung wegen Ehe, Kindererziehung oder Pflege, nie für ein Studium. Versicherte Monate dazwischen werden übersprungen.',
   base: {
-    label: 'Versichert wie mit einem Einkommen von',
-    lowest: 'Niedrigste Grundlage',
+    label: 'Beitragsgrundlage',
+    lowest: 'Mindestbeitrag',
     wages: '{{wages}} × Mindestlohn',
   },
   row: {
@@ -245,7 +248,7 @@ export const de: Translation<typeof en> = {
     difference: 'Unterschied',
     paidIn: 'Sie zahlen ein',
   },
-  tableNote: 'Im Monat, in heutigen Euro; Einzahlungen als Summe.',
+  tableNote: 'Im Monat, in heutigen Euro.',
   unmetNote: 'Die bekannten Monate reichen nicht für die deutsche Wartezeit in: {{names}}.',
   outdatedNote: 'Nicht mehr wie geplant möglich: {{names}}.',
   chart: {
@@ -265,18 +268,18 @@ export const de: Translation<typeof en> = {
     title: 'Das sind die Luxemburger Bruttobeträge',
     text: 'Was Ihnen bleibt, hängt von Ihrem Wohnsitz und Ihrem Familienstand ab.',
   },
-  omits: {
-    title: 'Ohne die Rente aus Ihrer Arbeit im Ausland',
-    text: 'Das Netto lässt sich daher nicht mit anderen Plänen vergleichen. Tragen Sie unter „Ins Ausland wechseln“ ein, was Sie erwarten.',
-  },
-  open: 'Ihren Plan öffnen',
   problem: {
-    overtaken: 'Die Zeit hat diesen Plan überholt: Ein Teil hätte schon begonnen. Verschieben Sie seine Daten.',
+    overtaken: 'Dieser Plan ist überholt: Ein Teil hätte schon begonnen. Passen Sie die Termine an.',
     hasLeft: 'Dieser Plan rechnet mit Arbeit in Luxemburg, die nach Ihrer Angabe beendet ist.',
     workedLater: 'Ihre Laufbahn enthält Arbeit nach dem letzten Monat dieses Plans.',
     noGermanPension: 'Dieser Plan verschiebt eine deutsche Rente, doch es ist keine eingetragen.',
     nothingToBuy: 'Die Monate, die dieser Plan nachkauft, sind alle schon versichert.',
     nothingToPay: 'Es bleibt kein Monat, in dem dieser Plan weiterzahlen würde.',
+    leftBehind:
+      'Ihr eigener Plan hat inzwischen einen anderen Weg genommen. Dieser gilt nur, wenn Sie ihm nicht gefolgt sind.',
+    germanIsPaid: 'Ihre deutsche Rente wird schon gezahlt; dieser Plan kann ihren Beginn nicht mehr ändern.',
+    paysTooLate:
+      'Das steht Ihnen wohl nicht offen: Weiterzahlen muss binnen {{months}} Monaten an das Arbeitsende anschließen. Fragen Sie die CNAP, was noch möglich ist.',
   },
   payback: {
     title: 'Ihre Einzahlung ist mit {{age}} wieder hereingeholt',
@@ -287,8 +290,7 @@ export const de: Translation<typeof en> = {
   who: {
     voluntary:
       'Weiterzahlen kann beim CCSS beantragen, wer {{neededMonths}} Pflichtmonate in den letzten {{neededWithinYears}} Jahren hat, unabhängig vom Wohnsitz und binnen {{withinMonths}} Monaten nach dem Arbeitsende.',
-    deadline: 'Für Sie ist das Ende {{month}}.',
-    tooLate: 'Für Sie endete diese Frist im {{month}}: Fragen Sie die CNAP, was noch möglich ist.',
+    deadline: 'Ihre Frist läuft bis Ende {{month}}.',
     bought:
       'Nachkaufen kann bei der CNAP, wer jünger als {{beforeAge}} ist, noch keine Rente bezieht, {{neededMonths}} Pflichtmonate hat und in EU oder EWR wohnt: für Ehe, Erziehung Minderjähriger oder Pflege, nie für ein Studium.',
   },
@@ -299,6 +301,9 @@ export const de: Translation<typeof en> = {
     mainFrom: 'Ihr eigener Plan liegt in der Summe ab einem Alter von {{age}} vorn',
     text: 'Hier sind nur die Nettorenten addiert, ohne Gehalt, Zinsen und Einzahlungen.',
   },
+  range: '{{shown}} von {{all}}',
+  needsLook: 'Ihr Plan muss geprüft werden',
+  paidInNote: 'Einzahlungen als Summe.',
 };
 
 export const fr: Translation<typeof en> = {
@@ -331,7 +336,7 @@ export const fr: Translation<typeof en> = {
     break: 'Faire une pause',
     leave: 'Quitter le Luxembourg',
     payOn: 'Cotiser volontairement',
-    buy: 'Acheter des années',
+    buy: 'Racheter des années',
     german: 'Avancer la pension allemande',
     stop: 'Arrêter à un autre âge',
   },
@@ -340,7 +345,7 @@ export const fr: Translation<typeof en> = {
     break: 'Pause en {{year}}',
     leave: 'Départ en {{year}}',
     payOn: 'Cotiser dès {{years}} ans',
-    buy: 'Achat {{years}}',
+    buy: 'Rachat {{years}}',
     german: 'Pension allemande à {{years}} ans',
     stop: 'Arrêt à {{years}} ans',
     bridge_one: 'Cotiser {{count}} mois',
@@ -350,12 +355,13 @@ export const fr: Translation<typeof en> = {
     hours: 'Travailler à {{share}}',
     break: 'Une pause',
     voluntary: 'Cotiser volontairement',
-    bought: 'Acheter des mois',
+    bought: 'Racheter des mois',
     stop: 'Arrêter à {{age}}',
     german: 'Pension allemande à {{age}}',
     leave: 'Cesser l’activité au Luxembourg',
     abroad: 'Partir travailler à l’étranger',
     lastMonth: 'Dernier mois : {{month}}',
+    start: 'Demander la pension à {{age}}',
   },
   hours: {
     now: 'Temps actuel',
@@ -369,8 +375,9 @@ export const fr: Translation<typeof en> = {
     worksAbroad: 'Travaillerez-vous ensuite dans un autre pays ?',
     pension: 'Pension attendue de cette activité, € par mois',
     germanHint:
-      'Brut à l’âge légal, en euros d’aujourd’hui. Elle est conservée sous forme de points. Laissé vide, le plan omet cette pension.',
-    otherHint: 'En euros d’aujourd’hui, après les retenues de ce pays. Laissé vide, le plan omet cette pension.',
+      'Brut à l’âge légal, en euros d’aujourd’hui. Elle est conservée sous forme de points. Si ce champ reste vide, le plan omet cette pension.',
+    otherHint:
+      'En euros d’aujourd’hui, après les retenues de ce pays. Si ce champ reste vide, le plan omet cette pension.',
   },
   payOn: {
     datesHint:
@@ -395,7 +402,7 @@ export const fr: Translation<typeof en> = {
     difference: 'Différence',
     paidIn: 'Vous versez',
   },
-  tableNote: 'Par mois, en euros d’aujourd’hui ; vos versements sont un total.',
+  tableNote: 'Par mois, en euros d’aujourd’hui.',
   unmetNote: 'Les mois connus ne remplissent pas la condition allemande dans : {{names}}.',
   outdatedNote: 'N’est plus possible comme prévu : {{names}}.',
   chart: {
@@ -415,18 +422,17 @@ export const fr: Translation<typeof en> = {
     title: 'Ce sont les montants bruts luxembourgeois',
     text: 'Ce qu’il vous reste dépend de votre résidence et de votre situation de famille.',
   },
-  omits: {
-    title: 'Hors pension de votre activité à l’étranger',
-    text: 'Son net ne peut donc pas être comparé à celui d’un autre plan. Saisissez le montant attendu sous « Partir travailler à l’étranger ».',
-  },
-  open: 'Ouvrir votre plan',
   problem: {
     overtaken: 'Ce plan est dépassé : une partie aurait déjà commencé. Décalez ses dates.',
     hasLeft: 'Ce plan suppose une activité au Luxembourg, alors que vous l’avez déclarée terminée.',
     workedLater: 'Votre carrière contient du travail après le dernier mois de ce plan.',
     noGermanPension: 'Ce plan déplace une pension allemande, mais aucune n’est saisie.',
-    nothingToBuy: 'Les mois que ce plan achète sont tous déjà assurés.',
+    nothingToBuy: 'Les mois que ce plan rachète sont tous déjà assurés.',
     nothingToPay: 'Il ne reste aucun mois où ce plan cotiserait.',
+    leftBehind: 'Votre propre plan a déjà pris un autre chemin. Celui-ci ne vaut que si vous ne l’avez pas suivi.',
+    germanIsPaid: 'Votre pension allemande est déjà versée : ce plan ne peut plus en déplacer le début.',
+    paysTooLate:
+      'Cela ne vous est sans doute pas ouvert : la cotisation doit suivre la fin d’activité dans les {{months}} mois. Demandez à la CNAP ce qui reste possible.',
   },
   payback: {
     title: 'Vos versements sont récupérés à {{age}}',
@@ -437,10 +443,9 @@ export const fr: Translation<typeof en> = {
   who: {
     voluntary:
       'Avec {{neededMonths}} mois obligatoires dans les {{neededWithinYears}} dernières années, on peut demander au CCSS de cotiser, où que l’on vive, dans les {{withinMonths}} mois suivant la fin d’activité.',
-    deadline: 'Pour vous, c’est fin {{month}}.',
-    tooLate: 'Pour vous, ce délai a expiré en {{month}} : demandez à la CNAP ce qui reste possible.',
+    deadline: 'Votre délai court jusqu’à fin {{month}}.',
     bought:
-      'L’achat se demande à la CNAP avant {{beforeAge}} ans et avant toute pension, avec {{neededMonths}} mois obligatoires et une résidence dans l’UE ou l’EEE : pour mariage, éducation d’un mineur ou soins, jamais pour des études.',
+      'Le rachat se demande à la CNAP avant {{beforeAge}} ans et avant toute pension, avec {{neededMonths}} mois obligatoires et une résidence dans l’UE ou l’EEE : pour mariage, éducation d’un mineur ou soins, jamais pour des études.',
   },
   breakEven: {
     thisAlways: 'Ce plan reste en tête au total jusqu’à 100 ans',
@@ -449,4 +454,7 @@ export const fr: Translation<typeof en> = {
     mainFrom: 'Votre plan rapporte plus au total à partir de {{age}}',
     text: 'Seules les pensions nettes sont additionnées, hors salaire, intérêts et versements.',
   },
+  range: '{{shown}} sur {{all}}',
+  needsLook: 'Votre plan est à revoir',
+  paidInNote: 'Vos versements sont un total.',
 };

@@ -29,7 +29,7 @@ export const fr: Translation<typeof en> = {
   defaultLabel: 'Mon estimation',
   label: 'Nom du profil',
   birthDate: 'Date de naissance',
-  retirementAge: 'Âge de départ',
+  retirementAge: 'Âge de fin d’activité',
   retirementAgeHint: 'L’âge auquel vous cessez de travailler, de {{min}} à {{max}} ans.',
   germanInsured: 'Affiliation en Allemagne',
   germanInsuredHint: 'Aujourd’hui ou par le passé. Cela ajoute votre pension allemande.',

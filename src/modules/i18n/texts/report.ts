@@ -19,7 +19,7 @@ export const en = {
   netByPhase: 'Net a month by phase, in today’s euros',
   netBeforeTax: 'Net a month after contributions, in today’s euros',
   stopNoteNet:
-    'A month in today’s euros; the net is that once all pensions are paid. Break-even is the age from which stopping at 65 has paid more, salary aside.',
+    'A month in today’s euros; the net is that once all pensions are paid. The last column is the age from which stopping at 65 has paid more in all, salary aside.',
   stopNoteGross: 'A month, in today’s euros.',
   morePlans_one: '{{count}} older plan is in the app.',
   morePlans_other: '{{count}} older plans are in the app.',
@@ -47,7 +47,7 @@ export const de: Translation<typeof en> = {
   netByPhase: 'Netto im Monat nach Phasen, in heutigen Euro',
   netBeforeTax: 'Netto im Monat nach Beiträgen, in heutigen Euro',
   stopNoteNet:
-    'Im Monat in heutigen Euro; netto, sobald alle Renten laufen. Gleichstand: das Alter, ab dem Aufhören mit 65 mehr gebracht hat, ohne Gehalt.',
+    'Im Monat in heutigen Euro; netto, sobald alle Renten laufen. Letzte Spalte: das Alter, ab dem Aufhören mit 65 insgesamt mehr gebracht hat, ohne Gehalt.',
   stopNoteGross: 'Im Monat, in heutigen Euro.',
   morePlans_one: '{{count}} älterer Plan steht in der App.',
   morePlans_other: '{{count}} ältere Pläne stehen in der App.',
@@ -75,11 +75,11 @@ export const fr: Translation<typeof en> = {
   netByPhase: 'Net par mois selon la phase, en euros d’aujourd’hui',
   netBeforeTax: 'Net par mois après cotisations, en euros d’aujourd’hui',
   stopNoteNet:
-    'Par mois en euros d’aujourd’hui ; net une fois toutes les pensions versées. Équilibre : l’âge dès lequel l’arrêt à 65 ans a rapporté plus, hors salaire.',
+    'Par mois en euros d’aujourd’hui ; net une fois toutes les pensions versées. Dernière colonne : l’âge à partir duquel l’arrêt à 65 ans a rapporté plus, hors salaire.',
   stopNoteGross: 'Par mois, en euros d’aujourd’hui.',
   morePlans_one: '{{count}} plan plus ancien figure dans l’application.',
   morePlans_other: '{{count}} plans plus anciens figurent dans l’application.',
   grossToNet: 'Du brut au net, en {{month}}',
   disclaimer:
-    'Une estimation, pas une décision : seuls les chiffres de la CNAP et de la Deutsche Rentenversicherung font foi. Le barème luxembourgeois de 2028 n’est pas encore en vigueur. Version des paramètres {{version}}.',
+    'Une estimation, pas une décision : seuls les chiffres de la CNAP et de la Deutsche Rentenversicherung font foi. Le barème luxembourgeois de 2028 n’a pas encore force de loi. Version des paramètres {{version}}.',
 };

@@ -62,7 +62,7 @@ export const de: Translation<typeof en> = {
   german: {
     what: 'Deutsche Rente',
     fund: 'Deutsche Rentenversicherung oder Kasse des Wohnlands',
-    when: 'Im {{month}}; zu spät kostet Monate',
+    when: 'Im {{month}}; später verfallen Monate',
   },
   credits: {
     what: 'Babyjahre, Erziehung, Studium',
@@ -90,7 +90,7 @@ export const de: Translation<typeof en> = {
     when: 'Mit jeder Steuererklärung',
   },
   supplement: {
-    what: 'Zulage bis zur Mindestrente',
+    what: 'Zuschlag zur Mindestrente',
     fund: 'CNAP',
     when: 'Mit der Rente',
   },
@@ -123,7 +123,7 @@ export const fr: Translation<typeof en> = {
     when: 'Avant fin {{month}}',
   },
   purchase: {
-    what: 'Achat de mois',
+    what: 'Rachat de mois',
     fund: 'CNAP',
     when: 'Avant {{month}}',
   },

@@ -35,7 +35,7 @@ export const en = {
   },
   months: {
     title: 'Months counted',
-    split: '{{recorded}} recorded and {{projected}} assumed',
+    split: '{{recorded}} in your career and {{projected}} assumed',
     gapAssumed:
       'Nothing is recorded from {{month}} on. These months count as worked, because your newest statement may not show them yet.',
     work: 'Worked in Luxembourg',
@@ -72,6 +72,7 @@ export const en = {
     plans_other: '{{count}} plans',
     whatIf: 'Part time, a break, leaving Luxembourg',
     whatIfLeft: 'What you can still choose',
+    stopped: 'By your plan you stopped in {{month}}. Have you worked on?',
   },
   born: 'Born {{date}}',
 } as const;
@@ -111,7 +112,7 @@ export const de: Translation<typeof en> = {
   },
   months: {
     title: 'Angerechnete Monate',
-    split: '{{recorded}} erfasst und {{projected}} angenommen',
+    split: '{{recorded}} in Ihrer Laufbahn und {{projected}} angenommen',
     gapAssumed:
       'Ab {{month}} ist nichts erfasst. Diese Monate zählen als gearbeitet, weil sie auf dem neuesten Auszug noch fehlen können.',
     work: 'In Luxemburg gearbeitet',
@@ -126,7 +127,7 @@ export const de: Translation<typeof en> = {
   addGermanPension: 'Deutsche Rente ergänzen',
   addCareer: 'Laufbahn erfassen',
   addForeignMonths: 'Monate im Ausland ergänzen',
-  profileSummary: 'Geboren am {{date}}, Arbeit bis {{age}}',
+  profileSummary: 'Geboren am {{date}}, Arbeitsende mit {{age}}',
   caption: {
     working: 'Luxemburger Rente, wenn Sie mit {{age}} aufhören',
     stopping: 'Luxemburger Rente, wenn Sie schon mit {{age}} aufhören',
@@ -139,15 +140,16 @@ export const de: Translation<typeof en> = {
   paidFrom: 'Gezahlt ab',
   dueSince: 'Fällig seit',
   hub: {
-    netOpen: 'Netto nach Beiträgen und Steuern, mit zwei Fragen',
+    netOpen: 'Noch zwei Fragen bis zu Ihrem Netto',
     netOne: 'Netto nach Beiträgen und Steuern',
     netBoth: 'Beide Renten, netto nach Beiträgen und Steuern',
     netAll: 'Alle Renten, netto nach Beiträgen und Steuern',
-    earliest: 'Mit Rente frühestens mit {{age}}',
+    earliest: 'Rente frühestens mit {{age}}',
     plans_one: '{{count}} Plan',
     plans_other: '{{count}} Pläne',
     whatIf: 'Teilzeit, eine Pause, Weggang aus Luxemburg',
     whatIfLeft: 'Was Sie noch wählen können',
+    stopped: 'Laut Plan haben Sie im {{month}} aufgehört. Arbeiten Sie doch weiter?',
   },
   born: 'Geboren am {{date}}',
 };
@@ -187,7 +189,7 @@ export const fr: Translation<typeof en> = {
   },
   months: {
     title: 'Mois pris en compte',
-    split: '{{recorded}} enregistrés et {{projected}} supposés',
+    split: '{{recorded}} dans votre carrière et {{projected}} projetés',
     gapAssumed:
       'Rien n’est saisi depuis {{month}}. Ces mois comptent comme travaillés, car ils peuvent ne pas encore figurer sur votre dernier relevé.',
     work: 'Travaillés au Luxembourg',
@@ -202,7 +204,7 @@ export const fr: Translation<typeof en> = {
   addGermanPension: 'Ajouter votre pension allemande',
   addCareer: 'Saisir votre carrière',
   addForeignMonths: 'Ajouter des mois à l’étranger',
-  profileSummary: 'Naissance le {{date}}, fin d’activité à {{age}} ans',
+  profileSummary: 'Naissance le {{date}}, fin d’activité à {{age}}',
   caption: {
     working: 'Pension luxembourgeoise si vous travaillez jusqu’à {{age}}',
     stopping: 'Pension luxembourgeoise si vous arrêtez à {{age}}',
@@ -219,11 +221,12 @@ export const fr: Translation<typeof en> = {
     netOne: 'Net de cotisations et d’impôts',
     netBoth: 'Les deux pensions, nettes de cotisations et d’impôts',
     netAll: 'Toutes les pensions, nettes de cotisations et d’impôts',
-    earliest: 'Avec une pension au plus tôt à {{age}}',
+    earliest: 'Pension au plus tôt à {{age}}',
     plans_one: '{{count}} plan',
     plans_other: '{{count}} plans',
     whatIf: 'Temps partiel, pause, départ du Luxembourg',
     whatIfLeft: 'Ce que vous pouvez encore choisir',
+    stopped: 'Selon votre plan, vous avez arrêté en {{month}}. Avez-vous continué ?',
   },
   born: 'Naissance le {{date}}',
 };

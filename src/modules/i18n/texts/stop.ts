@@ -15,7 +15,7 @@ export const en = {
   barLater: 'At {{age}}: {{amount}}, paid later',
   stopAt: 'Stop at',
   keep: 'This is your plan',
-  adopted: 'Your plan now stops at {{age}}',
+  adopted: 'You now plan to stop at {{age}}',
   gap: {
     any: '{{time}} without a pension',
     luxembourg: '{{time}} without a Luxembourg pension',
@@ -24,17 +24,23 @@ export const en = {
     lacking_other: 'You lack {{count}} months: you would have {{have}}, and the earliest start needs {{needed}}.',
     close: 'Work through {{month}}, and your pension starts at once.',
     show: 'See the earliest start',
-    tooFew: 'An earlier start needs at least {{needed}} months.',
+    tooFew:
+      'An early start needs {{needed}} months of work from {{first}}, or somewhat more months of any kind from {{second}}.',
+    open: {
+      title: 'You could have your pension from {{month}}',
+      text: 'It would be {{amount}} gross a month, without any more work.',
+    },
   },
   atFirst: {
     title: 'From {{from}} you first keep {{amount}} a month',
-    text: 'That changes in {{month}}, as the figure above holds only once all your pensions are paid.',
+    laterPension: 'That changes in {{month}}, as the figure above holds only once all your pensions are paid.',
+    singleTax: 'In {{month}} joint tax ends. The figure above holds from then on.',
   },
   breakEven: {
-    title: 'Stopping at 65 catches up at the age of {{age}}',
     atOnce: 'Stopping at 65 pays more from the very start',
     never: 'Stopping at 65 does not catch up by 100',
     text: 'This adds up net pensions only. It leaves out the salary that you would earn by working on.',
+    later: 'Stopping at 65 catches up at the age of {{age}}',
   },
   bridge: {
     sooner: 'Or pay on, and start {{time}} sooner',
@@ -53,13 +59,20 @@ export const en = {
     paidFrom: 'Luxembourg pays from',
     gross: 'Luxembourg, gross',
     net: 'All pensions, net',
-    breakEven: 'Break-even',
+    breakEven: '65 catches up',
+  },
+  startCaption: 'If you claim at {{age}}, in {{month}}',
+  onlyFrom: 'not until {{month}}',
+  race: {
+    later: '{{age}}',
+    atOnce: 'at once',
+    never: 'not by 100',
   },
 } as const;
 
 export const de: Translation<typeof en> = {
   title: 'Wann kann ich aufhören?',
-  caption: 'Ende mit {{age}}, im {{month}}',
+  caption: 'Aufhören mit {{age}}, {{month}}',
   against65: 'Gegenüber 65',
   firstPaid: 'Luxemburg zahlt ab',
   allPensions: 'Alle Renten, ab {{month}}',
@@ -72,7 +85,7 @@ export const de: Translation<typeof en> = {
   barLater: 'Mit {{age}}: {{amount}}, später gezahlt',
   stopAt: 'Aufhören mit',
   keep: 'Das ist Ihr Plan',
-  adopted: 'Ihr Plan endet jetzt mit {{age}}',
+  adopted: 'Sie planen jetzt, mit {{age}} aufzuhören',
   gap: {
     any: '{{time}} ohne Rente',
     luxembourg: '{{time}} ohne Luxemburger Rente',
@@ -81,17 +94,23 @@ export const de: Translation<typeof en> = {
     lacking_other: 'Ihnen fehlen {{count}} Monate: Sie hätten {{have}}, der früheste Beginn verlangt {{needed}}.',
     close: 'Arbeiten Sie bis Ende {{month}}, dann beginnt die Rente sofort.',
     show: 'Frühesten Beginn ansehen',
-    tooFew: 'Ein früherer Beginn setzt mindestens {{needed}} Monate voraus.',
+    tooFew:
+      'Ein vorzeitiger Beginn verlangt ab {{first}} Jahren {{needed}} Arbeitsmonate, ab {{second}} etwas mehr Monate jeder Art.',
+    open: {
+      title: 'Sie könnten Ihre Rente schon ab {{month}} beziehen',
+      text: 'Es wären {{amount}} brutto im Monat, ohne weitere Arbeit.',
+    },
   },
   atFirst: {
     title: 'Ab {{from}} bleiben Ihnen zunächst {{amount}} im Monat',
-    text: 'Das ändert sich im {{month}}, denn die Zahl oben gilt erst, wenn alle Ihre Renten laufen.',
+    laterPension: 'Das ändert sich im {{month}}, denn die Zahl oben gilt erst, wenn alle Ihre Renten laufen.',
+    singleTax: 'Im {{month}} endet die Zusammen\u00adveranlagung. Ab dann gilt die Zahl oben.',
   },
   breakEven: {
-    title: 'Aufhören mit 65 holt das im Alter von {{age}} auf',
     atOnce: 'Aufhören mit 65 bringt von Anfang an mehr',
     never: 'Aufhören mit 65 holt das bis 100 nicht auf',
     text: 'Hier sind nur die Nettorenten addiert. Das Gehalt, das Sie beim Weiterarbeiten verdienen würden, fehlt.',
+    later: 'Aufhören mit 65 holt das im Alter von {{age}} auf',
   },
   bridge: {
     sooner: 'Oder weiterzahlen: Die Rente beginnt {{time}} früher',
@@ -100,7 +119,7 @@ export const de: Translation<typeof en> = {
     cost_other: '{{count}} Monate lang je {{first}}, insgesamt {{total}}.',
     risingCost: '{{count}} Monate zu {{first}}, später {{last}}, insgesamt {{total}}.',
     withBought: 'Darin sind die Monate enthalten, die Ihr Plan nachkauft.',
-    result: 'Das öffnet mit {{age}} eine Rente von {{amount}} brutto im Monat.',
+    result: 'Damit erhalten Sie mit {{age}} eine Rente von {{amount}} brutto im Monat.',
     net: 'Mit allen Renten bleiben Ihnen dann {{amount}}.',
     deadline: 'Stellen Sie den Antrag bis Ende {{month}} beim CCSS.',
     try: 'Als Plan ausprobieren',
@@ -110,7 +129,14 @@ export const de: Translation<typeof en> = {
     paidFrom: 'Luxemburg zahlt ab',
     gross: 'Luxemburg, brutto',
     net: 'Alle Renten, netto',
-    breakEven: 'Gleichstand',
+    breakEven: '65 holt auf',
+  },
+  startCaption: 'Antrag mit {{age}}, {{month}}',
+  onlyFrom: 'erst {{month}}',
+  race: {
+    later: '{{age}}',
+    atOnce: 'sofort',
+    never: 'nicht bis 100',
   },
 };
 
@@ -129,7 +155,7 @@ export const fr: Translation<typeof en> = {
   barLater: 'À {{age}} : {{amount}}, versée plus tard',
   stopAt: 'Arrêter à',
   keep: 'C’est votre plan',
-  adopted: 'Votre plan s’arrête désormais à {{age}}',
+  adopted: 'Vous prévoyez désormais d’arrêter à {{age}}',
   gap: {
     any: '{{time}} sans pension',
     luxembourg: '{{time}} sans pension luxembourgeoise',
@@ -139,27 +165,33 @@ export const fr: Translation<typeof en> = {
     lacking_other:
       'Il vous manque {{count}} mois : vous en auriez {{have}}, et le départ au plus tôt en exige {{needed}}.',
     close: 'Travaillez jusqu’à fin {{month}} et la pension débute aussitôt.',
-    show: 'Voir le départ au plus tôt',
-    tooFew: 'Un départ plus tôt exige au moins {{needed}} mois.',
+    show: 'Voir le premier départ possible',
+    tooFew:
+      'Un départ anticipé exige {{needed}} mois de travail dès {{first}} ans, ou un peu plus de mois de toute nature dès {{second}} ans.',
+    open: {
+      title: 'Vous pourriez toucher votre pension dès {{month}}',
+      text: 'Elle serait de {{amount}} brut par mois, sans travailler davantage.',
+    },
   },
   atFirst: {
     title: 'Dès {{from}}, il vous reste d’abord {{amount}} par mois',
-    text: 'Cela change en {{month}}, car le chiffre ci-dessus ne vaut qu’une fois toutes vos pensions versées.',
+    laterPension: 'Cela change en {{month}}, car le chiffre ci-dessus ne vaut qu’une fois toutes vos pensions versées.',
+    singleTax: 'L’imposition collective prend fin en {{month}}. Le chiffre ci-dessus vaut à partir de là.',
   },
   breakEven: {
-    title: 'L’arrêt à 65 ans rattrape l’écart à l’âge de {{age}}',
     atOnce: 'L’arrêt à 65 ans rapporte plus dès le début',
     never: 'L’arrêt à 65 ans ne rattrape pas l’écart avant 100 ans',
     text: 'Seules les pensions nettes sont additionnées. Le salaire que vous gagneriez en continuant n’est pas compté.',
+    later: 'L’arrêt à 65 ans rattrape l’écart à l’âge de {{age}}',
   },
   bridge: {
-    sooner: 'Ou cotisez encore, et partez {{time}} plus tôt',
+    sooner: 'Ou continuez à cotiser : la pension débute {{time}} plus tôt',
     opens: 'Cotisez encore et vous aurez une pension',
     cost_one: 'Un mois d’assurance continuée coûte {{first}} ; vous payez {{total}} au total.',
     cost_other: '{{first}} par mois pendant {{count}} mois, soit {{total}} au total.',
     risingCost: '{{count}} mois à {{first}}, puis {{last}}, soit {{total}} au total.',
-    withBought: 'Les mois que votre plan achète sont compris.',
-    result: 'Cela ouvre {{amount}} brut par mois à {{age}}.',
+    withBought: 'Les mois que votre plan rachète sont compris.',
+    result: 'Vous avez alors droit à {{amount}} brut par mois dès {{age}}.',
     net: 'Toutes pensions comprises, il vous reste alors {{amount}}.',
     deadline: 'Faites la demande au CCSS avant fin {{month}}.',
     try: 'L’essayer comme plan',
@@ -169,6 +201,13 @@ export const fr: Translation<typeof en> = {
     paidFrom: 'Le Luxembourg paie dès',
     gross: 'Luxembourg, brut',
     net: 'Toutes pensions, net',
-    breakEven: 'Équilibre',
+    breakEven: '65 ans rattrape',
+  },
+  startCaption: 'Demande à {{age}}, en {{month}}',
+  onlyFrom: '{{month}} seulement',
+  race: {
+    later: '{{age}}',
+    atOnce: 'aussitôt',
+    never: 'pas avant 100 ans',
   },
 };

@@ -1,3 +1,4 @@
+import { claimedAtOnce, standardAge, withOtherPlan } from '@/modules/estimate';
 import { pointsFromAmount } from '@/modules/germany';
 import { standardBirthday } from '@/modules/luxembourg';
 import { againstLastWorkMonth, FOREIGN_COUNTRIES, LIMITS, periodsOf, type ForeignCountry } from '@/modules/profile';
@@ -27,6 +28,8 @@ export function leaveChoice(context: ChoiceContext): Choice<LeaveFields> {
   const pointValue = law.germany.pointValue.value;
   const { lastWorkMonth = null, periods = [], furtherPoints = null, furtherPension } = edited?.plan ?? {};
   const abroad = periodsOf(periods, 'abroad').at(0);
+  // Without work abroad the stop age came from the last month, and follows it.
+  const stopAge = edited && !abroad ? standardAge(base) : base.plan.stopAge;
   const ahead = monthsAhead(context);
   const lastMonth = monthRule(wording, { min: earliestOf(ahead.min, lastWorkMonth ?? NEVER), max: ahead.max });
   return {
@@ -54,8 +57,8 @@ export function leaveChoice(context: ChoiceContext): Choice<LeaveFields> {
       };
     },
     apply({ lastWorkMonth: last, country, monthly, startMonth }) {
-      const left = { ...base.plan, lastWorkMonth: last };
-      if (country === null) return left;
+      const left = { ...base.plan, lastWorkMonth: last, stopAge };
+      if (country === null) return claimedAtOnce(withOtherPlan(base, left)).plan;
       const working = withPeriod(left, { kind: 'abroad', from: addMonths(last, 1), until: null, country });
       if (monthly === null) return working;
       if (country === 'DE') return { ...working, furtherPoints: pointsFromAmount(law, monthly, { pointValue }) };

@@ -52,7 +52,10 @@ export function payOnChoice(context: ChoiceContext): Choice<PayingFields> {
         until,
         minimumWages: minimumWages === LOWEST_BASE ? null : minimumWages,
       }),
-    name: ({ from }) => wording.t('plans.name.payOn', { years: wholeYears(ageIn(from, record.birthMonth)) }),
+    name: ({ from, until }) =>
+      until === null
+        ? wording.t('plans.name.payOn', { years: wholeYears(ageIn(from, record.birthMonth)) })
+        : wording.t('plans.name.bridge', { count: until - from + 1 }),
   };
 }
 

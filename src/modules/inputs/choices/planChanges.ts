@@ -21,7 +21,7 @@ export function changesOf(base: Estimate): PlanChange[] {
   const { stopAge, lastWorkMonth, periods, germanStartAge } = base.plan;
   return compact<PlanChange | false>([
     ...periods.map(period => period.kind !== 'abroad' && { kind: kindOf(period), period }),
-    lastWorkMonth !== null && { kind: 'leave' },
+    (lastWorkMonth !== null || periods.some(({ kind }) => kind === 'abroad')) && { kind: 'leave' },
     stopAge !== standardAge(base) && { kind: 'stop' },
     germanStartAge !== null && { kind: 'german' },
   ]);

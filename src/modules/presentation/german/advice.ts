@@ -9,6 +9,8 @@ import {
 } from '@/modules/estimate';
 import { firstMonthOfPayment, unlikelyPoints, unreducedAgeOf } from '@/modules/germany';
 import type { Wording } from '@/modules/i18n';
+import { firstWorkingMonth } from '@/modules/profile';
+import { kindsBefore } from '@/modules/record';
 import type { Message } from '@/utils/blocks';
 import { ageIn, latestOf } from '@/utils/calendar';
 import { askAll, type Adviser } from '../advice';
@@ -42,7 +44,7 @@ export const lateStart: Adviser = ({ german }, wording) =>
 
 export const offerOf45Years: Adviser = (base, wording) => {
   const { german, facts, law } = base;
-  if (!german || german.claim.has45Years || !facts.germanInsured) return null;
+  if (!german || german.claim.has45Years || !facts.germanInsured || facts.german?.paidSince) return null;
   const age = unreducedAgeOf(law, facts.birthDate, true);
   const by = latestOf(german.chosen.firstMonth, firstMonthOfPayment(facts.birthDate, age));
   const { months, isMet } = germanPeriodsBy(by, base).unreduced;
@@ -73,6 +75,10 @@ export const germanEffectAdvice: Adviser = (base, wording) => {
   const values = { gross: format.money(gross), kept: format.money(Math.abs(kept)) };
   const changesInsurer =
     withoutIt.user.lines.gross > 0 && withIt.user.contributions.insurer !== withoutIt.user.contributions.insurer;
+  const insured = base.takeHome?.phases.find(phase => phase.insurer === 'DE');
+  const working = base.takeHome?.phases.find(
+    ({ isWorking, pensions }) => isWorking && pensions.every(({ country }) => country === 'DE'),
+  );
   const unreducedAge = agePhrase(unreducedStart(german, base).age, wording);
 
   function breakEven(): string {
@@ -84,7 +90,12 @@ export const germanEffectAdvice: Adviser = (base, wording) => {
     tone: kept < gross * LITTLE_KEPT ? 'attention' : 'plain',
     title: t(`german.effect.${kept < 0 ? 'loses' : 'keeps'}${facts.spouse ? 'Together' : ''}`, values),
     text: compact([
-      t(changesInsurer ? 'german.effect.newInsurer' : 'german.effect.sameInsurer'),
+      changesInsurer && insured
+        ? t(`german.effect.${insured.from > base.basis.thisMonth ? 'newInsurer' : 'insurerNow'}`, {
+            month: format.month(insured.from),
+          })
+        : t('german.effect.sameInsurer'),
+      working && t('german.effect.whileWorking', { amount: format.money(working.lines.net) }),
       reductionPct > 0 && firstMonth >= base.basis.thisMonth && breakEven(),
     ]).join(' '),
     step:
@@ -112,13 +123,18 @@ export function pointsQuestion(base: Estimate, wording: Wording): Message | null
   const { t, format } = wording;
   const { facts, basis, law } = base;
   const points = facts.german?.points ?? 0;
-  const { months } = germanPeriodsBy(basis.thisMonth, base).own;
+  const known = germanPeriodsBy(basis.thisMonth, base).own.months;
+  const outside = basis.thisMonth - firstWorkingMonth(facts.birthDate) - kindsBefore(base.record, basis.thisMonth).work;
+  const months = known || Math.max(1, outside);
   const unlikely = unlikelyPoints(points, months, facts.children.length, law);
   if (!unlikely) return null;
   const title = t('german.unlikely.title', { points: format.number(points, 4) });
   if (unlikely.cause === 'pointValue') return { title, text: t('german.unlikely.pointValue') };
   return {
     title,
-    text: t('german.unlikely.tooMany', { known: duration(months, wording), max: format.number(unlikely.max) }),
+    text: t(known ? 'german.unlikely.tooMany' : 'german.unlikely.tooManyOutside', {
+      known: duration(months, wording),
+      max: format.number(unlikely.max),
+    }),
   };
 }

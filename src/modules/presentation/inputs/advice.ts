@@ -1,16 +1,25 @@
 import { uniqBy } from 'es-toolkit';
-import { omitsPension, type Estimate } from '@/modules/estimate';
+import { beginsLate, monthsToOffer, omissionOf, type Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import { contradictionText } from '@/modules/inputs';
-import { contradictionsOf, hasOpenQuestions, periodsOf, type PlacedContradiction } from '@/modules/profile';
-import { monthsLeftEmpty } from '@/modules/record';
-import { monthsIn } from '@/utils/spans';
+import {
+  contradictionsOf,
+  hasOpenQuestions,
+  isPaid,
+  latestRow,
+  periodsOf,
+  salaryOf,
+  spanOfPeriod,
+  type PlacedContradiction,
+} from '@/modules/profile';
+import { defaultFutureSalary } from '@/modules/record';
+import { joined, monthsIn, within, without } from '@/utils/spans';
 import { askAll, type Advice, type Adviser, type Destination } from '../advice';
 import { spanPhrase } from '../phrases';
+import { problemTexts } from '../plans/advice';
 
-function placeOf({ cause, field, entry }: PlacedContradiction, { facts, plan }: Estimate): Destination {
+function placeOf({ cause, field, entry }: PlacedContradiction, { plan }: Estimate): Destination {
   if (cause === 'letterNotPast') return 'German';
-  if (cause === 'afterLastWorkMonth') return facts.lastWorkMonth === null ? 'Plan' : 'Life';
   if (cause === 'tooYoung' || cause === 'monthsNotBegun' || field === 'career') return 'Career';
   return plan.periods.some(period => period === entry) ? 'Plan' : 'Life';
 }
@@ -23,6 +32,7 @@ export function corrections(base: Estimate, wording: Wording): Advice[] {
     title: t('notices.correction.title'),
     text: contradictionText(found, wording),
     step: { label: t('notices.correction.step'), to: placeOf(found, base) },
+    otherStep: found.cause === 'afterLastWorkMonth' ? { label: t('notices.toCareer'), to: 'Career' } : undefined,
   }));
 }
 
@@ -35,10 +45,10 @@ const newQuestions: Adviser = ({ facts }, { t }) => {
   };
 };
 
-export const emptyMonthsAdvice: Adviser = ({ facts, record }, wording) => {
+export const emptyMonthsAdvice: Adviser = (base, wording) => {
   const { t } = wording;
-  const empty = monthsLeftEmpty(facts, record.stopMonth);
-  if (empty.length === 0 || facts.answers.work === 'open') return null;
+  const empty = monthsToOffer(base);
+  if (empty.length === 0 || base.facts.answers.work === 'open') return null;
   return {
     tone: 'attention',
     title: t('life.empty.title', { count: monthsIn(empty) }),
@@ -49,23 +59,91 @@ export const emptyMonthsAdvice: Adviser = ({ facts, record }, wording) => {
 
 const estimated: Adviser = ({ facts }, { t }) => {
   const count = facts.career.filter(row => row.source === 'estimated').length;
-  if (count === 0 || hasOpenQuestions(facts)) return null;
+  // The years since a statement cannot be on it.
+  if (count === 0 || facts.career[0].source === 'scan' || hasOpenQuestions(facts)) return null;
   const step = { label: t('notices.estimated.step'), to: 'Career' } as const;
   return { title: t('notices.estimated.title', { count }), text: t('notices.estimated.text'), step };
 };
 
-export const omittedPension: Adviser = ({ plan }, { t }) =>
-  omitsPension(plan)
-    ? { ...t('plans.omits', { returnObjects: true }), tone: 'attention', step: { label: t('plans.open'), to: 'Plan' } }
+export const earlierYears: Adviser = (base, { t }) =>
+  beginsLate(base)
+    ? {
+        ...t('notices.earlierYears', { returnObjects: true, year: base.facts.career[0].year }),
+        step: { label: t('notices.toCareer'), to: 'Career' },
+      }
     : null;
 
+/** Time abroad that goes on leaves no room for work in Luxembourg. */
+export const endlessAbroad: Adviser = ({ facts, basis }, { t }) => {
+  const goesOn = periodsOf(facts.periods, 'abroad').some(
+    ({ from, until }) => from <= basis.thisMonth && until === null,
+  );
+  if (!goesOn || facts.lastWorkMonth !== null || facts.answers.work === 'open') return null;
+  return {
+    ...t('notices.endlessAbroad', { returnObjects: true }),
+    tone: 'attention',
+    step: { label: t('notices.correction.step'), to: 'Life' },
+  };
+};
+
+const MUCH_HIGHER = 1.5;
+
+/** A latest year of a few months is passed over, also where it is the first of a real job. */
+const passedOverSalary: Adviser = ({ facts, record }, { t, format }) => {
+  const [latest, followed] = [latestRow(facts.career.filter(isPaid)), defaultFutureSalary(facts.career)];
+  if (!latest || !followed || facts.assumptions.futureSalary || record.projected.length === 0) return null;
+  if (salaryOf(latest) < followed.amount * MUCH_HIGHER) return null;
+  const values = {
+    year: followed.year,
+    amount: format.wholeEuros(followed.amount),
+    latest: latest.year,
+    salary: format.wholeEuros(salaryOf(latest)),
+  };
+  const { title, text, step } = t('notices.passedOver', { returnObjects: true, ...values });
+  return { title, text, tone: 'attention', step: { label: step, to: 'Assumptions' } };
+};
+
+const PLACES_OF_PENSIONS = { planned: 'Plan', german: 'German', third: 'Household' } as const;
+
+export const omittedPension: Adviser = (base, { t }) => {
+  const omission = omissionOf(base);
+  if (!omission) return null;
+  const { title, text, step } = t(`net.omits.${omission}`, { returnObjects: true });
+  return { title, text, tone: 'attention', step: { label: step, to: PLACES_OF_PENSIONS[omission] } };
+};
+
+const planProblem: Adviser = (base, wording) => {
+  const { t } = wording;
+  const text = problemTexts(base, base, wording).join(' ');
+  if (!text || corrections(base, wording).length > 0) return null;
+  return {
+    title: t('plans.needsLook'),
+    text,
+    tone: 'attention',
+    step: { label: t('net.omits.planned.step'), to: 'Plan' },
+  };
+};
+
 /** Continued insurance counts from this month on, so what was really paid has to move into the career. */
-const paidOnAlready: Adviser = ({ plan, basis }, { t, format }) => {
-  const begun = periodsOf(plan.periods, 'voluntary').find(({ from }) => from < basis.thisMonth);
+const paidOnAlready: Adviser = ({ plan, record, basis }, { t, format }) => {
+  const past = within(joined(periodsOf(plan.periods, 'voluntary').map(spanOfPeriod)), {
+    from: record.birthMonth,
+    end: basis.thisMonth,
+  });
+  const begun = without(past, record.runs).at(0);
   if (!begun) return null;
   const message = t('notices.paidOn', { returnObjects: true, month: format.month(begun.from) });
   return { ...message, tone: 'attention', step: { label: t('notices.toCareer'), to: 'Career' } };
 };
 
 /** What about the inputs makes the figures less than certain. */
-export const inputAdvice = askAll([newQuestions, emptyMonthsAdvice, estimated, omittedPension, paidOnAlready]);
+export const inputAdvice = askAll([
+  newQuestions,
+  endlessAbroad,
+  earlierYears,
+  passedOverSalary,
+  emptyMonthsAdvice,
+  estimated,
+  planProblem,
+  paidOnAlready,
+]);

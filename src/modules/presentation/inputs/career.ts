@@ -1,13 +1,22 @@
-import { compact, sumBy } from 'es-toolkit';
-import type { Estimate } from '@/modules/estimate';
+import { compact, sumBy, uniq } from 'es-toolkit';
+import { isAccountedFor, monthsLeftEmpty, type Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import type { ParameterSet } from '@/modules/parameters';
-import type { CareerYear, ImportCounts, Unlikely, YearRecord } from '@/modules/profile';
+import {
+  latestYear,
+  missingYears,
+  type CareerYear,
+  type ImportCounts,
+  type Unlikely,
+  type YearRecord,
+} from '@/modules/profile';
 import { ceilingOfRecord, futureSalaryOf } from '@/modules/record';
 import type { Message } from '@/utils/blocks';
+import { januaryOf } from '@/utils/calendar';
 import { roundHalfUp, roundToCents } from '@/utils/money';
 import type { Range } from '@/utils/numbers';
-import { shownDifference } from '../phrases';
+import type { Span } from '@/utils/spans';
+import { shownDifference, spanPhrase } from '../phrases';
 
 const ESTIMATE_STEP = 100;
 
@@ -28,6 +37,32 @@ export function ceilingNote(row: YearRecord, law: ParameterSet, { t, format }: W
 
 export const missingYearsNote = ({ min, max }: Range, { t }: Wording): string =>
   min === max ? t('career.missingYear', { year: min }) : t('career.missingYears', { first: min, last: max });
+
+/** Each stretch without recorded or projected work, with the year that it follows. */
+export function careerGaps(
+  base: Estimate,
+  wording: Wording,
+): { after: number; gap: Span; text: string; isKnown: boolean }[] {
+  const { t } = wording;
+  const { career } = base.facts;
+  const between = missingYears(career).map(({ min, max }) => ({
+    after: min - 1,
+    gap: { from: januaryOf(min), end: januaryOf(max + 1) },
+    period: uniq([min, max]).join('–'),
+    missing: missingYearsNote({ min, max }, wording),
+  }));
+  const latest = latestYear(career);
+  const since = monthsLeftEmpty(base)
+    .filter(({ from }) => from >= januaryOf(latest))
+    .map(gap => {
+      const period = spanPhrase(gap, wording);
+      return { after: latest, gap, period, missing: t('career.emptyMonths', { period }) };
+    });
+  return [...between, ...since].map(({ after, gap, period, missing }) => {
+    const isKnown = isAccountedFor(gap, base);
+    return { after, gap, isKnown, text: isKnown ? t('career.notWorked', { period }) : missing };
+  });
+}
 
 export const importSummary = (counts: ImportCounts, { t }: Wording): string =>
   (Object.keys(counts) as (keyof ImportCounts)[])
@@ -55,11 +90,15 @@ export function careerEffect(before: Estimate, after: Estimate, wording: Wording
   ]).join(' ');
 }
 
-export function unlikelyQuestion(unlikely: Unlikely, { t, format }: Wording): Message {
-  if (unlikely.cause === 'monthsWithoutPay') {
-    const { year, months } = unlikely.record;
-    return t('career.withoutPay', { returnObjects: true, year, months: t('common.months', { count: months }) });
+export function unlikelyQuestion(unlikely: Unlikely | null, { t, format }: Wording): Message | null {
+  if (!unlikely) return null;
+  if (unlikely.cause === 'notYearly')
+    return t('career.notYearly', { returnObjects: true, salary: format.wholeEuros(unlikely.salary) });
+  const { year, months } = unlikely.record;
+  if (unlikely.cause !== 'farFromOthers') {
+    return t(`career.${unlikely.cause}`, { returnObjects: true, year, months: t('common.months', { count: months }) });
   }
-  const [salary, earlier] = [unlikely.salary, unlikely.earlier].map(format.wholeEuros);
-  return t('career.farFromEarlier', { returnObjects: true, salary, earlier });
+  const [salary, others] = [unlikely.salary, unlikely.others].map(format.wholeEuros);
+  const { title, text, carried } = t('career.farFromOthers', { returnObjects: true, salary, others, year });
+  return { title, text: unlikely.isCarried ? `${text} ${carried}` : text };
 }

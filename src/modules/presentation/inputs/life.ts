@@ -1,7 +1,7 @@
-import { compact, mapValues, sum } from 'es-toolkit';
-import { earliestPension, withOtherFacts, type Estimate } from '@/modules/estimate';
+import { compact, isEqual, mapValues, sum } from 'es-toolkit';
+import { earliestPension, outcomeOf, withOtherFacts, type Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
-import { lastChance } from '@/modules/luxembourg';
+import { lastChance, shortfallOf } from '@/modules/luxembourg';
 import type { Child, Facts, Question } from '@/modules/profile';
 import { countsBefore, type Kind } from '@/modules/record';
 import type { Fact, LifeBar } from '@/utils/blocks';
@@ -9,6 +9,7 @@ import { ageIn, NEVER, yearOf } from '@/utils/calendar';
 import { joined, within, type Span } from '@/utils/spans';
 import type { Colors } from '@/utils/theme';
 import type { Advice } from '../advice';
+import { progressPhrase } from '../luxembourg/headline';
 import { agePhrase, datesPhrase, duration, shownDifference } from '../phrases';
 
 const COLORS = {
@@ -80,20 +81,34 @@ function earliestChange(answered: Estimate, without: Estimate, wording: Wording)
   });
 }
 
+/** Below the minimum period an answer can only add months towards it, and study and child raising do not. */
+function withoutPension(answered: Estimate, without: Estimate, wording: Wording): Advice {
+  const { t } = wording;
+  const [missing, otherwise] = [answered, without].map(({ record, basis }) => shortfallOf(record, basis).missingMonths);
+  return {
+    title:
+      missing < otherwise ? t('life.effect.closer', { count: otherwise - missing }) : t('notices.belowMinimum.title'),
+    text: t('life.effect.noPension', { progress: progressPhrase(answered.record, answered, wording) }),
+  };
+}
+
 /** What an answer changed, in euros and in the earliest start. Takes the estimate of `asIfAnswered`. */
-export function answerEffect(question: Question, answered: Estimate, wording: Wording): Advice {
+export function answerEffect(question: Question, answered: Estimate, wording: Wording): Advice | null {
   const { t, format } = wording;
   const without = withOtherFacts(answered, withoutAnswer(question, answered.facts));
-  const change = shownDifference(answered.projection?.real ?? 0, without.projection?.real ?? 0, wording);
+  const couldReturn = without.record.projected.some(({ end }) => end > answered.basis.thisMonth);
+  if (outcomeOf(answered) === 'noCareer' || (question === 'work' && !couldReturn)) return null;
+  if (!answered.projection) return withoutPension(answered, without, wording);
+  const change = shownDifference(answered.projection.real, without.projection?.real ?? 0, wording);
   const mustAsk =
-    question === 'study' || (question === 'children' && answered.facts.children.some(child => child.claimed));
+    (question === 'study' || question === 'children') && !isEqual(answered.projection.claim, without.projection?.claim);
   return {
     tone: change > 0 ? 'good' : 'plain',
     title:
       change === 0 ? t(`life.${question}.noEffect`) : t(`life.${question}.effect`, { amount: format.signed(change) }),
     text: compact([
       change !== 0 && t('life.effect.unit'),
-      answered.projection ? earliestChange(answered, without, wording) : t('life.effect.noPension'),
+      earliestChange(answered, without, wording),
       mustAsk && t('life.effect.ask'),
     ]).join(' '),
   };

@@ -4,22 +4,24 @@ import type { Wording } from '@/modules/i18n';
 import { DEFAULT_ASSUMPTIONS, hasOpenQuestions, type Facts } from '@/modules/profile';
 import { futureSalaryOf } from '@/modules/record';
 import type { Fact, Section } from '@/utils/blocks';
+import { NEVER } from '@/utils/calendar';
 import { agePhrase, datesPhrase, shortAge } from '../phrases';
 import { childFact } from './life';
 
 const RATES = ['salaryGrowth', 'inflation', 'wageGrowth'] as const;
 
 /** The future salary, and each assumption that differs from its default. */
-export function assumptionsSummary({ facts, record }: Estimate, { t, format }: Wording): string {
+export function assumptionsSummary({ facts, record, projection }: Estimate, { t, format }: Wording): string {
   const { assumptions } = facts;
-  const salary = record.projected.length > 0 && futureSalaryOf(facts);
+  const counts = record.projected.some(({ from }) => from < (projection?.start ?? NEVER));
+  const salary = (counts || assumptions.futureSalary?.amount === 0) && futureSalaryOf(facts);
   const changed = RATES.filter(rate => assumptions[`${rate}Pct`] !== DEFAULT_ASSUMPTIONS[`${rate}Pct`]);
   const parts = compact([
     salary && t('assumptions.summary.salary', { amount: format.wholeEuros(salary.amount), year: salary.year }),
     ...changed.map(rate => t(`assumptions.summary.${rate}`, { rate: format.percent(assumptions[`${rate}Pct`]) })),
     assumptions.manualTranches !== null && t('assumptions.summary.tranches', { count: assumptions.manualTranches }),
   ]);
-  return parts.join(' ') || t('assumptions.summary.defaults');
+  return parts.join(' ');
 }
 
 export function lifeSummary(facts: Facts, { t, format }: Wording): string {
@@ -27,8 +29,9 @@ export function lifeSummary(facts: Facts, { t, format }: Wording): string {
   const parts = compact([
     facts.lastWorkMonth !== null && t('life.summary.left', { month: format.month(facts.lastWorkMonth) }),
     (has('abroad') || facts.foreignMonths > 0) && t('life.summary.abroad'),
-    (has('study') || facts.complementaryMonths > 0) && t('life.summary.study'),
+    facts.complementaryMonths > 0 ? t('life.bar.credited') : has('study') && t('life.summary.study'),
     facts.children.length > 0 && t('life.summary.children', { count: facts.children.length }),
+    Object.values(facts.answers).includes('byTotal') && t('life.summary.unasked'),
   ]);
   return hasOpenQuestions(facts) ? t('notices.questionsOpen.title') : parts.join(' · ') || t('life.summary.nothing');
 }

@@ -1,24 +1,35 @@
-import { acquiredOf, lacksMonthsAbroad, outcomeOf, withOtherFacts, withOtherPlan } from '@/modules/estimate';
+import {
+  acquiredOf,
+  lacksMonthsAbroad,
+  outcomeOf,
+  standardAge,
+  withOtherFacts,
+  withOtherPlan,
+} from '@/modules/estimate';
 import { impliedInflationPct, minimumPeriodEnd, shortfallOf, standardBirthday } from '@/modules/luxembourg';
 import { LIMITS } from '@/modules/profile';
 import { ceilingOfRecord, workEndOf } from '@/modules/record';
-import { addMonths, dayOfDate, monthOf, toIsoDate } from '@/utils/calendar';
+import { addMonths, dayOfDate, latestOf, monthOf, toIsoDate } from '@/utils/calendar';
 import { askAll, type Adviser } from '../advice';
 import { agePhrase, shownDifference } from '../phrases';
-import { gapAdvice } from '../plans/gap';
+import { gapAdvice, openSooner } from '../plans/gap';
 
 const NEAR_MONTHS = 24;
 
 const start: Adviser = (base, wording) => {
   const { t, format } = wording;
-  const { projection, record, basis } = base;
+  const { projection, basis } = base;
   if (!projection) return null;
-  const values = { returnObjects: true, month: format.month(projection.start) } as const;
-  if (projection.start < basis.thisMonth) return t('notices.alreadyDue', values);
-  if (projection.start < (workEndOf(record) ?? projection.start)) return t('notices.startsSooner', values);
-  const gap = gapAdvice(base, wording);
+  if (projection.start < basis.thisMonth)
+    return t('notices.alreadyDue', { returnObjects: true, month: format.month(projection.start) });
+  const gap = gapAdvice(base, wording) ?? openSooner(base, wording);
   return gap && { ...gap, step: { label: t('notices.compareAges'), to: 'StopAge' } };
 };
+
+export const startsWhileWorking: Adviser = ({ projection, record, basis }, { t, format }) =>
+  projection && projection.start >= basis.thisMonth && projection.start < (workEndOf(record) ?? 0)
+    ? t('notices.startsSooner', { returnObjects: true, month: format.month(projection.start) })
+    : null;
 
 const notYetAcquired: Adviser = (base, { t, format }) => {
   const end = minimumPeriodEnd(base.record, base.law);
@@ -43,7 +54,7 @@ const belowAcquired: Adviser = (base, { t }) => {
 };
 
 /** Of the three limits, the one that sets the figure. */
-const limit: Adviser = ({ projection, facts, record, basis, law }, { t, format }) => {
+export const limitAdvice: Adviser = ({ projection, facts, record, basis, law }, { t, format }) => {
   if (!projection) return null;
   const { award, parts, indexation } = projection;
   if (parts.minimumTopUp > 0) {
@@ -88,7 +99,7 @@ const nearMinimum: Adviser = (base, wording) => {
 };
 
 /** Without a pension by the stop age, work up to the last one may still open it. */
-const workLonger: Adviser = (base, wording) => {
+export const workLonger: Adviser = (base, wording) => {
   const { t, format } = wording;
   if (outcomeOf(base) !== 'belowMinimum') return null;
   const end = minimumPeriodEnd(withOtherPlan(base, { stopAge: LIMITS.stopAge.max }).record, base.law);
@@ -99,9 +110,10 @@ const workLonger: Adviser = (base, wording) => {
       returnObjects: true,
       month: format.month(addMonths(end, -1)),
       age: agePhrase(age, wording),
+      start: format.month(latestOf(end, standardBirthday(base.record, base.law))),
     }),
     tone: 'good',
-    step: { label: t('notices.changeStopAge'), to: 'Profile' },
+    step: { label: t('notices.changeStopAge'), to: age > standardAge(base) ? 'Profile' : 'StopAge' },
   };
 };
 
@@ -113,9 +125,9 @@ const shortfall: Adviser = (base, { t, format }) => {
     return { ...t('notices.lacksMonthsAbroad', { returnObjects: true }), tone: 'attention', step };
   if (refund === null) return ownMonths > 0 ? t('notices.countedAbroad', { returnObjects: true }) : null;
   const missing = t('common.months', { count: missingMonths });
-  return refund > 0
-    ? { ...t('notices.refund', { returnObjects: true, amount: format.wholeEuros(refund), missing }), step }
-    : null;
+  const { title, now, text } = t('notices.refund', { returnObjects: true, amount: format.wholeEuros(refund), missing });
+  const isDue = standardBirthday(base.record, base.law) <= base.basis.thisMonth;
+  return refund > 0 ? { title: isDue ? now : title, text, step } : null;
 };
 
 const oldParameters: Adviser = ({ law: { validFrom }, today }, { t, format }) => {
@@ -126,11 +138,12 @@ const oldParameters: Adviser = ({ law: { validFrom }, today }, { t, format }) =>
 /** What is particular about this person's Luxembourg figures. */
 export const luxembourgAdvice = askAll([
   start,
+  startsWhileWorking,
   workLonger,
   shortfall,
   notYetAcquired,
   belowAcquired,
-  limit,
+  limitAdvice,
   nearMinimum,
   oldParameters,
 ]);

@@ -4,11 +4,11 @@ import type { Wording } from '@/modules/i18n';
 import { lastChance, type Pension } from '@/modules/luxembourg';
 import { countsBefore, workEndOf, type InsuranceRecord } from '@/modules/record';
 import type { Fact, Headline, Message, Section } from '@/utils/blocks';
-import { ageIn, ageOf, wholeYears } from '@/utils/calendar';
+import { ageIn, ageOf, earliestOf, NEVER, wholeYears } from '@/utils/calendar';
 import { agePhrase, eurosPhrase } from '../phrases';
 
 /** How far a record goes towards the minimum period. */
-function progressPhrase(record: InsuranceRecord, { law, basis }: Estimate, { t }: Wording): string {
+export function progressPhrase(record: InsuranceRecord, { law, basis }: Estimate, { t }: Wording): string {
   const { minimumMonths, minimumOwnMonths } = law.luxembourg;
   const { compulsory, voluntary, foreign } = countsBefore(record, lastChance(record, basis));
   const own = compulsory + voluntary;
@@ -29,10 +29,11 @@ function whyNoFigure(base: Estimate, wording: Wording): Message {
   });
 }
 
-/** Work in Luxembourg can end before the stop age, by leaving or by a job abroad. */
+/** Work in Luxembourg can end before the stop age, and none counts once the pension has begun. */
 function caption(base: Estimate, wording: Wording): string {
-  const { record, plan, basis } = base;
-  const workEnd = workEndOf(record) ?? record.stopMonth;
+  const { record, plan, basis, projection } = base;
+  const begun = projection && projection.start < basis.thisMonth ? projection.start : NEVER;
+  const workEnd = earliestOf(workEndOf(record) ?? record.stopMonth, begun);
   if (workEnd === record.stopMonth && workEnd >= basis.thisMonth) {
     const key = plan.stopAge < standardAge(base) ? 'stopping' : 'working';
     return wording.t(`results.caption.${key}`, { age: agePhrase(plan.stopAge, wording) });

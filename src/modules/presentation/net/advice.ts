@@ -3,6 +3,7 @@ import { askAll, type Adviser } from '../advice';
 import { germanEffectAdvice, pastStart, unmetCondition } from '../german/advice';
 import { omittedPension } from '../inputs/advice';
 import { shownDifference } from '../phrases';
+import { shownLines } from './takeHome';
 
 const insurerChange: Adviser = ({ takeHome }, { t, format }) => {
   const changed = takeHome?.phases.findLast(
@@ -40,16 +41,20 @@ const supplement: Adviser = (base, { t, format }) => {
 
 const homeLevy: Adviser = (base, wording) => {
   const { t, format } = wording;
-  if (!base.takeHome) return null;
+  if (!base.takeHome?.settled) return null;
   const { contributions, lines } = settledMonthOf(base, base.takeHome.residence).user;
   const { insurer, levy } = contributions;
   if (insurer === 'LU' || insurer === 'DE' || levy.base === 0) return null;
   const step = { label: t('net.levy.change'), to: 'Household' } as const;
   if (levy.amount === 0)
     return base.facts.homeLevyPct === null ? { ...t('net.noLevy', { returnObjects: true }), step } : null;
+  const [shownLevy] = shownLines(base.takeHome.settled, wording).deductions;
   return {
     tone: 'attention',
-    title: t('net.levy.title', { rate: format.percent(levy.pct), net: format.money(lines.net + levy.amount) }),
+    title: t('net.levy.title', {
+      rate: format.percent(levy.pct),
+      net: format.money(format.shown(lines.net) + shownLevy),
+    }),
     text: t(`net.levy.${insurer}`),
     step,
   };

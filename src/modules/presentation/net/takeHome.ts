@@ -1,33 +1,45 @@
-import { compact, uniq } from 'es-toolkit';
+import { compact, sum, sumBy, uniq } from 'es-toolkit';
 import { settledMonthOf, survivorOf, type Estimate, type TakeHome } from '@/modules/estimate';
 import type { Phase } from '@/modules/household';
 import type { Wording } from '@/modules/i18n';
 import type { Fact, Headline, Section, Table } from '@/utils/blocks';
 import { ageIn, wholeYears } from '@/utils/calendar';
-import { NOTHING, shownDifference } from '../phrases';
+import { NOTHING } from '../phrases';
 
-export function takeHomeHeadline({ residence, net }: TakeHome, base: Estimate, { t, format }: Wording): Headline {
-  const { together } = settledMonthOf(base, residence);
+export function takeHomeHeadline(
+  { residence, net, phases, settled }: TakeHome,
+  base: Estimate,
+  { t, format }: Wording,
+): Headline {
+  const { settledMonth } = base;
+  const { from = settledMonth, together = null } = settled ?? {};
+  const later = phases.findLast(
+    phase => phase.from > settledMonth && format.shown(phase.lines.net) !== format.shown(net),
+  );
   const place = t(`net.place.${residence}`);
   return {
-    caption: t(together === null ? 'net.caption.single' : 'net.caption.married', {
-      month: format.month(base.settledMonth),
-      place,
-    }),
+    caption: t(base.facts.spouse ? 'net.caption.married' : 'net.caption.single', { month: format.month(from), place }),
     figure: format.money(net),
     unit: t('results.netUnit'),
-    facts: together === null ? [] : [{ label: t('net.together'), value: format.money(together) }],
+    facts: compact([
+      together !== null && {
+        label: t(from < settledMonth ? 'net.togetherFrom' : 'net.together', { month: format.month(settledMonth) }),
+        value: format.money(together),
+      },
+      later && { label: t('net.yoursFrom', { month: format.month(later.from) }), value: format.money(later.lines.net) },
+    ]),
   };
 }
 
-const DEDUCTIONS = ['contributions', 'luxembourgTax', 'germanTax'] as const;
-
-/** The deductions as they are shown, so that they lead from the gross that is shown to the net that is. */
-const shownDeductions = ({ lines }: Phase, wording: Wording): number[] =>
-  wording.format.shownParts(
-    DEDUCTIONS.map(line => lines[line]),
-    shownDifference(lines.gross, lines.net, wording),
+/** A phase's lines as they are shown. They add up, and the deductions give way, since the pensions are also shown alone. */
+export function shownLines({ lines, pensions }: Phase, { format }: Wording): { gross: number; deductions: number[] } {
+  const net = format.shown(lines.net);
+  const deductions = format.shownParts(
+    [lines.contributions, lines.luxembourgTax, lines.germanTax],
+    sumBy(pensions, pension => format.shown(pension.monthly)) - net,
   );
+  return { gross: net + sum(deductions), deductions };
+}
 
 /** What sets a phase apart from the one before it. */
 function phaseName({ pensions, isWorking }: Phase, before: Phase | undefined, { t }: Wording): string {
@@ -53,12 +65,13 @@ export function shownPhases({ phases }: TakeHome, { record, settledMonth }: Esti
   const { t, format } = wording;
   return phases.map((phase, index) => {
     const { from, insurer, lines, together, isWorking, pensions } = phase;
-    const [contributions, luxembourgTax, germanTax] = shownDeductions(phase, wording);
+    const { gross, deductions } = shownLines(phase, wording);
+    const [contributions, luxembourgTax, germanTax] = deductions;
     const deduction = (label: string, amount: number, color: Fact['color']): Fact | false =>
       amount !== 0 && { label, value: format.signed(-amount), color };
     const parts = format.shownParts(
       pensions.map(pension => pension.monthly),
-      lines.gross,
+      gross,
     );
     const payers = pensions.map(
       ({ country }, place) => `${t(`common.country.${country}`)} ${format.money(parts[place])}`,
@@ -73,7 +86,7 @@ export function shownPhases({ phases }: TakeHome, { record, settledMonth }: Esti
       facts: compact([
         {
           label: t('net.gross'),
-          value: format.money(lines.gross),
+          value: format.money(gross),
           note: payers.length > 1 ? payers.join(' + ') : undefined,
         },
         deduction(t(`net.contributions.${insurer}`), contributions, 'softBar'),
@@ -93,8 +106,8 @@ export function phaseTable({ phases }: TakeHome, { settledMonth, facts }: Estima
     rows: phases.map((phase, index) => ({
       cells: compact([
         `${format.shortMonth(phase.from)} · ${phaseName(phase, phases[index - 1], wording)}`,
-        format.money(phase.lines.gross),
-        ...shownDeductions(phase, wording).map(amount => format.signed(-amount)),
+        format.money(shownLines(phase, wording).gross),
+        ...shownLines(phase, wording).deductions.map(amount => format.signed(-amount)),
         format.money(phase.lines.net),
         facts.spouse && (phase.together !== null && phase.end > settledMonth ? format.money(phase.together) : NOTHING),
       ]),

@@ -1,4 +1,4 @@
-import { compact } from 'es-toolkit';
+import { compact, isEqual } from 'es-toolkit';
 import {
   areComparable,
   breakEvenAge,
@@ -13,11 +13,14 @@ import type { Wording } from '@/modules/i18n';
 import { kindsBefore } from '@/modules/record';
 import { NEVER } from '@/utils/calendar';
 import type { Advice } from '../advice';
+import { limitAdvice, startsWhileWorking } from '../luxembourg/advice';
 import { agePhrase } from '../phrases';
 
 /** Why the plan can no longer be followed as it stands. */
 export const problemTexts = (one: Estimate, main: Estimate, { t }: Wording): string[] =>
-  planProblems(one, main.plan).map(problem => t(`plans.problem.${problem}`));
+  planProblems(one, main).map(problem =>
+    t(`plans.problem.${problem}`, { months: one.law.luxembourg.voluntaryRequest.value.withinMonths }),
+  );
 
 export function paybackAdvice(one: Estimate, wording: Wording): Advice | null {
   const { t, format } = wording;
@@ -26,14 +29,15 @@ export function paybackAdvice(one: Estimate, wording: Wording): Advice | null {
   const { neededMonths, neededWithinYears, withinMonths } = voluntaryRequest.value;
   const { voluntary, bought } = kindsBefore(one.record, NEVER);
   const [age, deadline] = [paybackAge(one), planDeadline(one)];
-  const isTooLate = deadline !== null && deadline < one.basis.thisMonth;
   return {
-    tone: age === null || isTooLate ? 'attention' : 'good',
+    tone: age === null ? 'attention' : 'good',
     title: age === null ? t('plans.payback.never') : t('plans.payback.title', { age: agePhrase(age, wording) }),
     text: compact([
       t(one.takeHome ? 'plans.payback.net' : 'plans.payback.gross'),
       voluntary > 0 && t('plans.who.voluntary', { neededMonths, neededWithinYears, withinMonths }),
-      deadline !== null && t(isTooLate ? 'plans.who.tooLate' : 'plans.who.deadline', { month: format.month(deadline) }),
+      deadline !== null &&
+        deadline >= one.basis.thisMonth &&
+        t('plans.who.deadline', { month: format.month(deadline) }),
       bought > 0 && t('plans.who.bought', purchaseRequest.value),
     ]).join(' '),
   };
@@ -60,4 +64,10 @@ export function planBreakEven(one: Estimate, main: Estimate, wording: Wording): 
         : t(`plans.breakEven.${winner}From`, { age: agePhrase(age, wording) }),
     text: t('plans.breakEven.text'),
   };
+}
+
+/** Why a plan with other work gives the same pension. */
+export function whyUnchanged(one: Estimate, main: Estimate, wording: Wording): Advice | null {
+  if (one.projection?.real !== main.projection?.real || isEqual(one.record.spells, main.record.spells)) return null;
+  return startsWhileWorking(one, wording) ?? limitAdvice(one, wording);
 }

@@ -2,7 +2,10 @@ import type { Estimate } from '@/modules/estimate';
 import type { Wording } from '@/modules/i18n';
 import { changesOf, type PlanChange } from '@/modules/inputs';
 import { periodsOf } from '@/modules/profile';
+import { workEndOf } from '@/modules/record';
+import { addMonths } from '@/utils/calendar';
 import { agePhrase, datesPhrase } from '../phrases';
+import { stopsEarlier } from './gap';
 
 export const baseName = (minimumWages: number | null, { t, format }: Wording): string =>
   minimumWages ? t('plans.base.wages', { wages: format.number(minimumWages, 1) }) : t('plans.base.lowest');
@@ -24,7 +27,9 @@ export function changeFact(
   }
   if (kind === 'stop')
     return {
-      label: t('plans.change.stop', { age: agePhrase(plan.stopAge, wording) }),
+      label: t(stopsEarlier(base) ? 'plans.change.start' : 'plans.change.stop', {
+        age: agePhrase(plan.stopAge, wording),
+      }),
       note: format.month(record.stopMonth),
     };
   if (kind === 'german') {
@@ -37,7 +42,9 @@ export function changeFact(
   const worksAbroad = periodsOf(plan.periods, 'abroad').length > 0;
   return {
     label: t(worksAbroad ? 'plans.change.abroad' : 'plans.change.leave'),
-    note: t('plans.change.lastMonth', { month: format.month(plan.lastWorkMonth ?? record.stopMonth) }),
+    note: t('plans.change.lastMonth', {
+      month: format.month(plan.lastWorkMonth ?? addMonths(workEndOf(record) ?? record.stopMonth, -1)),
+    }),
   };
 }
 

@@ -14,6 +14,7 @@ import type { Wording } from '@/modules/i18n';
 import type { Chart, Headline, Table } from '@/utils/blocks';
 import { addMonths, ageIn, ageOf, wholeYears, type Month } from '@/utils/calendar';
 import { NOTHING, shortAge } from '../phrases';
+import { problemTexts } from './advice';
 import { gapTitle, insuredWorkEnd } from './gap';
 import { signedDifference, yardstickCaption, yardstickOf, yardstickUnit } from './yardstick';
 
@@ -71,10 +72,11 @@ export function comparisonNotes(plans: readonly ComparedPlan[], { t }: Wording):
       .map(({ name }) => name)
       .join(', ');
   const unmet = namesWhere(one => one.takeHome && unmetGermanPeriod(one));
-  const outdated = namesWhere(one => planProblems(one, plans[0].estimate.plan).length);
+  const outdated = namesWhere(one => planProblems(one, plans[0].estimate).length);
   return compact([
     t('plans.tableNote'),
-    namesWhere(one => one.takeHome && omitsPension(one.plan)) && `* ${t('plans.omits.title')}.`,
+    namesWhere(paidInOf) && t('plans.paidInNote'),
+    namesWhere(one => one.takeHome && omitsPension(one.plan)) && `* ${t('net.omits.planned.title')}.`,
     unmet && t('plans.unmetNote', { names: unmet }),
     outdated && t('plans.outdatedNote', { names: outdated }),
   ]);
@@ -120,7 +122,7 @@ export function planHeadline(one: Estimate, main: Estimate, wording: Wording): H
     caption: yardstickCaption(one, wording),
     figure: format.money(yardstickOf(one)),
     unit: yardstickUnit(one, wording),
-    scope: one.takeHome && omitsPension(one.plan) ? t('plans.omits.title') : undefined,
+    scope: one.takeHome && omitsPension(one.plan) ? t('net.omits.planned.title') : undefined,
     facts: compact([
       one !== main && { label: t('plans.againstMain'), value: differenceText(one, main, wording) },
       one.projection && { label: t('stop.firstPaid'), value: format.shortMonth(one.projection.start) },
@@ -133,10 +135,11 @@ export function planHeadline(one: Estimate, main: Estimate, wording: Wording): H
 export function planPreview(one: Estimate, main: Estimate, wording: Wording): string {
   const { t, format } = wording;
   const values = { amount: format.money(yardstickOf(one)), difference: differenceText(one, main, wording) };
-  if (values.difference === NOTHING) return `${t('plans.omits.title')}.`;
+  if (values.difference === NOTHING) return `${t('net.omits.planned.title')}.`;
   const paidIn = paidInOf(one);
   const gap = gapTitle(one, wording);
   return compact([
+    ...problemTexts(one, main, wording),
     t(one.takeHome ? 'plans.preview.net' : 'plans.preview.gross', values),
     paidIn > 0 && t('plans.preview.cost', { amount: format.money(paidIn) }),
     gap && `${gap}.`,

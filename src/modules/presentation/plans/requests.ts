@@ -13,7 +13,7 @@ export function requestTable(base: Estimate, { t, format }: Wording): Table | nu
     cells: [
       t(`requests.${request.kind}.what`),
       fundOf(request),
-      request.month < base.basis.thisMonth && request.kind !== 'voluntary'
+      request.month < base.basis.thisMonth
         ? t('requests.now')
         : t(`requests.${request.kind}.when`, { month: format.month(request.month) }),
     ],

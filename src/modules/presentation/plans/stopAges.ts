@@ -3,10 +3,9 @@ import { flowsOf, type Bridge, type Estimate, type StopAgeRow, type StopAges } f
 import { receivedBefore } from '@/modules/household';
 import type { Wording } from '@/modules/i18n';
 import type { Headline, Message, Table } from '@/utils/blocks';
-import { addMonths } from '@/utils/calendar';
 import type { Advice } from '../advice';
-import { agePhrase, duration, NOTHING, shortAge } from '../phrases';
-import { gapTitle } from './gap';
+import { agePhrase, duration, exactAge, NOTHING, shortAge } from '../phrases';
+import { gapsOf, gapTitle, stopsEarlier } from './gap';
 import { signedDifference, yardstickCaption, yardstickOf, yardstickUnit } from './yardstick';
 
 /** It has the same lines at every age, so that the controls below it stay under the thumb. */
@@ -15,7 +14,10 @@ export function stopHeadline(chosen: Estimate, { atStandardAge }: StopAges, word
   const { plan, record, projection } = chosen;
   return {
     lead: gapTitle(chosen, wording) ?? t(projection ? 'stop.paidAtOnce' : 'notices.belowMinimum.title'),
-    caption: t('stop.caption', { age: shortAge(plan.stopAge, wording), month: format.shortMonth(record.stopMonth) }),
+    caption: t(stopsEarlier(chosen) ? 'stop.startCaption' : 'stop.caption', {
+      age: (plan.stopAge % 12 ? exactAge : agePhrase)(plan.stopAge, wording),
+      month: format.shortMonth(record.stopMonth),
+    }),
     figure: format.money(yardstickOf(chosen)),
     unit: yardstickUnit(chosen, wording),
     scope: yardstickCaption(chosen, wording),
@@ -26,21 +28,19 @@ export function stopHeadline(chosen: Estimate, { atStandardAge }: StopAges, word
   };
 }
 
-export function stopBreakEven(
-  { estimate, breakEvenAge }: StopAgeRow,
-  { atStandardAge }: StopAges,
-  wording: Wording,
-): Message | null {
-  const { t } = wording;
-  const until = breakEvenAge === null ? estimate.lifetime.end : addMonths(estimate.record.birthMonth, breakEvenAge);
-  const isEverAhead = receivedBefore(flowsOf(estimate), until) > receivedBefore(flowsOf(atStandardAge), until);
-  const text = t('stop.breakEven.text');
+/** Whether stopping at 65 catches up at some age, leads from its start, or never does. Null where they pay the same. */
+function raceOf({ estimate, breakEvenAge }: StopAgeRow, atStandardAge: Estimate): 'later' | 'atOnce' | 'never' | null {
   if (!estimate.takeHome) return null;
-  if (breakEvenAge === null) return isEverAhead ? { title: t('stop.breakEven.never'), text } : null;
-  return {
-    title: t(isEverAhead ? 'stop.breakEven.title' : 'stop.breakEven.atOnce', { age: agePhrase(breakEvenAge, wording) }),
-    text,
-  };
+  if (breakEvenAge !== null) return breakEvenAge > atStandardAge.plan.stopAge ? 'later' : 'atOnce';
+  const [early, late] = [estimate, atStandardAge].map(one => receivedBefore(flowsOf(one), one.lifetime.end));
+  return early > late ? 'never' : null;
+}
+
+export function stopBreakEven(row: StopAgeRow, { atStandardAge }: StopAges, wording: Wording): Message | null {
+  const { t } = wording;
+  const race = raceOf(row, atStandardAge);
+  const age = agePhrase(row.breakEvenAge ?? 0, wording);
+  return race && { title: t(`stop.breakEven.${race}`, { age }), text: t('stop.breakEven.text') };
 }
 
 export function bridgeAdvice(
@@ -71,16 +71,21 @@ export function stopAgeTable({ rows, atStandardAge }: StopAges, wording: Wording
   const { t, format } = wording;
   const names = ['age', 'paidFrom', 'gross', 'net', 'breakEven'] as const;
   const width = atStandardAge.takeHome ? names.length : names.indexOf('net');
+
+  function cellsOf(row: StopAgeRow): string[] {
+    const { plan, projection, takeHome } = row.estimate;
+    const month = projection ? format.shortMonth(projection.start) : NOTHING;
+    const race = raceOf(row, atStandardAge);
+    return [
+      shortAge(plan.stopAge, wording),
+      gapsOf(row.estimate).luxembourg > 0 ? t('stop.onlyFrom', { month }) : month,
+      projection ? format.money(projection.real) : NOTHING,
+      format.money(takeHome?.net ?? 0),
+      race ? t(`stop.race.${race}`, { age: shortAge(row.breakEvenAge ?? 0, wording) }) : NOTHING,
+    ];
+  }
   return {
     columns: names.slice(0, width).map(name => t(`stop.column.${name}`)),
-    rows: rows.map(({ estimate: { plan, projection, takeHome }, breakEvenAge }) => ({
-      cells: [
-        shortAge(plan.stopAge, wording),
-        projection ? format.shortMonth(projection.start) : NOTHING,
-        projection ? format.money(projection.real) : NOTHING,
-        format.money(takeHome?.net ?? 0),
-        breakEvenAge === null ? NOTHING : shortAge(breakEvenAge, wording),
-      ].slice(0, width),
-    })),
+    rows: rows.map(row => ({ cells: cellsOf(row).slice(0, width) })),
   };
 }

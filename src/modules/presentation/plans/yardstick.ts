@@ -13,12 +13,9 @@ export const yardstickUnit = ({ takeHome }: Estimate, { t }: Wording): string =>
   t(takeHome ? 'results.netUnit' : 'results.grossUnit');
 
 /** From when the figure holds, and what it includes. */
-export function yardstickCaption(
-  { takeHome, pensions, projection, settledMonth }: Estimate,
-  { t, format }: Wording,
-): string {
-  if (!takeHome || pensions.length === 0) return t(projection ? 'results.luxembourg' : 'stop.noPension');
-  const from = takeHome.phases.findLast(phase => phase.from <= settledMonth)?.from ?? settledMonth;
+export function yardstickCaption({ takeHome, pensions, projection }: Estimate, { t, format }: Wording): string {
+  if (!takeHome?.settled) return t(projection ? 'results.luxembourg' : 'stop.noPension');
+  const { from } = takeHome.settled;
   if (!projection) return t('stop.otherPensions', { month: format.month(from) });
   return pensions.length > 1 ? t('stop.allPensions', { month: format.month(from) }) : t('results.luxembourg');
 }
@@ -32,15 +29,14 @@ export const grossOnly: Adviser = ({ facts }, { t }) =>
     : { ...t('plans.grossOnly', { returnObjects: true }), step: { label: t('household.ask'), to: 'Household' } };
 
 /** The settled net can lie years after the Luxembourg pension starts, and people have to live on what comes first. */
-export const firstPhaseAdvice: Adviser = ({ takeHome, projection, settledMonth }, { t, format }) => {
+export const firstPhaseAdvice: Adviser = ({ takeHome, projection, pensions, settledMonth }, { t, format }) => {
   const phase = projection && takeHome?.phases.find(({ end }) => end > projection.start);
   if (!phase || phase.end > settledMonth) return null;
-  return t('stop.atFirst', {
-    returnObjects: true,
-    amount: format.money(phase.lines.net),
-    from: format.month(phase.from),
-    month: format.month(phase.end),
-  });
+  const cause = phase.pensions.length < pensions.length ? 'laterPension' : 'singleTax';
+  return {
+    title: t('stop.atFirst.title', { amount: format.money(phase.lines.net), from: format.month(phase.from) }),
+    text: t(`stop.atFirst.${cause}`, { month: format.month(phase.end) }),
+  };
 };
 
 /** What has to be said wherever a net is shown. */
