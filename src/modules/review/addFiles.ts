@@ -40,13 +40,13 @@ const noTableOn = ({ medium, source }: ScanPage): Problem => ({
 });
 
 /** Each PDF is judged on its own, and the photos together. */
-function papersAmong(pages: readonly ScanPage[], context: StatementContext): { paper: Paper; pages: ScanPage[] }[] {
+function papersAmong(pages: readonly ScanPage[]): { paper: Paper; pages: ScanPage[] }[] {
   const stacks = groupBy(pages, ({ medium, source }) => (medium === 'photo' ? 'photos' : `pdf ${source.position}`));
   return Object.values(stacks).flatMap(stack =>
-    sortPages(
-      stack.map(({ page }) => page),
-      context,
-    ).map(paper => ({ paper, pages: stack.filter(({ page }) => paper.pages.includes(page)) })),
+    sortPages(stack.map(({ page }) => page)).map(paper => ({
+      paper,
+      pages: stack.filter(({ page }) => paper.pages.includes(page)),
+    })),
   );
 }
 
@@ -74,7 +74,7 @@ export async function addFiles(
 ): Promise<Outcome> {
   const kept = start.pages.filter(page => page !== retaken);
   const batch = await readFiles(files, kept, task);
-  const papers = papersAmong(batch.pages, context);
+  const papers = papersAmong(batch.pages);
   const pagesOf = (kind: Paper['kind']): ScanPage[] =>
     papers.flatMap(({ paper, pages }) => (paper.kind === kind ? pages : []));
   const { scan, problems } = withPages(start, pagesOf('statement'), context, retaken);
