@@ -82,6 +82,11 @@ test.each([
   expect(profilesIn(await read(saveAgain(text)))).toEqual([zoe]);
 });
 
+test.each(['2027-01-07T19:42:10.5+01:00', '2027-01-07 18:42:10.500Z'])('the time %s is stored in UTC', async time => {
+  const backup = await read(text.replace(/"updatedAt":"[^"]+"/, `"updatedAt":"${time}"`));
+  expect(backup.profiles).toMatchObject([{ updatedAt: '2027-01-07T18:42:10.500Z' }]);
+});
+
 test('a backup cut off anywhere is called that', async () => {
   for (const length of [...range(40), ...range(40, text.length - 1, 37)]) {
     expect(await read(text.slice(0, length))).toEqual({ refused: 'incomplete' });

@@ -9,7 +9,17 @@ export const BACKUP_FORMAT = 1;
 
 export const APP_MARK = 'feierowend';
 
-const entry = z.strictObject({ id: z.guid(), updatedAt: z.iso.datetime(), profile: profileSchema });
+/** Tools that know dates write them back in their own zone, and some with a space for the T. */
+const instant = z.codec(
+  z.string().check(
+    z.overwrite(text => text.replace(' ', 'T')),
+    z.iso.datetime({ offset: true }),
+  ),
+  z.string(),
+  { decode: text => new Date(text).toISOString(), encode: text => text },
+);
+
+const entry = z.strictObject({ id: z.guid(), updatedAt: instant, profile: profileSchema });
 
 export const backupSchema = z.strictObject({
   app: z.literal(APP_MARK),

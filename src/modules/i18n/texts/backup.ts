@@ -62,7 +62,7 @@ export const en = {
     },
     incomplete: {
       title: 'This backup is cut off or broken',
-      text: 'It may not have been copied in full. Copy or save it again.',
+      text: 'It was not copied in full, or an edit has left it invalid JSON. Copy or save it again.',
     },
     tooLarge: {
       title: 'This file is too large for a backup',
@@ -150,7 +150,7 @@ export const de: Translation<typeof en> = {
     },
     incomplete: {
       title: 'Diese Sicherung ist abgeschnitten oder defekt',
-      text: 'Vielleicht wurde sie nicht ganz kopiert. Kopieren oder speichern Sie sie noch einmal.',
+      text: 'Sie wurde nicht ganz kopiert oder ist nach einer Bearbeitung kein gültiges JSON mehr. Kopieren oder speichern Sie sie noch einmal.',
     },
     tooLarge: {
       title: 'Diese Datei ist zu groß für eine Sicherung',
@@ -237,7 +237,7 @@ export const fr: Translation<typeof en> = {
     },
     incomplete: {
       title: 'Cette sauvegarde est tronquée ou abîmée',
-      text: 'Elle n’a peut-être pas été copiée en entier. Copiez-la ou créez-la de nouveau.',
+      text: 'Elle n’a pas été copiée en entier, ou une modification a rendu son JSON invalide. Copiez-la ou créez-la de nouveau.',
     },
     tooLarge: {
       title: 'Ce fichier est trop gros pour une sauvegarde',
