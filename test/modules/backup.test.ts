@@ -105,6 +105,11 @@ describe('a file is refused', () => {
     ['null', () => 'null', { refused: 'foreign' }],
     ['of a later format', changed(() => ({ format: BACKUP_FORMAT + 1, people: [] })), { refused: 'newer' }],
     ['too many profiles', changed(() => ({ profiles: Array(MAX_PROFILES + 1).fill(0) })), { refused: 'tooLarge' }],
+    [
+      'a career of a million years',
+      saved => saved.replace('"career":[', `$&${'0,'.repeat(1e6)}`),
+      { refused: 'tooLarge' },
+    ],
     ['no profile', changed(() => ({ profiles: [] })), invalid('profiles')],
     ['one profile twice', changed(json => ({ profiles: [...json.profiles, ...json.profiles] })), invalid('profiles')],
     [
