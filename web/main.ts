@@ -7,5 +7,6 @@ function showApp(): void {
   createRoot(document.getElementById('root')!).render(createElement(App));
 }
 
+platformServices.listAtLaunch();
 // Nothing has been typed yet, so a release that is waiting can be opened without a question.
 platformServices.releases.openUpdate().then(restarts => restarts || showApp(), showApp);

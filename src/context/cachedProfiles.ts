@@ -25,13 +25,17 @@ export interface CachedProfiles extends Pick<ProfileStore<Snapshot>, 'load' | 'l
   erase(): Promise<void>;
 }
 
+/** By then Home has been drawn. */
+const FIRST_FRAME_MS = 250;
+
 const allKey = ['profiles'];
 const storeKey = ['store'];
 export const listKey = [...allKey, 'list'];
 export const profileKey = (id: string): string[] => [...allKey, id];
 
 /** The profile store, opened on first use, with each write reflected in the cache that screens read. */
-export function cachedProfiles(cache: QueryClient, { openDatabase, keepStorage, today }: Services): CachedProfiles {
+export function cachedProfiles(cache: QueryClient, services: Services): CachedProfiles {
+  const { openDatabase, listAtLaunch, keepStorage, today } = services;
   async function openWatched(): Promise<Database> {
     const opened = await openDatabase();
     opened.watch?.(() => cache.invalidateQueries({ predicate: ({ queryKey }) => queryKey[0] !== 'database' }));
@@ -41,6 +45,16 @@ export function cachedProfiles(cache: QueryClient, { openDatabase, keepStorage, 
   const store = (): Promise<ProfileStore<Snapshot>> =>
     cache.fetchQuery({ queryKey: storeKey, queryFn: async () => openProfileStore<Snapshot>(await database()) });
   const reloadList = (): Promise<void> => cache.invalidateQueries({ queryKey: listKey });
+
+  let hasListed = false;
+  async function listRows(): Promise<ListedProfile<Snapshot>[]> {
+    const atLaunch = hasListed ? null : await listAtLaunch();
+    hasListed = true;
+    if (!atLaunch) return (await store()).list();
+    // Another tab may have written since, and the first tap will need the store.
+    setTimeout(reloadList, FIRST_FRAME_MS);
+    return atLaunch;
+  }
 
   /** With the storage full, renewed figures cannot be kept there, but they can still be shown. */
   const renewed = new Map<string, ProfileSummary['figures']>();
@@ -56,7 +70,7 @@ export function cachedProfiles(cache: QueryClient, { openDatabase, keepStorage, 
 
   const profiles: CachedProfiles = {
     list: async () =>
-      (await (await store()).list()).map(({ kept, ...row }) => ({
+      (await listRows()).map(({ kept, ...row }) => ({
         ...row,
         figures: kept?.stamp === stamp() ? kept.snapshot : (renewed.get(stateOf(row)) ?? 'stale'),
       })),

@@ -1,10 +1,13 @@
+import AxeBuilder from '@axe-core/playwright';
 import { expect } from '@playwright/test';
 import { cpSync, readdirSync } from 'node:fs';
 import { test as base } from '../../dev/browser/appTest';
 import { BUILT_SITE } from '../../dev/browser/builtSite';
+import { doubleTextSize } from '../../dev/browser/doubleTextSize';
 import { ownServer } from '../../dev/browser/ownServer';
 import { publishNextRelease, untilStoredOffline } from '../../dev/browser/releaseSteps';
 import { span } from '../../dev/demoProfiles';
+import { layoutFaults } from './layoutFaults';
 
 const test = base.extend({
   site: async ({ app, page }, provide, { outputDir }) => {
@@ -55,6 +58,11 @@ test('a release waits for an older tab, which can still load all its files', asy
   await publishNextRelease(site, page);
   await app.press('Update now');
   await expect(app.text('also open in another tab')).toBeVisible();
+  // No tour has a service worker, so this notice gets their checks here.
+  await page.setViewportSize({ width: 320, height: 568 });
+  await doubleTextSize(page);
+  expect(await app.view.evaluate(layoutFaults)).toEqual([]);
+  expect((await new AxeBuilder({ page }).setLegacyMode().analyze()).violations).toEqual([]);
 
   const files = readdirSync(`${BUILT_SITE}/app/assets`);
   const load = names => Promise.all(names.map(async name => (await fetch(`assets/${name}`)).ok && name));

@@ -69,6 +69,19 @@ test('a copy has all of the profile under a name of its own', async () => {
   expect((await (await openProfileStore(database)).loadMany()).profiles[0].profile).toEqual({ ...couple, label });
 });
 
+test('a list that the platform read at launch gives way to the database', async () => {
+  const gone = {
+    id: 'gone',
+    label: 'Deleted meanwhile',
+    birthDate: '1970-01-01',
+    updatedAt: '',
+    kept: { stamp: stampOf(parameters, DEMO_DAY), snapshot: { outcome: 'noCareer' } },
+  };
+  await renderApp({ profiles: [crossBorder], atLaunch: [gone] });
+  await settle();
+  expect(listed()).toEqual([crossBorder.label]);
+});
+
 describe('the search', () => {
   test('is not there for nine profiles', async () => {
     await renderApp({ profiles: many(9) });

@@ -5,6 +5,7 @@ import type { Database, KeyValueStore } from '@/modules/storage';
 import { fromLocalDate, type IsoDate } from '@/utils/calendar';
 import { LANGUAGES, type Language } from '@/utils/language';
 import { keepStorage } from './database/keepStorage';
+import { listAtLaunch } from './database/listAtLaunch';
 import { openDatabase } from './database/openDatabase';
 import type { PickedFile } from './files/PickedFile';
 import { pickFiles } from './files/pickFiles';
@@ -20,6 +21,7 @@ import { releases } from './updates/releases';
 /** Everything that the app asks of a phone or a browser. */
 export interface Services extends PaperServices {
   readonly openDatabase: () => Promise<Database>;
+  readonly listAtLaunch: typeof listAtLaunch;
   readonly keepStorage: () => Promise<boolean>;
   readonly settingsStore: KeyValueStore;
   /** Gives none when the user cancels. */
@@ -37,6 +39,7 @@ export interface Services extends PaperServices {
 export const platformServices: Services = {
   ...paperServices,
   openDatabase,
+  listAtLaunch,
   keepStorage,
   settingsStore: createAsyncStorage('feierowend-settings'),
   pickAnyFile: async () => (await pickFiles({ kind: 'any' })).at(0),
