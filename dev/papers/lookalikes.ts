@@ -279,5 +279,64 @@ export const LOOKALIKES: InventedPaper[] = [
     'Merci de votre visite, 14.10.2026',
   ),
 
-  //NEXT
+  foreign(
+    'a German record in marks',
+    '#Versicherungsverlauf',
+    table(
+      'Jahr|Monate|Entgelt',
+      career(1990)
+        .slice(0, 12)
+        .map(({ year, months, earnings }) => [year, months, `${amount(earnings * 1.5)} DM`]),
+    ),
+  ),
+  foreign(
+    'a French record with months',
+    '#Relevé de carrière',
+    "L'Assurance retraite",
+    'Madame Exemple, L-2096 Luxembourg',
+    likeACareer('Année|Mois|Revenus', 1),
+  ),
+  foreign(
+    'a Belgian record from its portal',
+    'mypension.be',
+    '#Ma carrière de pension',
+    yearly('Année|Jours|Salaire', ({ year, months, earnings }) => [year, months * 26, amount(earnings)]),
+  ),
+  foreign(
+    'a Belgian record in German',
+    'Föderaler Pensionsdienst',
+    '#Laufbahnübersicht',
+    yearly('Jahr|Tage|Lohn', ({ year, months, earnings }) => [year, months * 26, amount(earnings)]),
+  ),
+  foreign('a Spanish record', '#Informe de bases de cotización', likeACareer('Año|Meses|Base', 0.6)),
+  other(
+    'a building society account',
+    '#Bausparkonto Jahresübersicht',
+    likeACareer('Jahr|Monate|Sparbeitrag|Guthaben', 0.05, 0.7),
+  ),
+  other('a lease', '#Contrat de location longue durée', likeACareer('Année|Mois|Montant', 0.12)),
+  other(
+    'a life insurance',
+    '#Wertentwicklung Ihrer Versicherung',
+    'Beispiel Versicherung S.A., Luxembourg',
+    likeACareer('Jahr|Monate|Beiträge|Wert', 0.04, 1),
+  ),
+  other(
+    'an English payslip',
+    'Example S.A.',
+    '#Salary statement December 2026',
+    table('Item|Month|Year to date', [
+      ['Gross pay', '6,200.00', '74,400.00'],
+      ['Pension', '527.00', '6,324.00'],
+      ['Tax', '1,020.40', '12,244.80'],
+    ]),
+  ),
+  other("a fund's yearly values", '#Portfolio report', likeACareer('Year|Months held|Value', 1)),
+  other(
+    'a Luxembourg tax account',
+    'Grand-Duché de Luxembourg',
+    'Administration des contributions directes',
+    '#Décompte',
+    yearly('Année|Revenu imposable|Impôt dû', ({ year, earnings }) => [year, amount(earnings), amount(earnings / 5)]),
+  ),
 ];

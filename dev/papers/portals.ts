@@ -1,4 +1,4 @@
-import { amount, career, readExactly, table, type InventedPaper, type Year } from './paper';
+import { amount, career, readExactly, table, totalOf, type InventedPaper, type Year } from './paper';
 
 const FRAME = `<style>body{margin:0;padding:90px 16px 60px;font-size:16px;background:white}
 header,footer{position:fixed;left:0;right:0;padding:12px 16px;background:inherit}header{top:0;height:66px}footer{bottom:0;text-align:center}
@@ -120,5 +120,32 @@ export const PORTALS: InventedPaper[] = [
       `<style>section{display:inline-block;width:150px;margin-right:28px;font-size:13px}</style>${cards((year, months, pay) => `<b>${year}</b>${pair('Mois', months)}${pair('Revenu', pay)}`)(years)}`,
   ),
 
-  //NEXT
+  portal(
+    'a list with a total and a menu',
+    career(1999),
+    520,
+    years =>
+      `<h2>Ma carrière</h2><p>Impôts Factures Pension</p>${list('Année|Mois|Revenu')(years)}<p>Mis à jour le 03.11.2026</p><p>© 2026</p>`,
+  ),
+  portal('English cards, newest first', career(2006), 555, years =>
+    cards((year, months, pay) => `<b>${year}</b>${pair('Earnings', `€${pay}`)}${pair('Months insured', months)}`)(
+      [...years].reverse(),
+    ),
+  ),
+  portal(
+    'cards with a period',
+    career(2014),
+    605,
+    cards(
+      (year, months, pay) =>
+        `<b>${year}</b>${pair('Zeitraum', `01.01.${year} - 31.12.${year}`)}${pair('Monate', months)}${pair('Entgelt', `${pay} EUR`)}`,
+    ),
+  ),
+  portal(
+    'cards below a summary',
+    career(2015),
+    580,
+    years =>
+      `<h2>Carrière 2015 - 2025</h2><section>${pair('Total des mois', totalOf(years).months)}${pair('Total des revenus', `${amount(totalOf(years).earnings)} €`)}</section>${cards((year, months, pay) => `<b>${year}</b>${pair('Mois', months)}${pair('Revenu', `${pay} €`)}`)(years)}`,
+  ),
 ];

@@ -253,5 +253,48 @@ export const STATEMENTS: InventedPaper[] = [
     first === last ? first : `${first}/${last}`,
   ]),
 
-  //NEXT
+  statement('whose head says what it leaves out', career(2005), years => [
+    '#Versicherungsverlauf',
+    'Ohne Zeiten in Deutschland (Deutsche Rentenversicherung) und Frankreich',
+    'Dies ist keine Renteninformation',
+    table('Jahr|Monate|Einkommen', years.map(plain)),
+  ]),
+  statement('of an employee of the German fund', career(2009), years => [
+    '#Relevé de carrière',
+    table(
+      'Année|Employeur|Mois|Revenu',
+      years.map(year => [year.year, 'Deutsche Rentenversicherung', ...plain(year).slice(1)]),
+    ),
+  ]),
+  statement('with bank details', career(2007), years => [
+    '#Extrait du compte individuel',
+    'Banque Exemple, IBAN LU00 0000 0000 0000 0000',
+    'Solde des cotisations : 0,00 €',
+    table('Année|Mois|Assiette', years.map(plain)),
+  ]),
+  statement('behind a German cover letter that names the fund', career(2003), years => [
+    'Sehr geehrter Herr Muster,',
+    'anbei Ihre Luxemburger Zeiten. Ihre Renteninformation und Ihre Entgeltpunkte schickt Ihnen die<br>Deutsche Rentenversicherung<br>gesondert zu.',
+    '---',
+    '#Übersicht über den Versicherungsverlauf',
+    table('Jahr|Monate|Einkommen', years.map(plain)),
+  ]),
+  statement('with hours, quarters and a bonus', career(2010), years => [
+    "#Carrière d'assurance",
+    table(
+      'Année|Heures|Trimestres|Mois|Gratification|Revenu cotisable',
+      years.map(({ year, months, earnings }) => [
+        year,
+        months * 173,
+        Math.ceil(months / 3),
+        months,
+        amount(1000 + year),
+        amount(earnings),
+      ]),
+    ),
+  ]),
+  statement('of one year', career(2025), years => [
+    "#Extrait de la carrière d'assurance pension",
+    table('Année|Mois|Revenu cotisable', years.map(plain)),
+  ]),
 ];

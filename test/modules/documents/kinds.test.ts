@@ -39,6 +39,8 @@ test.each([
     ),
   ],
   ['that mentions Germany in a sentence above', sheet(`Fragen Sie die ${FUND}.`, table())],
+  ['that mentions Germany in the middle of a sentence', sheet(`Fragen Sie die\n${FUND}\nnach diesen Zeiten.`, table())],
+  ['that says what it leaves out', sheet(`Ohne ${FUND}`, table())],
   ['that mentions a loan late in a line', sheet('Ausgestellt zur Vorlage bei der Bank für ein Darlehen', table())],
   ['that is dated in Luxembourg', sheet('Luxembourg, 14.10.2026', `An: ${FUND}`, table())],
   ['with a national number', sheet('1965 03 12 000 00', `An: ${FUND}`, table())],

@@ -34,6 +34,10 @@ test.each([
   ],
   ['after a projection in unknown words', `Künftige Anwartschaft:   990,40 EUR\n${ACQUIRED}`],
   ['after a disability pension whose amount was not read', `Sie sind nicht erwerbsgemindert.\n${ACQUIRED}`],
+  [
+    'in unknown words, as the only one left',
+    `${DISABILITY.replace('366', '566')}\n\nIhr Konto trägt:   393,20 EUR\n\n${PROJECTED}`,
+  ],
   ['with a space beside its comma', ACQUIRED.replace(',', ', ')],
   [
     'beside the first line of its paragraph',
@@ -63,6 +67,7 @@ test.each([
   'Entgeltpunkte in dieser Höhe:   10,0001',
   'Der Durchschnitt bringt viel. Ein Jahr bringt 1,0000 Entgeltpunkte. Ihr Konto enthält 10,0001 Entgeltpunkte.',
   'Entgeltpunkte für Beitragszeiten   9,0000\nSumme der Zuschläge   1,0001\nSumme aller Entgeltpunkte   10,0001',
+  'Entgeltpunkte   7,0000\nEntgeltpunkte (Ost)   3,0001',
   'Sie haben 10,0001 Entgeltpunkte. Zahlen Sie so weiter, sind es insgesamt 41,4208 Entgeltpunkte.',
 ])('prefers the printed points in %j', back => {
   expect(read(back, front('20.03.2025'))).toEqual({ points: 10.0001, statementDate: '2025-03-20', fromAmount: null });

@@ -40,6 +40,7 @@ test('leaves out the number of a footnote', async () => {
 
 test.each([
   'Kredit Nr. 4711\n\nAnbei die Unterlagen, um die Sie uns am 12.10.2026 für Ihre Bank gebeten haben.',
+  'Ihre Renteninformation mit den Entgeltpunkten erhalten Sie wie jedes Jahr aus Deutschland.',
   'Es galten diese Obergrenzen:\n\nJahr   Obergrenze\n2024   154.255,68\n2025   161.236,10',
 ])('a cover letter changes nothing: %j', async letter => {
   const draw = pdf => {
@@ -117,6 +118,11 @@ test('refuses too many pages or bytes before it reads any', async () => {
   expect(await readPdf(long, { onPage })).toEqual({ refusal: 'tooManyPages' });
   expect(await readPdf(new Uint8Array(MAX_PDF_MEGABYTES * 1e6 + 1), { onPage })).toEqual({ refusal: 'tooLarge' });
   expect(onPage).not.toHaveBeenCalled();
+});
+
+test('gives up on a page with far more text than any paper', async () => {
+  const [page] = await pagesOf(pdf => pdf.text('a', 9, 9).addContent('BT /F1 1 Tf 9 9 Td (12) Tj ET '.repeat(1e6)));
+  expect(statementOf([page], context).warnings).toEqual([{ kind: 'tooManyWords', page: 1 }]);
 });
 
 test('reports each page, and stops when cancelled', async () => {

@@ -39,10 +39,11 @@ const isTotal = ({ fields }: Line): boolean =>
 function isGermanLetter({ page, table }: Survey, { letter, DE, luxembourg, noCareer, career }: Evidence): boolean {
   const isFromElsewhere = Math.max(luxembourg, noCareer) >= Math.max(TELLING, DE);
   if (letter <= WEIGHT.mention || isFromElsewhere) return false;
-  if (career < TELLING && (table?.yearCount ?? 0) <= 2) return true;
-  // The fund encloses its record of years, and names the letter on it.
   const { points, amount } = findFigures([page]);
-  return letter >= WEIGHT.title && (points ?? amount) !== null;
+  const [isTitled, hasFigures] = [letter >= TELLING, (points ?? amount) !== null];
+  // The fund encloses its record of years, and names the letter on it.
+  const isRecord = career >= TELLING || (table?.yearCount ?? 0) > 2;
+  return isRecord ? isTitled && hasFigures : isTitled || hasFigures;
 }
 
 function kindWithoutTable({ page }: Survey, evidence: Evidence): 'statement' | 'other' | 'unreadable' {

@@ -60,7 +60,7 @@ export const FOREIGN: Record<Country, Signs> = {
     names: anyOf(
       'ausgleichskasse individuellenkonto caissedecompensation caissesuisse',
       'pensionsversicherungsanstalt versicherungsdatenauszug osterreichische',
-      'segurancasocial carreiracontributiva seguridadsocial vidalaboral estrattoconto previdenza',
+      'segurancasocial carreiracontributiva seguridadsocial vidalaboral cotizacion estrattoconto previdenza',
       'verzekeringsbank pensioenoverzicht ubezpiecze nationalinsurance hmrevenue socialsecurityadministration socialprotection',
     ),
     terms: anyOf('settimane retribuzion remuneraco cotizacion ^dias teilgutschrift qualifyingyear'),

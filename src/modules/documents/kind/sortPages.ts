@@ -1,5 +1,5 @@
 import { groupBy, isEqual, sortBy } from 'es-toolkit';
-import type { Page, StatementContext } from '@/modules/scan';
+import type { Page } from '@/modules/scan';
 import { evidenceOf, isCalledACareer, TELLING, type Evidence } from './evidenceOf';
 import { judgePage, type Kind } from './judgePage';
 import { survey, type Survey } from './survey';
@@ -56,7 +56,7 @@ function kindAmong(sheets: readonly Sheet[], index: number): Kind {
 }
 
 /** Sorts the pages of one PDF, or pictures that were chosen together, into papers. The most useful comes first. */
-export function sortPages(pages: readonly Page[], _context?: StatementContext): Paper[] {
+export function sortPages(pages: readonly Page[]): Paper[] {
   const sheets = pages.map((page): Sheet => {
     const found = survey(page);
     const evidence = evidenceOf(found);

@@ -38,6 +38,7 @@ const TITLE = { length: 70, lead: 24 };
 /** On a page without a table. */
 const HEAD_LINES = 16;
 const MIN_REFRAIN_SHARE = 0.25;
+const DENIAL = /\b(?:ohne|keine?|nicht|sans|hors|pas|without|not)\b/i;
 const FULL_STOP = /[a-zß-ÿ\d]{3}\)?\.$/;
 
 const phraseOf = (text: string): Phrase => ({ text, letters: lettersOf(text) });
@@ -50,7 +51,10 @@ const phrasesOn = (lines: readonly Line[]): Phrase[] =>
 
 const isAddress = ({ fields }: Line): boolean => /[a-z] (?:[A-Z]-)?\d{4,5} [A-Z][a-zß-ÿ]+$/.test(textOf(fields));
 
-const endsSentence = ({ fields }: Line): boolean => FULL_STOP.test(last(last(fields)!.words)!.text);
+const goesOn = (line: Line | undefined): boolean => /^[a-zß-ÿ]{3,} /.test(textOf(line?.fields ?? []));
+
+const isInSentence = (line: Line, next: Line | undefined): boolean =>
+  FULL_STOP.test(last(last(line.fields)!.words)!.text) || goesOn(line) || goesOn(next);
 
 /** Headings that name nothing of a career are still words side by side above the figures. */
 function headingLinesOf({ headingLines }: TableOutline, above: readonly Line[]): readonly Line[] {
@@ -75,9 +79,9 @@ export function survey(page: Page): Survey {
   return {
     page,
     table,
-    titles: phrasesOn([...head, ...below.filter(isAddress)].filter(line => !endsSentence(line))).filter(
-      ({ letters }) => letters.length <= TITLE.length,
-    ),
+    titles: phrasesOn(
+      [...head, ...below.filter(isAddress)].filter(line => !isInSentence(line, lines[lines.indexOf(line) + 1])),
+    ).filter(({ text, letters }) => letters.length <= TITLE.length && !DENIAL.test(text)),
     headings: phrasesOn(headingLines),
     refrains: table ? refrainsOf(table) : [],
     prose: phrasesOn([...above, ...below].filter(line => !headingLines.includes(line))),

@@ -1,6 +1,8 @@
-import { maxBy, minBy } from 'es-toolkit';
+import { partition, sortBy, sum } from 'es-toolkit';
+import { parameters } from '@/modules/parameters';
 import { LIMITS } from '@/modules/profile';
-import { roughlyAnyOf, type Page } from '@/modules/scan';
+import { anyOf, roughlyAnyOf, type Page } from '@/modules/scan';
+import { roundHalfUp } from '@/utils/money';
 import { isWithin } from '@/utils/numbers';
 import { passagesOn, type Passage } from './passages';
 
@@ -25,6 +27,7 @@ const NO_PENSION = roughlyAnyOf('kaufkraft abschlag witwe hinterblieben');
 const NO_FURTHER = /(?:ohne|keine|nicht)weiter/g;
 const POINTS = roughlyAnyOf('entgeltpunkt rentenpunkt punkte');
 const ALL_POINTS = roughlyAnyOf('summe gesamt bisher bislang personlich erworben erreicht');
+const EAST = anyOf('punkten?ost');
 const POINT_VALUE = roughlyAnyOf('rentenwert entgeltpunkt rentenpunkt');
 
 /** In euros. A point was worth 22 in the east in 2002. */
@@ -33,28 +36,33 @@ const POSSIBLE = { pointValue: { min: 20, max: 80 }, amount: { min: 1, max: 6000
 const isRuledOut = (letters: string): boolean =>
   PROJECTED.test(letters.replace(NO_FURTHER, '')) || NO_PENSION.test(letters);
 
-function acquiredAmount(amounts: readonly Passage[]): Passage | undefined {
-  const candidates = amounts.filter(({ value, sentence }) => isWithin(value, POSSIBLE.amount) && !isRuledOut(sentence));
-  const unmistakable = candidates.filter(({ context }) => ACQUIRED.test(context) && !isRuledOut(context));
-  // Should another pension have slipped through, it is the larger.
-  return minBy(
-    unmistakable.length > 0 ? unmistakable : candidates.filter(({ sentence }) => ACQUIRED.test(sentence)),
-    ({ value }) => value,
+/** The smallest of the likeliest amounts, since another pension that has slipped through is larger. */
+function acquiredAmount(amounts: readonly Passage[]): number | null {
+  const pensions = sortBy(
+    amounts.filter(({ value }) => isWithin(value, POSSIBLE.amount)),
+    ['value'],
   );
+  const open = pensions.filter(({ sentence }) => !isRuledOut(sentence));
+  const isLeftOver =
+    pensions.length > 2 && open.length === 1 && open[0] === pensions[0] && !isRuledOut(open[0].context);
+  const found =
+    open.find(({ context }) => ACQUIRED.test(context) && !isRuledOut(context)) ??
+    open.find(({ sentence }) => ACQUIRED.test(sentence) || isLeftOver);
+  return found?.value ?? null;
 }
 
-/** Points may also be listed by kind or by year, and then the sum is the largest. */
-function totalPoints(all: readonly Passage[]): Passage | undefined {
-  const earned = all.filter(
-    ({ value, sentence }) => isWithin(value, LIMITS.points) && value !== 1 && !PROJECTED.test(sentence),
+/** Points may also be listed by kind or by year, and then the sum is the largest. Older letters set the east's apart. */
+function totalPoints(all: readonly Passage[]): number | null {
+  const earned = all.filter(({ value, sentence }) => value !== 1 && !PROJECTED.test(sentence));
+  if (!earned.some(({ context }) => POINTS.test(context))) return null;
+  const totals = partition(earned, ({ sentence }) => EAST.test(sentence)).map(alike =>
+    Math.max(
+      0,
+      ...alike.filter(({ sentence }) => alike.length === 1 || ALL_POINTS.test(sentence)).map(({ value }) => value),
+    ),
   );
-  if (!earned.some(({ context }) => POINTS.test(context))) return undefined;
-  return earned.length === 1
-    ? earned[0]
-    : maxBy(
-        earned.filter(({ sentence }) => ALL_POINTS.test(sentence)),
-        ({ value }) => value,
-      );
+  const points = roundHalfUp(sum(totals), parameters.germany.pointDecimals.value);
+  return points > 0 && isWithin(points, LIMITS.points) ? points : null;
 }
 
 export function findFigures(pages: readonly Page[]): LetterFigures {
@@ -64,8 +72,8 @@ export function findFigures(pages: readonly Page[]): LetterFigures {
     ({ value, context }) => isWithin(value, POSSIBLE.pointValue) && POINT_VALUE.test(context),
   );
   return {
-    points: totalPoints(passages.filter(({ unit }) => unit === 'points'))?.value ?? null,
-    amount: acquiredAmount(amounts.filter(({ value }) => value !== pointValue?.value))?.value ?? null,
+    points: totalPoints(passages.filter(({ unit }) => unit === 'points')),
+    amount: acquiredAmount(amounts.filter(({ value }) => value !== pointValue?.value)),
     pointValue: pointValue?.value ?? null,
   };
 }

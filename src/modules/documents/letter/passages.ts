@@ -15,7 +15,7 @@ export interface Passage {
 
 /** Points have four decimals, and euros have cents or their sign. A recogniser may put a space beside the mark. */
 const FIGURE =
-  /(^|[^\d.,])(?:(\d{1,3} ?[.,] ?\d{4})|((?:\d{1,3}(?:[., ] ?\d{3})+|\d{1,7})(?: ?[.,] ?\d\d|(?= ?(?:€|EUR|Euro)))))(?![.,]?\d| ?%)(?: ?(?:€|EUR|Euro))?/g;
+  /(^|[^\d.,])(?:(\d{1,3} ?[.,] ?\d{4})|((?:\d{1,3}(?:[., ] ?\d{3})+|\d{1,7})(?: ?, ?\d\d|(?:\.\d\d)?(?= ?(?:€|EUR|Euro)))))(?![.,]?\d| ?%)(?: ?(?:€|EUR|Euro))?/g;
 /** A full stop, but not that of a day or an abbreviation. */
 const SENTENCE_END = /(?:[a-zß-ÿ]{4}|\d{4}|\b(?:ein|aus|an|ab|zu|ist|hat))[.!?](?:\s|$)/;
 const PARAGRAPH = '\n\n';

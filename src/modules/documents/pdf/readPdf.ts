@@ -1,6 +1,6 @@
 import { delay } from 'es-toolkit';
 import type { PDFDocumentProxy } from 'unpdf/pdfjs';
-import { readPage, type Page } from '@/modules/scan';
+import { type Page } from '@/modules/scan';
 import { loadPdfJs, type PdfJs } from './loadPdfJs';
 import { readTextLayer } from './readTextLayer';
 
@@ -47,8 +47,8 @@ async function readPages(
     onPage?.(number, pdf.numPages);
     // pdf.js works in promises alone, which would hold back the progress and a tap on Cancel.
     await delay(0);
-    const text = await readTextLayer(await pdf.getPage(number), pdfJs, hasPictures);
-    const page = text && readPage(text);
+    const page = await readTextLayer(await pdf.getPage(number), pdfJs, hasPictures);
+
     pages.push(page && { ...page, numbering: page.numbering ?? { number, count: null } });
   }
   return pages.length > 0 ? { pages } : { refusal: 'damaged' };
