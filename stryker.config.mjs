@@ -4,6 +4,8 @@ export default {
   testRunner: 'jest',
   jest: { configFile: 'test/mutation/jest.config.js', enableFindRelatedTests: false },
   concurrency: 2,
+  // A timeout counts as caught, so a busy machine must not cause one.
+  timeoutMS: 40_000,
   thresholds: { high: 95, low: 90, break: 90 },
   reporters: ['progress', 'clear-text', 'html'],
   clearTextReporter: { reportTests: false, logTests: false },

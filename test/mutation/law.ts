@@ -13,6 +13,8 @@ import '../modules/household/contributions.test';
 import '../modules/household/tariffs.test';
 import '../modules/household/survivor.test';
 import '../modules/estimate/advice.test';
+import '../modules/estimate/emptyMonths.test';
+import '../modules/estimate/missingFacts.test';
 import '../modules/record/otherMonths.test';
 import '../modules/household/tax.test';
 import '../modules/household/timeline.test';

@@ -77,6 +77,21 @@ test('what a plan’s work abroad will earn joins the other pensions, in the ord
   expect(settledMonth).toBe(monthOf('2042-07'));
 });
 
+test('a spouse’s pension of 0 does not choose their insurer', () => {
+  const takeHomeWith = (...more) =>
+    lifeOf({
+      career: years(2000, 2026),
+      residence: 'DE',
+      spouse: { pensions: [{ country: 'LU', monthly: 2000 }, ...more] },
+    }).takeHome;
+  expect(takeHomeWith({ country: 'DE', monthly: 0 })).toEqual(takeHomeWith());
+});
+
+test.each(['LU', 'DE'])('the card keeps for %s what someone who lives there keeps', residence => {
+  const livingIn = country => lifeOf({ career: years(2000, 2026), german: { points: 10 }, residence: country });
+  expect(compareResidences(livingIn('FR'))[residence].month.lines.net).toBe(livingIn(residence).takeHome.net);
+});
+
 test('without any pension the settled net is 0', () => {
   expect(lifeOf({ residence: 'LU' }).takeHome).toEqual({ residence: 'LU', phases: [], net: 0 });
 });
@@ -89,9 +104,10 @@ describe('the snapshot', () => {
       stamp: '2027.2 2027-01',
       snapshot: {
         outcome: 'pension',
+        needsCorrection: false,
         luxembourg: { gross: 5274.36, start: monthOf('2035-06') },
         german: { gross: 442.21, start: monthOf('2037-07'), hasUnmetCondition: false },
-        net: { amount: 4506.87, from: monthOf('2037-07') },
+        net: { amount: 4506.87, from: monthOf('2037-07'), omitsPension: false },
       },
     });
   });

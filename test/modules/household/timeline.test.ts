@@ -15,17 +15,18 @@ describe('the phases', () => {
     timelineOf({ pensions, workEnd: workEnd && monthOf(workEnd) }, bounds, living('DE', rest));
 
   test.each`
-    who                                 | pensions                                                 | workEnd      | rest                                      | phases
-    ${'no pension'}                     | ${[]}                                                    | ${'2040-06'} | ${{ spouse: {} }}                         | ${[]}
-    ${'one that has begun'}             | ${pensionsOf({ LU: 4000 }, '2020-01')}                   | ${'2020-01'} | ${{}}                                     | ${['2027-01 LU']}
-    ${'work after its start'}           | ${luxembourg}                                            | ${'2042-06'} | ${{}}                                     | ${['2040-06 LU']}
-    ${'the end of joint tax'}           | ${luxembourg}                                            | ${'2040-06'} | ${{ spouse: {} }}                         | ${['2040-06 LU', '2053-01 LU']}
-    ${'a couple that never had it'}     | ${luxembourg}                                            | ${'2040-06'} | ${{ spouse: {}, jointBefore2028: false }} | ${['2040-06 LU']}
-    ${'a German pension while working'} | ${early}                                                 | ${'2040-06'} | ${{}}                                     | ${['2038-07 LU working', '2040-06 DE']}
-    ${'the same with a gap after work'} | ${early}                                                 | ${'2039-01'} | ${{}}                                     | ${['2038-07 LU working', '2039-01 DE', '2040-06 DE']}
-    ${'the same without any work'}      | ${early}                                                 | ${null}      | ${{}}                                     | ${['2038-07 DE', '2040-06 DE']}
-    ${'work that opens no pension'}     | ${[early[0], ...pensionsOf({ FR: 90 }, '2041-01')]}      | ${'2040-06'} | ${{}}                                     | ${['2038-07 DE', '2041-01 DE']}
-    ${'a pension from 100'}             | ${[...luxembourg, ...pensionsOf({ FR: 90 }, '2075-06')]} | ${null}      | ${{}}                                     | ${['2040-06 LU']}
+    who                                 | pensions                                                               | workEnd      | rest                                      | phases
+    ${'no pension'}                     | ${[]}                                                                  | ${'2040-06'} | ${{ spouse: {} }}                         | ${[]}
+    ${'one that has begun'}             | ${pensionsOf({ LU: 4000 }, '2020-01')}                                 | ${'2020-01'} | ${{}}                                     | ${['2027-01 LU']}
+    ${'work after its start'}           | ${luxembourg}                                                          | ${'2042-06'} | ${{}}                                     | ${['2040-06 LU']}
+    ${'the end of joint tax'}           | ${luxembourg}                                                          | ${'2040-06'} | ${{ spouse: {} }}                         | ${['2040-06 LU', '2053-01 LU']}
+    ${'a couple that never had it'}     | ${luxembourg}                                                          | ${'2040-06'} | ${{ spouse: {}, jointBefore2028: false }} | ${['2040-06 LU']}
+    ${'a German pension while working'} | ${early}                                                               | ${'2040-06'} | ${{}}                                     | ${['2038-07 LU working', '2040-06 DE']}
+    ${'the same with a gap after work'} | ${early}                                                               | ${'2039-01'} | ${{}}                                     | ${['2038-07 LU working', '2039-01 DE', '2040-06 DE']}
+    ${'the same without any work'}      | ${early}                                                               | ${null}      | ${{}}                                     | ${['2038-07 DE', '2040-06 DE']}
+    ${'work that opens no pension'}     | ${[early[0], ...pensionsOf({ FR: 90 }, '2041-01')]}                    | ${'2040-06'} | ${{}}                                     | ${['2038-07 DE', '2041-01 DE']}
+    ${'a change of insurer alone'}      | ${[...pensionsOf({ FR: 90 }, '2038-07'), ...pensionsOf({ LU: 1500 })]} | ${'2039-01'} | ${{}}                                     | ${['2038-07 LU working', '2039-01 FR', '2040-06 LU']}
+    ${'a pension from 100'}             | ${[...luxembourg, ...pensionsOf({ FR: 90 }, '2075-06')]}               | ${null}      | ${{}}                                     | ${['2040-06 LU']}
   `('with $who', ({ pensions, workEnd, rest, phases }) => {
     const textOf = ({ from, insurer, isWorking }) => `${toIsoMonth(from)} ${insurer}${isWorking ? ' working' : ''}`;
     expect(phasesOf(pensions, workEnd, rest).map(textOf)).toEqual(phases);

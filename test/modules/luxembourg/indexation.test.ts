@@ -76,6 +76,17 @@ describe('the chart', () => {
     );
   });
 
+  test('counts voluntary months as the pension does', () => {
+    const plan = { periods: [period('voluntary', '2027-01', '2027-12')] };
+    const { projection } = lifeOf({
+      career: years(2000, 2026),
+      lastWorkMonth: '2026-12',
+      assumptions: { inflationPct: 0 },
+      plan,
+    });
+    expect(chartOf(projection)[0].real).toBe(projection.real);
+  });
+
   test('a point has the index and the prices of its own January', () => {
     const life = {
       born: '1965-06-15',

@@ -15,17 +15,18 @@ const startOf = pension => pension && toIsoMonth(pension.start);
 
 describe('CSS art. 183, 184: the earliest start', () => {
   test.each`
-    who                                    | born            | first   | rest                           | start        | route
-    ${'480 worked months before 57'}       | ${'1972-01-10'} | ${1988} | ${{}}                          | ${'2029-01'} | ${'earlyCompulsory'}
-    ${'480 with months abroad'}            | ${'1972-01-10'} | ${2000} | ${{ foreignMonths: 120 }}      | ${'2030-01'} | ${'earlyCompulsory'}
-    ${'480 of any kind long before 60'}    | ${'1972-01-10'} | ${1995} | ${{ complementaryMonths: 96 }} | ${'2032-01'} | ${'earlyAnyPeriods'}
-    ${'480 of any kind in 2027: 2 more'}   | ${'1967-01-10'} | ${1993} | ${{ complementaryMonths: 60 }} | ${'2028-03'} | ${'earlyAnyPeriods'}
-    ${'480 of any kind in 2028: 4 more'}   | ${'1967-01-10'} | ${1993} | ${{ complementaryMonths: 59 }} | ${'2028-06'} | ${'earlyAnyPeriods'}
-    ${'480 of any kind in 2034: 8 more'}   | ${'1974-01-10'} | ${2000} | ${{ complementaryMonths: 60 }} | ${'2035-09'} | ${'earlyAnyPeriods'}
-    ${'a route that has long been open'}   | ${'1965-01-10'} | ${1983} | ${{}}                          | ${'2027-01'} | ${'earlyCompulsory'}
-    ${'too few months for an early start'} | ${'1974-01-10'} | ${2010} | ${{}}                          | ${'2039-01'} | ${'standard'}
-    ${'a plan to stop sooner'}             | ${'1972-01-10'} | ${1992} | ${{ plan: { stopAge: 684 } }}  | ${'2032-01'} | ${'earlyCompulsory'}
-    ${'120 months only at 67'}             | ${'1962-01-10'} | ${2019} | ${{ plan: { stopAge: 816 } }}  | ${'2029-01'} | ${'standard'}
+    who                                       | born            | first   | rest                                               | start        | route
+    ${'480 worked months before 57'}          | ${'1972-01-10'} | ${1988} | ${{}}                                              | ${'2029-01'} | ${'earlyCompulsory'}
+    ${'480 with months abroad'}               | ${'1972-01-10'} | ${2000} | ${{ foreignMonths: 120 }}                          | ${'2030-01'} | ${'earlyCompulsory'}
+    ${'480 of any kind long before 60'}       | ${'1972-01-10'} | ${1995} | ${{ complementaryMonths: 96 }}                     | ${'2032-01'} | ${'earlyAnyPeriods'}
+    ${'480 of any kind in 2027: 2 more'}      | ${'1967-01-10'} | ${1993} | ${{ complementaryMonths: 60 }}                     | ${'2028-03'} | ${'earlyAnyPeriods'}
+    ${'480 of any kind in 2028: 4 more'}      | ${'1967-01-10'} | ${1993} | ${{ complementaryMonths: 59 }}                     | ${'2028-06'} | ${'earlyAnyPeriods'}
+    ${'480 of any kind in 2034: 8 more'}      | ${'1974-01-10'} | ${2000} | ${{ complementaryMonths: 60 }}                     | ${'2035-09'} | ${'earlyAnyPeriods'}
+    ${'480 from the totals alone: none more'} | ${'1967-01-10'} | ${2026} | ${{ foreignMonths: 400, complementaryMonths: 80 }} | ${'2027-01'} | ${'earlyAnyPeriods'}
+    ${'a route that has long been open'}      | ${'1965-01-10'} | ${1983} | ${{}}                                              | ${'2027-01'} | ${'earlyCompulsory'}
+    ${'too few months for an early start'}    | ${'1974-01-10'} | ${2010} | ${{}}                                              | ${'2039-01'} | ${'standard'}
+    ${'a plan to stop sooner'}                | ${'1972-01-10'} | ${1992} | ${{ plan: { stopAge: 684 } }}                      | ${'2032-01'} | ${'earlyCompulsory'}
+    ${'120 months only at 67'}                | ${'1962-01-10'} | ${2019} | ${{ plan: { stopAge: 816 } }}                      | ${'2029-01'} | ${'standard'}
   `('$who', ({ born, first, rest, start, route }) => {
     const earliest = earliestPension(lifeOf({ born, career: years(first, 2026), ...rest }));
     expect([startOf(earliest), routeIn(earliest.start, openingsOf(earliest.record, law))]).toEqual([start, route]);
@@ -106,6 +107,10 @@ describe('CSS art. 183, 213 and Regulation 883/2004 art. 57: the minimum period 
 
   test('12 months here and 108 abroad open a pension', () => {
     expect(startOf(leaving(years(2026, 2026), { foreignMonths: 108 }).projection)).toBe('2040-06');
+  });
+
+  test('11 here open none, however long the time abroad', () => {
+    expect(leaving([[2026, 11, 50_000]], { periods: [period('abroad', '2000-01')] }).projection).toBeNull();
   });
 
   // 50,000 are 5,207.50 at index 100 in 2025, and 5,091 in 2026.
