@@ -1,4 +1,4 @@
-// Usage: npx tsx dev/statements/printMeasures.ts [CASE.json ...]
+// Usage: npm run -s measure:statements [-- CASE.json ...]
 import { range } from 'es-toolkit';
 import { readFileSync } from 'node:fs';
 import { inventStatement, type StatementCase } from './inventStatement';

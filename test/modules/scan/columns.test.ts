@@ -131,3 +131,8 @@ test('reads long tables side by side', () => {
   const line = index => `${2000 + index}   12   3${index}.000,00     ${2005 + index}   12   3${index + 5}.000,00`;
   expect(read([0, 1, 2, 3, 4].map(line).join('\n'))).toHaveLength(10);
 });
+
+test("takes a year in one employer's name for no second table", () => {
+  const line = (employer, index) => `201${index}   12   ${employer}   4${index}.000,00`;
+  expect(read(['Exemple', 'AB 2000', 'Exemple', 'Exemple'].map(line).join('\n'))[0]).toBe('2010 12 40000');
+});

@@ -22,6 +22,11 @@ describe('francs', () => {
       2000       12    1.210.197
       2001       12    1.250.537
       2002       12                 32.000,00`,
+    'one of two columns of amounts': `
+      Jahr   Monate   Betrag LUF       Betrag
+      2000       12    1.210.197
+      2001       12    1.250.537
+      2002       12                 32.000,00`,
     'the title of a section': `
       Year   Months    Earnings
       In Luxembourg francs

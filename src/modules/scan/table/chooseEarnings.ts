@@ -32,6 +32,7 @@ interface Scores {
 /** What each sign adds to a column's score. Contents that all look like earnings score 1. */
 const WEIGHT = {
   named: 0.7,
+  amount: 0.4,
 
   insured: 0.2,
   punctuated: 0.3,
@@ -78,7 +79,8 @@ function labelScore({ letters }: Series): number {
   if (mentions(letters, 'derived')) return WEIGHT.derived;
   if (mentions(letters, 'earnings')) return WEIGHT.named + (mentions(letters, 'insured') ? WEIGHT.insured : 0);
   const isOther = (['other', 'months', 'days', 'hours', 'duration'] as const).some(topic => mentions(letters, topic));
-  return isOther ? WEIGHT.otherHeading : 0;
+  if (isOther) return WEIGHT.otherHeading;
+  return mentions(letters, 'amount') ? WEIGHT.amount : 0;
 }
 
 function isDerivedFrom(series: Series, source: Series): boolean {
@@ -109,7 +111,9 @@ export function chooseEarnings(all: readonly Series[]): EarningsColumns {
   if (!best) return { earnings: [], rivals: [] };
   const eligible = scores.map(({ series }) => series).filter(series => labelScore(series) >= 0);
   const isInFrancs = (series: Series): boolean => series.currency === 'francs';
-  const euros = eligible.find(series => series.currency === 'euros' || (series === best.series && !isInFrancs(series)));
+  const euros = eligible.find(
+    series => !isInFrancs(series) && (series === best.series || series.currency === 'euros' || labelScore(series) > 0),
+  );
   const pair = [euros, eligible.find(isInFrancs)].filter(isNotNil);
   const earnings = pair.includes(best.series) ? pair : [best.series];
   const rivals = scores.filter(other => !earnings.includes(other.series) && best.meaning - other.meaning < MIN_LEAD);

@@ -4,7 +4,7 @@ import { bestAbove } from '../bestAbove';
 import { shareOfFullYears } from '../figures';
 import { centreOf, isFreeNumeric, spansBetween, within, type Field, type Line, type Span } from '../layout/geometry';
 import { areAlike, findColumns, type Column } from './findColumns';
-import { advances, isSparse, yearColumnsOf, type YearColumn } from './yearColumns';
+import { advances, isAmidText, isSparse, yearColumnsOf, type YearColumn } from './yearColumns';
 
 /** A column of years with the columns that belong to it, before it is known what those hold. */
 export interface Grid extends Span {
@@ -108,7 +108,9 @@ export function findGrids(lines: readonly Line[]): Grid[] {
   const main = maxBy([...printed, ...candidatesOf('date')], ({ years }) => years.strength)?.whole;
   if (!main) return [];
 
-  const isCareer = (years: YearColumn, { body }: Grid): boolean => advances(years) && !isSparse(years, body.length);
+  const mainLines = main.body.map(({ line }) => line);
+  const isCareer = (years: YearColumn, { body }: Grid): boolean =>
+    advances(years) && !isAmidText(years, mainLines) && !isSparse(years, body.length);
   const abreast = printed.filter(
     ({ years, whole }) =>
       whole === main || (reachesDownTo(whole, main) && reachesDownTo(main, whole) && isCareer(years, whole)),

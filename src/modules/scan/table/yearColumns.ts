@@ -50,6 +50,12 @@ export function yearColumnsOf(columns: readonly Column[], lines: readonly Line[]
   });
 }
 
+/** Whether its years are a few numbers among the text on these lines, as in the names of employers. */
+export function isAmidText({ column, years }: YearColumn, lines: readonly Line[]): boolean {
+  const filled = lines.filter(({ fields }) => fields.some(field => overlapOf(field, column) > 0));
+  return years.size < MIN_YEAR_SHARE * filled.length;
+}
+
 /** Whether its years are a few strays on these lines, as when one in the letter's head stands above one in its foot. */
 export const isSparse = ({ years }: YearColumn, lineCount: number): boolean => years.size < MIN_YEAR_SHARE * lineCount;
 
