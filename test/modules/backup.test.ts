@@ -110,6 +110,11 @@ describe('a file is refused', () => {
       saved => saved.replace('"career":[', `$&${'0,'.repeat(1e6)}`),
       { refused: 'tooLarge' },
     ],
+    [
+      'an entry without its profile',
+      changed(json => ({ profiles: [{ ...json.profiles[0], profile: undefined }] })),
+      invalid('profiles.0.profile'),
+    ],
     ['no profile', changed(() => ({ profiles: [] })), invalid('profiles')],
     ['one profile twice', changed(json => ({ profiles: [...json.profiles, ...json.profiles] })), invalid('profiles')],
     [

@@ -1,6 +1,6 @@
 import { uniqBy } from 'es-toolkit';
 import * as z from 'zod/mini';
-import { profileSchema } from '@/modules/profile';
+import { profileJson } from '@/modules/storage';
 import { ROUNDINGS } from '@/utils/format';
 import { LANGUAGES } from '@/utils/language';
 
@@ -19,7 +19,7 @@ const instant = z.codec(
   { decode: text => new Date(text).toISOString(), encode: text => text },
 );
 
-const entry = z.strictObject({ id: z.guid(), updatedAt: instant, profile: profileSchema });
+const entry = z.strictObject({ id: z.guid(), updatedAt: instant, profile: profileJson });
 
 export const backupSchema = z.strictObject({
   app: z.literal(APP_MARK),

@@ -1,8 +1,9 @@
 import { attempt } from 'es-toolkit';
 import * as z from 'zod/mini';
-import { profileSchema, type Profile } from '@/modules/profile';
+import type { Profile } from '@/modules/profile';
 import type { IsoDate } from '@/utils/calendar';
 import type { Sql } from './database';
+import { profileJson } from './profileJson';
 import { StorageError } from './StorageError';
 
 /** Figures that the store keeps as it is handed them, with a stamp by which their maker knows when they are stale. */
@@ -60,7 +61,7 @@ export function readRows(sql: Sql, ids?: readonly string[]): LoadedProfiles {
   );
   const loaded: LoadedProfiles = { profiles: [], damaged: [] };
   for (const { id, label, updatedAt, document } of rows) {
-    const [, profile] = attempt(() => z.decode(profileSchema, JSON.parse(document)));
+    const [, profile] = attempt(() => z.decode(profileJson, JSON.parse(document)));
     if (profile) loaded.profiles.push({ id, updatedAt, profile });
     else loaded.damaged.push(label);
   }
@@ -77,7 +78,7 @@ export function readRow(sql: Sql, id: string): Profile {
 export function writeRow(sql: Sql, entry: ProfileToStore & Partial<Stamped<unknown>>): string {
   const { profile, updatedAt, stamp = null, snapshot = null } = entry;
   const id = entry.id ?? sql<{ id: string }>(NEW_ID)[0].id;
-  const document = JSON.stringify(z.encode(profileSchema, profile));
+  const document = JSON.stringify(z.encode(profileJson, profile));
   sql(
     `INSERT INTO profiles (id, label, birth_date, created_at, updated_at, snapshot_stamp, snapshot, document)
      VALUES (?, ?, ?, ?, ?, ?, ?, ?)
