@@ -1,10 +1,12 @@
 import type { Plugin } from 'vite';
 import { VitePWA } from 'vite-plugin-pwa';
 import app from '../app.json' with { type: 'json' };
-import { lightColors } from '../src/utils/theme.ts';
 
 /** The recogniser's core has about 4 MB. */
 const LARGEST_FILE_BYTES = 8_000_000;
+
+/** The light page of src/utils/theme.ts. */
+const PAGE_COLOR = '#faf7f1';
 
 const icon = (name: string, pixels: number, purpose: string) => ({
   src: `${name}.png`,
@@ -32,8 +34,8 @@ export function installableApp(): Plugin[] {
       name: app.displayName,
       short_name: app.displayName,
       display: 'standalone',
-      background_color: lightColors.page,
-      theme_color: lightColors.page,
+      background_color: PAGE_COLOR,
+      theme_color: PAGE_COLOR,
       icons: [icon('icon-192', 192, 'any'), icon('icon-512', 512, 'any'), icon('icon-maskable', 512, 'maskable')],
     },
   });
