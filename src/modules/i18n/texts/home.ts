@@ -3,12 +3,12 @@ import type { Translation } from '../translation';
 export const en = {
   empty: {
     title: 'No estimate yet',
-    text: 'Have your career statement at hand. Scan it or type it in, and see your pension in about two minutes.',
+    text: 'Scan your career statement, type it in or start without it. You see your pension in about two minutes.',
   },
   create: 'Create profile',
   born: 'Born {{year}}',
   figure: 'Luxembourg pension from {{month}}, gross a month in today’s euros',
-  net: 'What you keep from {{month}}, net a month in today’s euros',
+  net: 'What you keep of all your pensions from {{month}}, net a month in today’s euros',
   luxembourg: 'Luxembourg pension: {{amount}} gross from {{month}}',
   german: 'German pension: {{amount}} gross from {{month}}',
   germanUnmet: 'The insured years entered are too few for this German start.',
@@ -42,12 +42,12 @@ export const en = {
 export const de: Translation<typeof en> = {
   empty: {
     title: 'Noch keine Schätzung',
-    text: 'Halten Sie Ihren Laufbahnauszug bereit. Scannen Sie ihn oder tippen Sie ihn ab, und Sie sehen Ihre Rente in etwa zwei Minuten.',
+    text: 'Scannen Sie Ihren Laufbahnauszug, tippen Sie ihn ab oder beginnen Sie ohne ihn. In etwa zwei Minuten sehen Sie Ihre Rente.',
   },
   create: 'Profil anlegen',
   born: 'Jahrgang {{year}}',
   figure: 'Luxemburger Rente ab {{month}}, brutto im Monat in heutigen Euro',
-  net: 'Was Ihnen ab {{month}} bleibt, netto im Monat in heutigen Euro',
+  net: 'Was Ihnen ab {{month}} von allen Ihren Renten bleibt, netto im Monat in heutigen Euro',
   luxembourg: 'Luxemburger Rente: {{amount}} brutto ab {{month}}',
   german: 'Deutsche Rente: {{amount}} brutto ab {{month}}',
   germanUnmet: 'Für diesen deutschen Rentenbeginn reichen die erfassten Versicherungsjahre nicht.',
@@ -82,12 +82,12 @@ export const de: Translation<typeof en> = {
 export const fr: Translation<typeof en> = {
   empty: {
     title: 'Pas encore d’estimation',
-    text: 'Munissez-vous de votre relevé de carrière. Scannez-le ou saisissez-le, et découvrez votre pension en deux minutes environ.',
+    text: 'Scannez votre relevé de carrière, saisissez-le ou commencez sans lui. Vous découvrez votre pension en deux minutes environ.',
   },
   create: 'Créer un profil',
   born: 'Naissance en {{year}}',
   figure: 'Pension luxembourgeoise dès {{month}}, brut par mois en euros d’aujourd’hui',
-  net: 'Ce qu’il vous reste dès {{month}}, net par mois en euros d’aujourd’hui',
+  net: 'Ce qu’il vous reste de toutes vos pensions dès {{month}}, net par mois en euros d’aujourd’hui',
   luxembourg: 'Pension luxembourgeoise : {{amount}} brut dès {{month}}',
   german: 'Pension allemande : {{amount}} brut dès {{month}}',
   germanUnmet: 'Les années d’assurance saisies ne suffisent pas pour ce début de pension allemande.',
