@@ -64,7 +64,6 @@ export function cachedProfiles(cache: QueryClient, services: Services): CachedPr
 
   async function startOver(): Promise<void> {
     renewed.clear();
-    cache.removeQueries({ queryKey: storeKey });
     await cache.resetQueries({ queryKey: allKey });
   }
 
@@ -125,6 +124,7 @@ export function cachedProfiles(cache: QueryClient, services: Services): CachedPr
 
     async replaceDatabase(restored) {
       await replaceDatabase(await database(), restored);
+      cache.removeQueries({ queryKey: storeKey });
       keepStorage();
       await startOver();
     },
@@ -138,6 +138,7 @@ export function cachedProfiles(cache: QueryClient, services: Services): CachedPr
 
     async erase() {
       await (await database()).erase();
+      cache.removeQueries({ queryKey: storeKey });
       await startOver();
     },
   };

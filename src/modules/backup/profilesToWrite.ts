@@ -20,10 +20,11 @@ export function profilesToWrite(
   const presentLabels = onDevice.map(({ profile }) => profile.label);
   const taken = [...presentLabels, ...matches.map(({ incoming }) => incoming.profile.label)];
 
-  function added({ profile, ...rest }: ProfileToStore): ProfileToStore {
-    const label = presentLabels.includes(profile.label) ? freeName(profile.label, taken) : profile.label;
+  function added(entry: ProfileToStore): ProfileToStore {
+    if (!presentLabels.includes(entry.profile.label)) return entry;
+    const label = freeName(entry.profile.label, taken);
     taken.push(label);
-    return { ...rest, profile: { ...profile, label } };
+    return { ...entry, profile: { ...entry.profile, label } };
   }
 
   return matches.flatMap(match => {
