@@ -17,9 +17,13 @@ export interface GermanPension {
   readonly chosen: GermanStart;
 }
 
+const entryOf = ({ germanInsured, german }: Facts): Facts['german'] => (germanInsured ? german : null);
+
 /** No plan can move a pension that is being paid. */
-export function germanStartAgeOf({ birthDate, german }: Facts, plan: Plan, law: ParameterSet, today: IsoDate): Age {
-  const paidAge = german?.paidSince && german.paidSince - firstMonthOfPayment(birthDate, ageOf(0));
+export function germanStartAgeOf(facts: Facts, plan: Plan, law: ParameterSet, today: IsoDate): Age {
+  const { birthDate } = facts;
+  const paidSince = entryOf(facts)?.paidSince;
+  const paidAge = paidSince && paidSince - firstMonthOfPayment(birthDate, ageOf(0));
   // A corrected birth date can leave the chosen age outside its range.
   const { min, max } = germanStartAges(law, birthDate, today);
   return ageOf(0, clamp(paidAge ?? plan.germanStartAge ?? standardAgeOf(law, birthDate), min, max));
@@ -28,7 +32,7 @@ export function germanStartAgeOf({ birthDate, german }: Facts, plan: Plan, law: 
 /** Null without points, from the letter or from the plan's work in Germany. */
 export function germanPensionOf(facts: Facts, plan: Plan, law: ParameterSet, today: IsoDate): GermanPension | null {
   const { birthDate } = facts;
-  const entry = facts.germanInsured ? facts.german : null;
+  const entry = entryOf(facts);
   const points = roundHalfUp((entry?.points ?? 0) + (plan.furtherPoints ?? 0), POINT_DECIMALS);
   if (points === 0) return null;
   const claim = { birthDate, points, has45Years: entry?.has45Years ?? false };
