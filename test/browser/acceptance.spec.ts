@@ -80,7 +80,7 @@ test('Acceptance check 6, Camera denied', async ({ app, context }) => {
 
 test('Acceptance check 7, German early start', async ({ app }) => {
   await app.openResults(withPlan(withFacts(crossBorder, { german: null, residence: 'LU' }), { germanStartAge: null }));
-  await app.row('German pension').click();
+  await app.row('Add your German pension').click();
   await app.fill({ 'Earnings points': 30 });
   await expect(app.headline).toHaveText(/at 67, from October 2041.*€1,276.*life0%/);
   await app.view.getByRole('slider').fill('24');

@@ -44,7 +44,7 @@ test('the whole flow works by keyboard', async ({ app, page, browser }) => {
   await press('Continue');
   await tabTo('slider', 'Inflation', 'ArrowRight');
   await press('Continue');
-  await type('Earnings points', '30');
+  await type('Earnings points', '7');
   await tabTo('slider', 'Start age', 'Home');
   await press('Show results');
   await expect(app.row('Assumptions')).toContainText('Inflation set to 2.1%');

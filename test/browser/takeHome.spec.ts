@@ -19,7 +19,7 @@ test('someone in Trier sees their net, single and married, and why so little is 
   await app.press('Show the net');
   await expect(app.headline).toHaveText(/From July 2037, living in Germany, single€4,318/);
   await expect(app.text('Of €442 German pension, you keep €37')).toBeVisible();
-  await expect(app.text('Germany insures you and charges its rates on both')).toBeVisible();
+  await expect(app.text('Germany insures you from July 2037 and charges its rates on both')).toBeVisible();
 
   await app.row('Where you live').click();
   await app.choose('married', 'Yes');
