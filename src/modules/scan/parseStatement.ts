@@ -44,13 +44,18 @@ function doubtUnknownPaper(rows: readonly YearRow[], excerpts: readonly DatedExc
 
 function assemble(pages: readonly Page[], context: StatementContext): Statement {
   const career = careerYearRange(context.birthYear, context.today);
-  const hasFrancs = pages.some(namesFrancs);
+  const hasFrancs = pages.some(page => namesFrancs(page));
   const tables = withOverflow(findTables(pages), pages).map(table => readTable(table, hasFrancs));
   const dated = orderExcerpts(tables.filter(isNotNil), career);
 
-  const whole = tallyOf(yearRowsOf(dated));
+  const draft = yearRowsOf(dated);
+  const whole = tallyOf(draft);
   const excerpts = dated.map(excerpt => checkSubtotals(excerpt, whole));
-  const read = doubtBesideHoles(yearRowsOf(excerpts), [...emptyLines(excerpts), ...openEnds(pages, excerpts)]);
+  const isUnchanged = excerpts.every(({ entries }, index) => entries === dated[index].entries);
+  const read = doubtBesideHoles(isUnchanged ? draft : yearRowsOf(excerpts), [
+    ...emptyLines(excerpts),
+    ...openEnds(pages, excerpts),
+  ]);
   const total = findTotal(pages, excerpts, read);
   const plausible = checkPlausibility(checkTotal(read, total), career, context.today);
   const rows = doubtBesideHoles(plausible, guessedYears(excerpts));

@@ -136,3 +136,38 @@ test("takes a year in one employer's name for no second table", () => {
   const line = (employer, index) => `201${index}   12   ${employer}   4${index}.000,00`;
   expect(read(['Exemple', 'AB 2000', 'Exemple', 'Exemple'].map(line).join('\n'))[0]).toBe('2010 12 40000');
 });
+
+test('takes a running total beside voluntary months for no sum of the two', () => {
+  expect(
+    read(
+      'Jahr   Monate   Freiwillig   Gesamt   Einkommen\n2010        5            0        5   17.000,00\n2011        6            0       11   21.000,00',
+    )[1],
+  ).toBe('2011 6 21000');
+});
+
+test('knows unnamed earnings at a later index by their arithmetic', () => {
+  expect(
+    read('2000   12   40.000,00   28.470,50\n2005   12   40.000,00   32.012,00\n2015   12   48.000,00   46.510,20'),
+  ).toEqual(['2000 12 28470.5', '2005 12 32012', '2015 12 46510.2']);
+});
+
+test('keeps a currency with the amount after it, which is then no part of a sentence', () => {
+  expect(
+    read('2010   12   EUR 40.000,00   Exemple\n2011   12   EUR 41.000,00   Exemple'.replaceAll('EUR', 'Euro')),
+  ).toEqual(['2010 12 40000', '2011 12 41000']);
+});
+
+test.each([
+  ['Muster', 'Muster'],
+  ['      ', '      '],
+])('takes the last of three jobs for no subtotal, with employers %j and %j', (first, last) => {
+  expect(
+    read(`2010   ${first}   3   10.000,00\n2010   ${first}   3   10.000,00\n2010   ${last}   6   20.000,00`),
+  ).toEqual(['2010 12 40000']);
+});
+
+test('reads tables side by side that begin with their amounts', () => {
+  expect(
+    read('40.000,00   2010   12     42.000,00   2012   12\n41.000,00   2011   12     43.000,00   2013   12')[2],
+  ).toBe('2012 12 42000');
+});

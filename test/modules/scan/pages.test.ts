@@ -189,3 +189,8 @@ test('a page whose number was not read may be the missing one', () => {
 test('pairs the jobs of a year on two photos by their amounts, and prefers the sharper reading', () => {
   expect(read(lines(0).replace('2009', '2OO9'), lines(3), lines(0).replace('41.000', '4I.600'))).toEqual(CAREER);
 });
+
+test("keeps a year's second job where another photo repeats the year beside it", () => {
+  const yearOnce = lines(0).replace('2010        8', '            8');
+  expect(read(yearOnce, lines(3).replace('8   27', '    27'))).toEqual(CAREER);
+});

@@ -1,6 +1,6 @@
 import { last } from 'es-toolkit';
 import { bestAbove } from '../bestAbove';
-import { confirm, withDoubt, type SumLine } from '../entries/entry';
+import { confirm, withDoubt, type DatedEntry, type SumLine } from '../entries/entry';
 import { figuresOf } from '../figures';
 import type { DatedExcerpt } from '../years/orderExcerpts';
 import { distanceBetween, inEuros, tallyOf, type Tally } from './sums';
@@ -15,7 +15,7 @@ export interface CheckedExcerpt extends DatedExcerpt {
  * carry-overs, and sums that are nearer to the whole statement's, are left in the result.
  */
 export function checkSubtotals(excerpt: DatedExcerpt, whole: Tally): CheckedExcerpt {
-  const checked = new Map(excerpt.entries.map(entry => [entry, entry]));
+  const checked = new Map<DatedEntry, DatedEntry>();
   const wider: SumLine[] = [];
   let hasMismatch = false;
   let sectionStart = -Infinity;
@@ -40,5 +40,6 @@ export function checkSubtotals(excerpt: DatedExcerpt, whole: Tally): CheckedExce
       }
     }
   }
-  return { ...excerpt, entries: [...checked.values()], sums: wider, hasMismatch };
+  const entries = checked.size > 0 ? excerpt.entries.map(entry => checked.get(entry) ?? entry) : excerpt.entries;
+  return { ...excerpt, entries, sums: wider, hasMismatch };
 }

@@ -2,6 +2,7 @@ import { last, windowed } from 'es-toolkit';
 import { type Range } from '@/utils/numbers';
 import { withDoubt, type DatedEntry, type Entry } from '../entries/entry';
 import { FULL_YEAR, sumOf } from '../figures';
+import { remember } from '../remember';
 import type { Doubt } from '../statement';
 import { trustedYears, type Direction } from './trustedYears';
 
@@ -133,25 +134,46 @@ function placeLeading(
   return placeRun([...run].reverse(), [first], undefined, backwards).reverse();
 }
 
-/** Gives each line of a table its year. `earlier` holds the lines of the tables before it. */
-export function dateEntries(entries: readonly Entry[], earlier: readonly DatedEntry[], order: Order): DatedEntry[] {
-  const years = trustedYears(entries, order.direction, order.career.min, order.career.max);
-  const repeats = windowed(years, 2).filter(([above, below]) => above !== null && above === below).length;
-  const walk = { ...order, blanksContinue: repeats < entries.filter(({ yearBlank }) => yearBlank).length };
+const dateAfter = remember(
+  (
+    entries: readonly Entry[],
+    earlier: readonly DatedEntry[] | null,
+    direction: Direction,
+    min: number,
+    max: number,
+  ): DatedEntry[] => {
+    const years = trustedYears(entries, direction, min, max);
+    const repeats = windowed(years, 2).filter(([above, below]) => above !== null && above === below).length;
+    const walk = {
+      direction,
+      career: { min, max },
+      blanksContinue: repeats < entries.filter(({ yearBlank }) => yearBlank).length,
+    };
 
-  const dated: DatedEntry[] = [];
-  let run: Entry[] = [];
-  entries.forEach((entry, index) => {
-    const year = years[index];
-    if (year === null) {
-      run.push(entry);
-      return;
-    }
-    const next = inYear(entry, year);
-    if (dated.length === 0) dated.push(...placeLeading(run, earlier, next, walk));
-    else if (run.length > 0) dated.push(...placeRun(run, dated, next, walk));
-    dated.push(next);
-    run = [];
-  });
-  return [...dated, ...placeRun(run, dated, undefined, walk)];
+    const dated: DatedEntry[] = [];
+    let run: Entry[] = [];
+    entries.forEach((entry, index) => {
+      const year = years[index];
+      if (year === null) {
+        run.push(entry);
+        return;
+      }
+      const next = inYear(entry, year);
+      if (dated.length === 0) dated.push(...placeLeading(run, earlier ?? [], next, walk));
+      else if (run.length > 0) dated.push(...placeRun(run, dated, next, walk));
+      dated.push(next);
+      run = [];
+    });
+    return [...dated, ...placeRun(run, dated, undefined, walk)];
+  },
+);
+
+/** Gives each entry of an excerpt its year. Those of the excerpt before it matter only above the first trusted year. */
+export function dateEntries(
+  entries: readonly Entry[],
+  earlier: readonly DatedEntry[],
+  { direction, career }: Order,
+): DatedEntry[] {
+  const [firstYear] = trustedYears(entries, direction, career.min, career.max);
+  return dateAfter(entries, firstYear === null ? earlier : null, direction, career.min, career.max);
 }

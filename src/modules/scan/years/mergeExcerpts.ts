@@ -23,7 +23,7 @@ function reconcile(first: DatedEntry, second: DatedEntry): DatedEntry {
   }, better);
 }
 
-/** One year on two pages. A PDF wins. Otherwise lines  with the same amount are paired first, then the rest. */
+/** One year on two pages. A PDF wins. Otherwise lines with the same amount are paired first, then the rest. */
 function overlay(known: readonly DatedEntry[], added: readonly DatedEntry[]): DatedEntry[] {
   if (known[0].isExact !== added[0].isExact) return [...(known[0].isExact ? known : added)];
   const unpaired = new Set(added);
