@@ -10,6 +10,5 @@ export default {
   reporters: ['progress', 'clear-text', 'html'],
   clearTextReporter: { reportTests: false, logTests: false },
   tempDirName: 'build/mutation/sandboxes',
-  incrementalFile: 'build/mutation/incremental.json',
   htmlReporter: { fileName: 'build/mutation/index.html' },
 };

@@ -72,6 +72,11 @@ describe('CSS art. 184: the kinds that count, for someone born in January 1972 w
 });
 
 describe('the start of the projection', () => {
+  test('480 months reached by 2025 need no month after them', () => {
+    const life = { born: '1967-01-10', career: years(1991, 2025), lastWorkMonth: '2025-12', complementaryMonths: 60 };
+    expect(startOf(lifeOf({ ...life, plan: { stopAge: 684 } }).projection)).toBe('2027-01');
+  });
+
   test.each`
     who                                 | born            | career               | lastWorkMonth | stopAge | start
     ${'stops with 40 years'}            | ${'1970-06-15'} | ${years(1987, 2026)} | ${null}       | ${700}  | ${'2028-10'}
