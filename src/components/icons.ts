@@ -21,7 +21,6 @@ export { default as LockIcon } from 'lucide-react-native/icons/lock';
 export { default as MinusIcon } from 'lucide-react-native/icons/minus';
 export { default as PencilIcon } from 'lucide-react-native/icons/pencil';
 export { default as PlusIcon } from 'lucide-react-native/icons/plus';
-export { default as RefreshCwIcon } from 'lucide-react-native/icons/refresh-cw';
 export { default as RotateCcwIcon } from 'lucide-react-native/icons/rotate-ccw';
 export { default as ScanLineIcon } from 'lucide-react-native/icons/scan-line';
 export { default as SearchIcon } from 'lucide-react-native/icons/search';
