@@ -1,15 +1,14 @@
 import type { ReactElement } from 'react';
 import { Button } from '@/components/Button';
-import { DateField } from '@/components/form/DateField';
 import { TextField } from '@/components/form/TextField';
 import type { InputForm } from '@/components/form/useInputForm';
 import { YesNoField } from '@/components/form/YesNoField';
 import { ScanLineIcon } from '@/components/icons';
 import { Card } from '@/components/layout/Card';
 import { useWording } from '@/context/SettingsProvider';
-import { useToday } from '@/context/useToday';
 import type { GermanFields } from '@/modules/inputs';
 import { useAppNavigation } from '@/screens/navigator/routes';
+import { LetterDateField, PointsField } from '@/screens/shared/letterFields';
 import type { IsoDate } from '@/utils/calendar';
 
 /** What the Renteninformation says: scanned, or typed as points or as its monthly amount. */
@@ -24,7 +23,6 @@ export function LetterCard({
 }): ReactElement {
   const { t } = useWording();
   const navigation = useAppNavigation();
-  const today = useToday();
   return (
     <Card roomy>
       <Button
@@ -38,15 +36,7 @@ export function LetterCard({
         name="byPoints"
         label={t('german.orType')}
         answers={{ yes: t('german.asPoints'), no: t('german.asAmount') }}
-        ifYes={
-          <TextField
-            form={form}
-            name="points"
-            label={t('german.points')}
-            hint={t('german.pointsHint')}
-            inputMode="decimal"
-          />
-        }
+        ifYes={<PointsField form={form} />}
         ifNo={
           <TextField
             form={form}
@@ -57,15 +47,7 @@ export function LetterCard({
           />
         }
       />
-      <DateField
-        form={form}
-        name="statementDate"
-        label={t('german.statementDate')}
-        hint={t('german.statementDateHint')}
-        min={birthDate}
-        max={today}
-        suggestion={today}
-      />
+      <LetterDateField form={form} birthDate={birthDate} />
     </Card>
   );
 }

@@ -1,7 +1,5 @@
 import { useMemo, type ReactElement, type ReactNode } from 'react';
 import { Button } from '@/components/Button';
-import { DateField } from '@/components/form/DateField';
-import { TextField } from '@/components/form/TextField';
 import { useInputForm } from '@/components/form/useInputForm';
 import { FileTextIcon, PlusIcon } from '@/components/icons';
 import { Card } from '@/components/layout/Card';
@@ -17,6 +15,7 @@ import { withGermanLetter } from '@/modules/profile';
 import { letterForm, letterStatus, replacedPointsText } from '@/modules/review';
 import type { Page, StatementContext } from '@/modules/scan';
 import { useAppNavigation } from '@/screens/navigator/routes';
+import { LetterDateField, PointsField } from '@/screens/shared/letterFields';
 import type { ProfileProps } from '@/screens/shared/withProfile';
 
 interface Props extends ProfileProps {
@@ -64,22 +63,8 @@ export function LetterReview({ id, profile, pages, context, notices, onAddPage, 
         {!isWhole && <Button kind="quiet" icon={PlusIcon} label={t('review.addPage')} onPress={onAddPage} />}
       </Notice>
       <Card roomy>
-        <TextField
-          form={form}
-          name="points"
-          label={t('german.points')}
-          hint={t('german.pointsHint')}
-          inputMode="decimal"
-        />
-        <DateField
-          form={form}
-          name="statementDate"
-          label={t('german.statementDate')}
-          hint={t('german.statementDateHint')}
-          min={birthDate}
-          max={today}
-          suggestion={today}
-        />
+        <PointsField form={form} />
+        <LetterDateField form={form} birthDate={birthDate} />
       </Card>
       {replaced && <Notice text={replaced} />}
     </Screen>
