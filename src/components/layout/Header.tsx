@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { memo, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { space, TOUCH_TARGET } from '@/utils/theme';
@@ -15,7 +15,7 @@ export interface HeaderProps {
   readonly accessory?: ReactNode;
 }
 
-export function Header({ title, onBack, accessory }: HeaderProps): ReactElement {
+export const Header = memo(({ title, onBack, accessory }: HeaderProps): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   return (
@@ -33,7 +33,7 @@ export function Header({ title, onBack, accessory }: HeaderProps): ReactElement 
       </View>
     </View>
   );
-}
+});
 
 const useStyles = themedStyles((_, scaled) => ({
   header: { flexDirection: 'row', alignItems: 'center', paddingTop: space.m, paddingBottom: space.xs },

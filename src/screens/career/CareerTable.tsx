@@ -1,8 +1,9 @@
 import { compact } from 'es-toolkit';
-import { memo, useDeferredValue, type ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import { TextLink } from '@/components/TextLink';
+import { useAfterFrame } from '@/components/useAfterFrame';
 import { GapRow } from '@/components/years/GapRow';
 import { YearRow } from '@/components/years/YearRow';
 import { YearTable } from '@/components/years/YearTable';
@@ -21,7 +22,7 @@ import type { CareerYear } from '@/modules/profile';
 import type { CareerDialog } from './CareerDialog';
 
 /** As many as the tallest phone shows. The others are drawn once these are on the screen. */
-const FIRST_ROWS = 14;
+const FIRST_ROWS = 12;
 
 interface Opens {
   readonly onOpen: (dialog: CareerDialog) => void;
@@ -44,7 +45,7 @@ export const CareerTable = memo(({ estimate, onOpen }: { estimate: Estimate } & 
   const { t } = wording;
   const { facts } = estimate;
   const { career } = facts;
-  const rows = career.slice(0, useDeferredValue(Infinity, FIRST_ROWS));
+  const rows = career.slice(0, useAfterFrame(Infinity, FIRST_ROWS));
   const assumed = assumedWorkNote(estimate, wording);
   const gaps = careerGaps(estimate, wording);
   const has = (source: CareerYear['source']): boolean => career.some(row => row.source === source);

@@ -1,10 +1,11 @@
 import { clamp } from 'es-toolkit';
-import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
+import { useMemo, useState, type ReactElement } from 'react';
 import { Button } from '@/components/Button';
 import { Hero, PinnedFigure } from '@/components/figures/Hero';
 import { Card } from '@/components/layout/Card';
 import { Screen } from '@/components/layout/Screen';
 import { Stepper } from '@/components/Stepper';
+import { useAfterFrame } from '@/components/useAfterFrame';
 import { useServices } from '@/context/ServicesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { useEstimate } from '@/context/useEstimate';
@@ -32,7 +33,7 @@ function StopAge({ id, profile }: ProfileProps): ReactElement {
   const [wanted, setWanted] = useState<number>(planned < max ? planned : stopAges.earliestAge);
   const age = ageOf(0, clamp(wanted, min, max));
   const row = useMemo(() => stopAges.rowAt(age), [stopAges, age]);
-  const advised = useDeferredValue<typeof row | null>(row, null);
+  const advised = useAfterFrame<typeof row | null>(row, null);
   const headline = stopHeadline(row.estimate, stopAges, wording);
 
   async function adopt(): Promise<void> {
