@@ -39,7 +39,8 @@ test('switching "insured in Germany" off hides the German figures and keeps them
 
 test('a profile is deleted only after confirmation', async () => {
   const { showToast } = await renderApp({ profiles: [crossBorder] });
-  await press('Delete Cross-border');
+  await press('Menu of Cross-border');
+  await press('Delete');
   await press('Cancel');
   await press('Delete Cross-border');
   await press('Delete');
