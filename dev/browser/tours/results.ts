@@ -8,11 +8,17 @@ export const results: Tour = async (app, visit) => {
     await visit(name);
     await app.back();
   };
-  const { crossBorder, ...others } = demoProfiles;
-  await app.launch([{ ...crossBorder, label: t('profile.defaultLabel') }, ...Object.values(others)]);
-  await app.row(others.starter.label).waitFor();
+  // A few at a time, since Home draws no more than it shows.
+  const { crossBorder, starter, partTime, parent, leaver, pensioner, couple } = demoProfiles;
+  const visitEach = async (profiles: Record<string, { label: string }>): Promise<void> => {
+    for (const [name, { label }] of Object.entries(profiles)) await visitAndReturn(label, `results-${name}`);
+  };
+  await app.launch([leaver, pensioner, couple]);
+  await visitEach({ leaver, pensioner, couple });
+  await app.replaceData([{ ...crossBorder, label: t('profile.defaultLabel') }, starter, partTime, parent]);
+  await app.row(starter.label).waitFor();
   await visit('home');
-  for (const [name, { label }] of Object.entries(others)) await visitAndReturn(label, `results-${name}`);
+  await visitEach({ starter, partTime, parent });
   await app.row(t('profile.defaultLabel')).click();
   await visit('results');
   await visitAndReturn(t('explanation.title'), 'explanation');
