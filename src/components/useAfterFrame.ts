@@ -4,10 +4,14 @@ import { startTransition, useEffect, useState } from 'react';
 export function useAfterFrame<Value>(value: Value, initial: Value): Value {
   const [followed, setFollowed] = useState(initial);
   useEffect(() => {
-    let frame = requestAnimationFrame(() => {
-      frame = requestAnimationFrame(() => startTransition(() => setFollowed(value)));
+    let timer: ReturnType<typeof setTimeout>;
+    const frame = requestAnimationFrame(() => {
+      timer = setTimeout(() => startTransition(() => setFollowed(value)));
     });
-    return () => cancelAnimationFrame(frame);
+    return () => {
+      cancelAnimationFrame(frame);
+      clearTimeout(timer);
+    };
   }, [value]);
   return followed;
 }
