@@ -42,7 +42,8 @@ test('a profile is deleted only after confirmation', async () => {
   await press('Menu of Cross-border');
   await press('Delete');
   await press('Cancel');
-  await press('Delete Cross-border');
+  await press('Menu of Cross-border');
+  await press('Delete');
   await press('Delete');
   expect(screen.getByText('No estimate yet')).toBeOnTheScreen();
   expect(showToast.mock.calls).toEqual([['Profile deleted']]);
