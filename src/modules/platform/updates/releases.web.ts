@@ -5,6 +5,8 @@ import type { ReleaseKeeper } from './ReleaseKeeper';
 
 /** By then the first screen has its fonts and its profiles. */
 const HEAD_START_MS = 1000;
+/** A browser can put a new worker off for long. A reload that late would take a form with it. */
+const TAKE_OVER_MS = 4000;
 
 /** Pages on plain HTTP have no service workers, and the development server has no build to store. */
 const canStore = !__DEV__ && 'serviceWorker' in navigator;
@@ -28,6 +30,11 @@ async function register(): Promise<void> {
   document.addEventListener('visibilitychange', () => document.hidden || workbox.update().catch(noop));
 }
 
+async function takeOver(waiting: ServiceWorker): Promise<boolean> {
+  const hasTakenOver = new Promise<boolean>(done => waiting.addEventListener('statechange', () => done(true)));
+  return (await messageSW(waiting, {})) && Promise.race([hasTakenOver, delay(TAKE_OVER_MS).then(() => false)]);
+}
+
 export const releases: ReleaseKeeper = {
   start() {
     // Where the browser refuses, the app still works from its server.
@@ -43,11 +50,8 @@ export const releases: ReleaseKeeper = {
 
   async openUpdate() {
     const waiting = canStore && (await navigator.serviceWorker.getRegistration())?.waiting;
-    if (!waiting) return false;
-    const reload = (): void => location.reload();
-    waiting.addEventListener('statechange', reload, { once: true });
-    const takesOver: boolean = await messageSW(waiting, {});
-    if (!takesOver) waiting.removeEventListener('statechange', reload);
-    return takesOver;
+    const isReady = waiting ? await takeOver(waiting) : hasUpdate;
+    if (isReady) location.reload();
+    return isReady;
   },
 };
