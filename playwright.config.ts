@@ -9,6 +9,8 @@ export default defineConfig({
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
   timeout: 300_000,
+  // A test that passes only the second time is listed as flaky.
+  retries: 1,
   expect: { timeout: 15_000 },
   reporter: 'list',
   outputDir: `test-results/${port}`,
