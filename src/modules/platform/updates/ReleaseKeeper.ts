@@ -5,6 +5,6 @@ export interface ReleaseKeeper {
   /** Whether a newer release is stored and waits to be opened. */
   hasUpdate(): boolean;
   subscribe(onChange: () => void): () => void;
-  /** Restarts the app in the newer release. Gives false, and does nothing, while the app is also open elsewhere. */
+  /** Restarts the app in the newer release. Gives false while it is also open elsewhere, or if the browser puts that off. */
   openUpdate(): Promise<boolean>;
 }

@@ -101,14 +101,16 @@ export function shownPhases({ phases }: TakeHome, { record, settledMonth }: Esti
 export function phaseTable({ phases }: TakeHome, { settledMonth, facts }: Estimate, wording: Wording): Table {
   const { t, format } = wording;
   const names = ['from', 'gross', 'contributions', 'luxembourgTax', 'germanTax', 'net'] as const;
+  function grossToNet(phase: Phase): string[] {
+    const { gross, deductions } = shownLines(phase, wording);
+    return [format.money(gross), ...deductions.map(amount => format.signed(-amount)), format.money(phase.lines.net)];
+  }
   return {
     columns: compact([...names.map(name => t(`net.column.${name}`)), facts.spouse && t('net.column.together')]),
     rows: phases.map((phase, index) => ({
       cells: compact([
         `${format.shortMonth(phase.from)} · ${phaseName(phase, phases[index - 1], wording)}`,
-        format.money(shownLines(phase, wording).gross),
-        ...shownLines(phase, wording).deductions.map(amount => format.signed(-amount)),
-        format.money(phase.lines.net),
+        ...grossToNet(phase),
         facts.spouse && (phase.together !== null && phase.end > settledMonth ? format.money(phase.together) : NOTHING),
       ]),
       strong: phase.from <= settledMonth && settledMonth < phase.end,
