@@ -25,6 +25,7 @@ export default defineConfig(({ mode }) => {
     define,
     resolve: { alias, extensions },
     optimizeDeps: { rolldownOptions: { resolve: { extensions }, moduleTypes, transform: { define } } },
+    worker: { rolldownOptions: { treeshake } },
     build: {
       outDir: '../dist',
       emptyOutDir: true,

@@ -58,7 +58,6 @@ function androidVector(dp: number, margin: number, backdrop: readonly string[]):
 }
 
 const vectors = {
-  'web/public/icon.svg': svg(cornerRadius),
   [`${ANDROID}/drawable/ic_launcher_foreground.xml`]: androidVector(ADAPTIVE_DP, ADAPTIVE_MARGIN, []),
   [`${ANDROID}/drawable/launch_mark.xml`]: androidVector(LAUNCH_MARK_POINTS, 0, [filledPath(tilePath(), ground)]),
 };

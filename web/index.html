@@ -11,7 +11,7 @@
     <meta name="theme-color" media="(prefers-color-scheme: dark)" content="#0e1a1c" />
     <meta name="google" content="notranslate" />
     <title>Feierowend</title>
-    <link rel="icon" href="/icon.svg" />
+    <link rel="icon" href="/icon-192.png" />
     <link rel="apple-touch-icon" href="/icon-maskable.png" />
     <link rel="stylesheet" href="./styles.css" />
   </head>

@@ -1,7 +1,6 @@
-import { createElement } from 'react';
-import { createRoot } from 'react-dom/client';
-import { App } from '@/App';
-import { platformServices } from '@/modules/platform';
+import { readAtLaunch } from '@/modules/platform/launch/readAtLaunch';
 
-platformServices.listAtLaunch();
-createRoot(document.getElementById('root')!).render(createElement(App));
+// This script is small, so that the stored data and the fonts are read while the app's code is still on its way.
+const launch = readAtLaunch();
+import('./showApp').then(({ showApp }) => launch.then(showApp));
+Promise.allSettled([...document.fonts].map(font => font.load()));

@@ -47,7 +47,7 @@ export class AppDriver {
 
   /** Opens the app on a database file, or on these profiles. */
   async replaceData(stored: readonly Profile[] | Uint8Array): Promise<void> {
-    await this.page.goto('icon.svg');
+    await this.page.goto('icon-192.png');
     await storedFile(this.page, stored instanceof Uint8Array ? stored : (await databaseOf(stored)).file);
     await this.page.goto('.');
   }

@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit';
 import type { ReactElement } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps } from 'react-native';
 import { fonts, type Colors } from '@/utils/theme';
@@ -35,9 +36,12 @@ interface Props extends TextProps {
 
 export function Text({ variant = 'body', color = 'text', tabular, level, style, ...props }: Props): ReactElement {
   const heading = level && ({ role: 'heading', 'aria-level': level } as const);
-  const look = [styles.text, typeStyles[variant], tabular && styles.tabular, { color: useColors()[color] }, style];
+  const look = [styles.text, typeStyles[variant], tabular && styles.tabular, inkOf(useColors()[color]), style];
   return <NativeText maxFontSizeMultiplier={MAX_SCALE[variant]} {...heading} {...props} style={look} />;
 }
+
+/** A browser works out an inline style anew for each text, and one from a style sheet once. */
+const inkOf = memoize((color: string) => StyleSheet.create({ ink: { color } }).ink);
 
 const styles = StyleSheet.create({
   text: { maxWidth: '100%' },

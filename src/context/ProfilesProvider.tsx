@@ -3,7 +3,7 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import type { Profile } from '@/modules/profile';
 import { cachedProfiles, listKey, profileKey, type CachedProfiles, type ProfileSummary } from './cachedProfiles';
 import { requiredContext } from './requiredContext';
-import { useServices } from './ServicesProvider';
+import { useServices, type Launch } from './ServicesProvider';
 import { useToday } from './useToday';
 
 const [ProfilesContext, useProfileActions] = requiredContext<CachedProfiles>('ProfilesProvider');
@@ -13,10 +13,15 @@ export { useProfileActions };
 /** The data is on the device: being offline changes nothing, and only a write makes it stale. */
 const queries = { networkMode: 'always', retry: false, staleTime: Infinity, gcTime: Infinity } as const;
 
-export function ProfilesProvider({ children }: { children: ReactNode }): ReactElement {
+interface Props {
+  readonly atLaunch: Launch['profiles'];
+  readonly children: ReactNode;
+}
+
+export function ProfilesProvider({ atLaunch, children }: Props): ReactElement {
   const services = useServices();
   const [cache] = useState(() => new QueryClient({ defaultOptions: { queries } }));
-  const [profiles] = useState(() => cachedProfiles(cache, services));
+  const [profiles] = useState(() => cachedProfiles(cache, services, atLaunch));
   return (
     <QueryClientProvider client={cache}>
       <ProfilesContext value={profiles}>{children}</ProfilesContext>

@@ -1,10 +1,10 @@
 import { useEffect, type ReactElement, type ReactNode } from 'react';
-import { platformServices, type Services } from '@/modules/platform';
+import { platformServices, type Launch, type Services } from '@/modules/platform';
 import { requiredContext } from './requiredContext';
 
 const [ServicesContext, useServices] = requiredContext<Services>('ServicesProvider');
 
-export { useServices, type Services };
+export { useServices, type Launch, type Services };
 
 interface Props {
   readonly services?: Services;

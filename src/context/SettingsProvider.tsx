@@ -31,15 +31,21 @@ function WordingProvider({ children }: { children: ReactNode }): ReactElement {
   );
 }
 
-export function SettingsProvider({ children }: { children: ReactNode }): ReactElement | null {
+interface Props {
+  readonly atLaunch?: Settings;
+  readonly children: ReactNode;
+}
+
+export function SettingsProvider({ atLaunch, children }: Props): ReactElement | null {
   const { settingsStore, deviceLanguage } = useServices();
-  const [settings, setSettings] = useState<Settings | null>(null);
+  const [settings, setSettings] = useState(atLaunch);
 
   useEffect(() => {
+    if (atLaunch) return;
     const defaults = defaultSettings(deviceLanguage());
     // Unreadable settings must not stand between people and their profiles.
     readSettings(settingsStore, defaults).then(setSettings, () => setSettings(defaults));
-  }, [settingsStore, deviceLanguage]);
+  }, [atLaunch, settingsStore, deviceLanguage]);
 
   const actions = useMemo<SettingsActions>(
     () => ({

@@ -1,11 +1,10 @@
 import type { QueryClient } from '@tanstack/react-query';
 import { attempt, noop } from 'es-toolkit';
-import { stampOf, withSnapshot, type Snapshot } from '@/modules/estimate';
+import { stampOf, type Snapshot } from '@/modules/estimate';
 import { parameters } from '@/modules/parameters';
 import { freeName, type Profile } from '@/modules/profile';
-import { openProfileStore, replaceDatabase } from '@/modules/storage';
 import type { Database, ListedProfile, ProfileStore, ProfileToStore } from '@/modules/storage';
-import type { Services } from './ServicesProvider';
+import type { Launch, Services } from './ServicesProvider';
 
 export interface ProfileSummary extends Omit<ListedProfile<Snapshot>, 'kept'> {
   /** They go stale with the month or the parameters, until `renew` is called. */
@@ -33,28 +32,24 @@ const storeKey = ['store'];
 export const listKey = [...allKey, 'list'];
 export const profileKey = (id: string): string[] => [...allKey, id];
 
+/** The law and the schema are no part of a browser's first load, since Home shows stored figures. */
+const storing = (): Promise<typeof import('./storing')> => import('./storing');
+
 /** The profile store, opened on first use, with each write reflected in the cache that screens read. */
-export function cachedProfiles(cache: QueryClient, services: Services): CachedProfiles {
-  const { openDatabase, listAtLaunch, keepStorage, today } = services;
+export function cachedProfiles(cache: QueryClient, services: Services, atLaunch: Launch['profiles']): CachedProfiles {
+  const { openDatabase, keepStorage, today } = services;
   async function openWatched(): Promise<Database> {
     const opened = await openDatabase();
     opened.watch?.(() => cache.invalidateQueries({ predicate: ({ queryKey }) => queryKey[0] !== 'database' }));
     return opened;
   }
   const database = (): Promise<Database> => cache.fetchQuery({ queryKey: ['database'], queryFn: openWatched });
-  const store = (): Promise<ProfileStore<Snapshot>> =>
-    cache.fetchQuery({ queryKey: storeKey, queryFn: async () => openProfileStore<Snapshot>(await database()) });
-  const reloadList = (): Promise<void> => cache.invalidateQueries({ queryKey: listKey });
-
-  let hasListed = false;
-  async function listRows(): Promise<ListedProfile<Snapshot>[]> {
-    const atLaunch = hasListed ? null : await listAtLaunch();
-    hasListed = true;
-    if (!atLaunch) return (await store()).list();
-    // Another tab may have written since, and the first tap will need the store.
-    setTimeout(reloadList, FIRST_FRAME_MS);
-    return atLaunch;
+  async function openStore(): Promise<ProfileStore<Snapshot>> {
+    const [{ openProfileStore }, opened] = await Promise.all([storing(), database()]);
+    return openProfileStore(opened);
   }
+  const store = (): Promise<ProfileStore<Snapshot>> => cache.fetchQuery({ queryKey: storeKey, queryFn: openStore });
+  const reloadList = (): Promise<void> => cache.invalidateQueries({ queryKey: listKey });
 
   /** With the storage full, renewed figures cannot be kept there, but they can still be shown. */
   const renewed = new Map<string, ProfileSummary['figures']>();
@@ -62,20 +57,28 @@ export function cachedProfiles(cache: QueryClient, services: Services): CachedPr
   const stateOf = ({ id, updatedAt }: Pick<ProfileSummary, 'id' | 'updatedAt'>): string =>
     `${id} ${updatedAt} ${stamp()}`;
 
+  const summaryOf = ({ kept, ...row }: ListedProfile<Snapshot>): ProfileSummary => ({
+    ...row,
+    figures: kept?.stamp === stamp() ? kept.snapshot : (renewed.get(stateOf(row)) ?? 'stale'),
+  });
+
+  if (atLaunch) {
+    cache.setQueryData([...listKey, today()], atLaunch.map(summaryOf));
+    // Another tab may have written since, and the first tap will need the store.
+    setTimeout(reloadList, FIRST_FRAME_MS);
+  }
+
   async function startOver(): Promise<void> {
     renewed.clear();
     await cache.resetQueries({ queryKey: allKey });
   }
 
   const profiles: CachedProfiles = {
-    list: async () =>
-      (await listRows()).map(({ kept, ...row }) => ({
-        ...row,
-        figures: kept?.stamp === stamp() ? kept.snapshot : (renewed.get(stateOf(row)) ?? 'stale'),
-      })),
+    list: async () => (await (await store()).list()).map(summaryOf),
 
     async renew(stale) {
       try {
+        const { withSnapshot } = await storing();
         const loaded = await profiles.loadMany(stale.map(({ id }) => id));
         // One profile that cannot be worked out must not hold up the others.
         const fresh = loaded.profiles.flatMap(
@@ -95,6 +98,7 @@ export function cachedProfiles(cache: QueryClient, services: Services): CachedPr
     loadMany: async ids => (await store()).loadMany(ids),
 
     async create(profile) {
+      const { withSnapshot } = await storing();
       const id = await (await store()).create(withSnapshot(profile, parameters, today()));
       keepStorage();
       cache.setQueryData(profileKey(id), profile);
@@ -111,6 +115,7 @@ export function cachedProfiles(cache: QueryClient, services: Services): CachedPr
     },
 
     async update(id, change) {
+      const { withSnapshot } = await storing();
       const changed = await (await store()).update(id, stored => withSnapshot(change(stored), parameters, today()));
       cache.setQueryData(profileKey(id), changed);
       await reloadList();
@@ -123,7 +128,7 @@ export function cachedProfiles(cache: QueryClient, services: Services): CachedPr
     },
 
     async replaceDatabase(restored) {
-      await replaceDatabase(await database(), restored);
+      await (await storing()).replaceDatabase(await database(), restored);
       cache.removeQueries({ queryKey: storeKey });
       keepStorage();
       await startOver();

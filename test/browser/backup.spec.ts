@@ -58,7 +58,7 @@ for (const agrees of [true, false]) {
       navigator.storage.persist = async () => (window.wasAsked = true) && answer;
     }, agrees);
     await app.launch([couple]);
-    await page.waitForFunction('window.wasAsked');
+    await page.waitForFunction(() => window.wasAsked);
     await expect(app.text('A backup is wise')).toBeVisible({ visible: !agrees });
     await app.press('Settings');
     await app.button('Delete all data').waitFor();

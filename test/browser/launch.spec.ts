@@ -4,14 +4,25 @@ import { demoProfiles } from '../../dev/demoProfiles';
 
 const { couple } = demoProfiles;
 
-test('Home shows its figures before the page has started SQLite or loaded the other screens', async ({ app, page }) => {
-  const heldBack = new Promise(resolve => page.route('**/laterScreens-*.js', resolve));
-  await page.addInitScript('WebAssembly.instantiateStreaming = () => new Promise(() => {})');
+test('Home shows its figures before the page has SQLite, the law or the other screens', async ({ app, page }) => {
   await app.launch([couple]);
+  let release;
+  const released = new Promise(resolve => (release = resolve));
+  await page.route(/\/(laterViews|storing|sql-wasm)[^/]*\.js$/, route => released.then(() => route.continue()));
+  await page.reload();
   await expect(app.row(couple.label)).toContainText('What you keep');
 
   await app.press('Settings');
   await expect(app.view.getByRole('progressbar')).toBeVisible();
-  await (await heldBack).continue();
+  release();
   await expect(app.button('Delete all data')).toBeVisible();
 });
+
+for (const [fault, answer] of Object.entries({ fails: route => route.abort(), hangs: () => {} })) {
+  test(`Home opens although the worker that lists the profiles ${fault}`, async ({ app, page }) => {
+    await app.launch([couple]);
+    await page.route('**/list.worker-*.js', answer);
+    await page.reload();
+    await expect(app.row(couple.label)).toContainText('What you keep');
+  });
+}

@@ -77,7 +77,7 @@ test('a list that the platform read at launch gives way to the database', async 
     updatedAt: '',
     kept: { stamp: stampOf(parameters, DEMO_DAY), snapshot: { outcome: 'noCareer' } },
   };
-  await renderApp({ profiles: [crossBorder], atLaunch: [gone] });
+  await renderApp({ profiles: [crossBorder], launch: { profiles: [gone] } });
   await settle();
   expect(listed()).toEqual([crossBorder.label]);
 });

@@ -28,10 +28,10 @@ export async function type(label, text) {
   await settle();
 }
 
-export async function renderApp({ profiles = [], wrapDatabase = database => database, ...settings } = {}) {
+export async function renderApp({ profiles = [], wrapDatabase = database => database, launch, ...settings } = {}) {
   const database = await databaseOf(profiles);
   const services = standInServices(wrapDatabase(database), settings);
-  await render(<App services={services} />);
+  await render(<App services={services} launch={launch} />);
   await settle();
   return { ...services, database };
 }

@@ -15,7 +15,7 @@ function settingsStore(initial) {
 /** The platform's services for a test. */
 export function standInServices(
   database,
-  { settings = { disclaimerAccepted: 'true' }, keepsStorage = true, atLaunch = null, ...papers },
+  { settings = { disclaimerAccepted: 'true' }, keepsStorage = true, ...papers },
 ) {
   const report = {
     source: 'file:///cache/report.pdf',
@@ -25,7 +25,6 @@ export function standInServices(
   return {
     report,
     openDatabase: async () => database,
-    listAtLaunch: async () => atLaunch,
     keepStorage: jest.fn(async () => keepsStorage),
     settingsStore: settingsStore(settings),
     pickAnyFile: jest.fn(async () => undefined),

@@ -9,6 +9,7 @@ export * from './netFigures';
 export * from './omissions';
 export * from './outcome';
 export * from './snapshot';
+export * from './stampOf';
 export * from './stopAges';
 export * from './planStanding';
 export * from './requests';

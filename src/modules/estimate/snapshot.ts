@@ -1,11 +1,12 @@
 import type { ParameterSet } from '@/modules/parameters';
 import { contradictionsOf, type Profile } from '@/modules/profile';
-import { monthOf, toIsoMonth, type IsoDate, type Month } from '@/utils/calendar';
+import type { IsoDate, Month } from '@/utils/calendar';
 import type { Euros } from '@/utils/money';
 import { estimate, type Estimate } from './estimate';
 import { unmetGermanPeriod } from './germanFigures';
 import { omissionOf } from './omissions';
 import { outcomeOf, type Outcome } from './outcome';
+import { stampOf } from './stampOf';
 
 /** What the list of profiles shows of an estimate. Amounts are in today's euros a month. */
 export interface Snapshot {
@@ -30,9 +31,6 @@ function snapshotOf(base: Estimate): Snapshot {
       : null,
   };
 }
-
-/** A snapshot holds for one month under one version of the parameters. */
-export const stampOf = (law: ParameterSet, today: IsoDate): string => `${law.version} ${toIsoMonth(monthOf(today))}`;
 
 /** A profile as it is handed to storage. */
 export const withSnapshot = (

@@ -1,27 +1,27 @@
-import { createAsyncStorage } from '@react-native-async-storage/async-storage';
-import { findBestLanguageTag } from 'react-native-localize';
 import type { ReportExporter } from '@/modules/report';
 import type { Database, KeyValueStore } from '@/modules/storage';
 import { fromLocalDate, type IsoDate } from '@/utils/calendar';
-import { LANGUAGES, type Language } from '@/utils/language';
+import type { Language } from '@/utils/language';
 import { keepStorage } from './database/keepStorage';
-import { listAtLaunch } from './database/listAtLaunch';
 import { openDatabase } from './database/openDatabase';
 import type { PickedFile } from './files/PickedFile';
 import { pickFiles } from './files/pickFiles';
 import { sweepTemporaryFiles } from './files/sweepTemporaryFiles';
 import { declareLanguage } from './language/declareLanguage';
+import { deviceLanguage } from './language/deviceLanguage';
 import { paperServices, type PaperServices } from './paperServices';
 import { reportExporter } from './report/reportExporter';
 import { saveJsonFile, type SaveOutcome } from './saving/saveJsonFile';
+import { settingsStore } from './settingsStore';
 import { showToast } from './toast/showToast';
 import type { ReleaseKeeper } from './updates/ReleaseKeeper';
 import { releases } from './updates/releases';
 
+export type { Launch } from './launch/Launch';
+
 /** Everything that the app asks of a phone or a browser. */
 export interface Services extends PaperServices {
   readonly openDatabase: () => Promise<Database>;
-  readonly listAtLaunch: typeof listAtLaunch;
   readonly keepStorage: () => Promise<boolean>;
   readonly settingsStore: KeyValueStore;
   /** Gives none when the user cancels. */
@@ -39,16 +39,15 @@ export interface Services extends PaperServices {
 export const platformServices: Services = {
   ...paperServices,
   openDatabase,
-  listAtLaunch,
   keepStorage,
-  settingsStore: createAsyncStorage('feierowend-settings'),
+  settingsStore,
   pickAnyFile: async () => (await pickFiles({ kind: 'any' })).at(0),
   saveJsonFile,
   reportExporter,
   releases,
   sweepTemporaryFiles,
   showToast,
-  deviceLanguage: () => findBestLanguageTag(LANGUAGES)?.languageTag ?? 'en',
+  deviceLanguage,
   declareLanguage,
   today: () => fromLocalDate(new Date()),
 };

@@ -1,4 +1,5 @@
 export * from './database';
+export * from './limits';
 export { profileJson } from './profileJson';
 export type { ListedProfile, ProfileToStore, StoredProfile } from './profileRows';
 export * from './profileStore';

@@ -2,14 +2,13 @@ import { attemptAsync, isEqual } from 'es-toolkit';
 import type { Profile } from '@/modules/profile';
 import type { Database, Sql } from './database';
 import { discreetly } from './discreetly';
+import { MAX_PROFILES } from './limits';
 import { knownVersion, migrate, upgrade } from './migrate';
 import { MIGRATIONS } from './migrations';
 import { listRows, readRow, readRows, writeRow } from './profileRows';
 import type { ListedProfile, LoadedProfiles, ProfileToStore, Stamped, StoredProfile } from './profileRows';
 import { StorageError } from './StorageError';
 import { inTransaction } from './transaction';
-
-export const MAX_PROFILES = 200;
 
 export type ProfileEntry<Snapshot> = Stamped<Snapshot> & { readonly profile: Profile };
 
@@ -49,6 +48,10 @@ export const replaceDatabase = (database: Database, profiles: readonly ProfileTo
       put(sql, profiles);
     }),
   );
+
+/** The list at a glance, before the file has been checked. Undefined if it has to be upgraded first. */
+export const peekAtProfiles = <Snapshot>(database: Database): Promise<ListedProfile<Snapshot>[] | undefined> =>
+  discreetly(database).read(sql => (knownVersion(sql, MIGRATIONS) === MIGRATIONS.length ? listRows(sql) : undefined));
 
 /** A later release may have upgraded the file from another tab. */
 const ifKnownFormat =

@@ -6,7 +6,9 @@ import { Row } from '@/components/layout/Row';
 import { Notice } from '@/components/Notice';
 import { useServices } from '@/context/ServicesProvider';
 import { useSettings, useSettingsActions, useWording } from '@/context/SettingsProvider';
-import { SaveBackup } from '@/screens/backup/SaveBackup';
+import { later } from '@/screens/navigator/later';
+
+const SaveBackup = later('SaveBackup');
 
 /** Shown once, where the browser does not promise to keep the profiles. */
 export function BackupAdvice(): ReactElement | null {

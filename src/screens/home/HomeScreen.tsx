@@ -12,13 +12,16 @@ import { useProfileList } from '@/context/ProfilesProvider';
 import { useWording } from '@/context/SettingsProvider';
 import { APP_NAME } from '@/modules/about';
 import { storageProblemOf } from '@/modules/storage';
-import { RestoreBackup } from '@/screens/backup/RestoreBackup';
+import { later } from '@/screens/navigator/later';
 import { useAppNavigation } from '@/screens/navigator/routes';
-import { DeleteAllData } from '@/screens/shared/DeleteAllData';
 import { StorageFailure } from '@/screens/shared/StorageFailure';
 import { ProfileList } from './ProfileList';
-import { ProfileMenu, type MenuStep } from './ProfileMenu';
+import type { MenuStep } from './ProfileMenu';
 import { UpdateNotice } from './UpdateNotice';
+
+const ProfileMenu = later('ProfileMenu');
+const RestoreBackup = later('RestoreBackup');
+const DeleteAllData = later('DeleteAllData');
 
 export function HomeScreen(): ReactElement {
   const { t } = useWording();

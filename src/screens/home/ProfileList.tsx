@@ -5,6 +5,7 @@ import { EmptyState } from '@/components/EmptyState';
 import { Icon } from '@/components/Icon';
 import { SearchIcon, TrashIcon } from '@/components/icons';
 import { column } from '@/components/layout/column';
+import { Deferred } from '@/components/layout/Deferred';
 import { themedStyles } from '@/components/style/themedStyles';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
@@ -21,7 +22,7 @@ import { UpdateNotice } from './UpdateNotice';
 import { useRenewal } from './useRenewal';
 
 const ACTION_WIDTH = 104;
-const ROWS_ON_A_SCREEN = 4;
+const ROWS_ON_A_SCREEN = 3;
 const SEARCH_FROM = 10;
 
 interface Props {
@@ -97,20 +98,22 @@ export const ProfileList = memo(({ profiles, onMenu }: Props): ReactElement => {
         renderHiddenItem={({ item }, rows) => (
           // The card's menu serves keyboards and screen readers.
           <View aria-hidden style={styles.behind}>
-            <Touchable
-              testID="swipe-delete"
-              tabIndex={-1}
-              style={styles.action}
-              onPress={() => {
-                rows[item.id]?.closeRow();
-                onMenu(item, 'deleting');
-              }}
-            >
-              <Icon shape={TrashIcon} color="onError" />
-              <Text variant="smallStrong" color="onError">
-                {t('common.delete')}
-              </Text>
-            </Touchable>
+            <Deferred>
+              <Touchable
+                testID="swipe-delete"
+                tabIndex={-1}
+                style={styles.action}
+                onPress={() => {
+                  rows[item.id]?.closeRow();
+                  onMenu(item, 'deleting');
+                }}
+              >
+                <Icon shape={TrashIcon} color="onError" />
+                <Text variant="smallStrong" color="onError">
+                  {t('common.delete')}
+                </Text>
+              </Touchable>
+            </Deferred>
           </View>
         )}
       />

@@ -1,22 +1,35 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
-import { createStackNavigator } from '@react-navigation/stack';
-import { useMemo, type ReactElement } from 'react';
+import { memoize } from 'es-toolkit';
+import { useMemo, type ComponentType, type ReactElement } from 'react';
+import { Screen } from '@/components/layout/Screen';
+import { Spinner } from '@/components/Spinner';
 import { useColors } from '@/components/style/ThemeProvider';
 import { useSettings } from '@/context/SettingsProvider';
 import { HomeScreen } from '@/screens/home/HomeScreen';
 import { OnboardingScreen } from '@/screens/onboarding/OnboardingScreen';
 import { ScanEntries } from '@/screens/scan/ScanEntries';
-import { laterScreen, PreloadScreens } from './laterScreen';
+import { later } from './later';
+import type { LaterViews } from './laterViews';
 import { linking } from './linking';
 import type { Routes } from './routes';
+import { Stack } from './Stack';
+import { PreloadViews } from './useLaterViews';
 
-const Stack = createStackNavigator<Routes>();
-
-/** Without the flex, a browser would scroll the whole page and take the footer with it. */
-const screenOptions = { headerShown: false, cardStyle: { flex: 1 } };
+const screenOptions = { headerShown: false };
 
 /** A thumb at a slider's left end must not start the swipe that goes back. */
 const sliderOptions = { gestureResponseDistance: 20 };
+
+const loadingScreen = (
+  <Screen>
+    <Spinner />
+  </Screen>
+);
+
+const laterScreen = memoize((name: keyof LaterViews & keyof Routes) => ({
+  name,
+  component: later(name, loadingScreen) as ComponentType,
+}));
 
 export function Navigator(): ReactElement {
   const { disclaimerAccepted } = useSettings();
@@ -52,7 +65,7 @@ export function Navigator(): ReactElement {
         )}
       </Stack.Navigator>
       <ScanEntries />
-      <PreloadScreens />
+      <PreloadViews />
     </NavigationContainer>
   );
 }

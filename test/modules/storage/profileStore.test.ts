@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { typedYear, withFacts, withoutYears, withYears } from '@/modules/profile';
-import { MAX_PROFILES, openProfileStore } from '@/modules/storage';
+import { MAX_PROFILES, openProfileStore, peekAtProfiles } from '@/modules/storage';
 import { DEMO_DAY, demoProfile, demoProfiles, span } from '../../../dev/demoProfiles';
 import { databaseOf } from '../../../dev/memoryDatabase';
 import { failingAt } from '../../stand-ins/failingDatabase';
@@ -145,4 +145,11 @@ describe('deleting a profile', () => {
 test('refuses a profile beyond the limit', async () => {
   const { store } = await open(Array(MAX_PROFILES).fill(starter));
   await expect(store.create(entryOf(starter))).rejects.toMatchObject({ problem: 'tooManyProfiles' });
+});
+
+test('a glance at launch gives the list, but not that of a file which has to be upgraded', async () => {
+  const { database, store } = await open();
+  expect(await peekAtProfiles(database)).toEqual(await store.list());
+  await database.write(sql => sql('PRAGMA user_version = 1'));
+  expect(await peekAtProfiles(database)).toBeUndefined();
 });

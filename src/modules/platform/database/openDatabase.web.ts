@@ -1,5 +1,4 @@
 import { createStore, del, get, update } from 'idb-keyval';
-import initSqlJs from 'sql.js';
 import wasmUrl from 'sql.js/dist/sql-wasm-browser.wasm?url';
 import type { Database, Sql } from '@/modules/storage';
 import { runOnFile } from './runOnFile';
@@ -8,6 +7,7 @@ const FILE = 'profiles.sqlite';
 
 /** The SQLite file is one IndexedDB value. No copy outlives a call, so no tab ever works on a stale one. */
 export async function openDatabase(): Promise<Database> {
+  const { default: initSqlJs } = await import('sql.js');
   const engine = await initSqlJs({ locateFile: () => wasmUrl });
   const files = createStore('feierowend', 'files');
   const otherTabs = new BroadcastChannel('feierowend');

@@ -1,0 +1,2 @@
+export { withSnapshot } from '@/modules/estimate';
+export { openProfileStore, replaceDatabase } from '@/modules/storage';
