@@ -73,3 +73,10 @@ test('a release waits for an older tab, which can still load all its files', asy
   await app.press('Update now');
   await expect(nextRelease(page)).toHaveCount(1);
 });
+
+test('an update that the browser puts off is not blamed on another tab', async ({ app, page, context, site }) => {
+  await publishNextRelease(site, page);
+  await Promise.all(context.serviceWorkers().map(worker => worker.evaluate('self.skipWaiting = () => {}')));
+  await app.press('Update now');
+  await expect(app.text('Your browser needs more time')).toBeVisible();
+});

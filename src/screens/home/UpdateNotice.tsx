@@ -8,19 +8,19 @@ import { useWording } from '@/context/SettingsProvider';
 export function UpdateNotice(): ReactElement | null {
   const { t } = useWording();
   const { releases } = useServices();
-  const [isOpenElsewhere, setOpenElsewhere] = useState(false);
+  const [outcome, setOutcome] = useState<Awaited<ReturnType<typeof releases.openUpdate>>>('ready');
   if (!useSyncExternalStore(releases.subscribe, releases.hasUpdate)) return null;
   return (
     <Notice
       announces
-      tone={isOpenElsewhere ? 'attention' : 'plain'}
+      tone={outcome === 'ready' ? 'plain' : 'attention'}
       title={t('home.update.title')}
-      text={t(isOpenElsewhere ? 'home.update.openElsewhere' : 'home.update.text')}
+      text={t(`home.update.${outcome}`)}
     >
       <Button
         kind="secondary"
         label={t('home.update.action')}
-        onPress={async () => setOpenElsewhere(!(await releases.openUpdate()))}
+        onPress={async () => setOutcome(await releases.openUpdate())}
       />
     </Notice>
   );

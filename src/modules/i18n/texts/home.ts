@@ -33,7 +33,8 @@ export const en = {
   deleted: 'Profile deleted',
   update: {
     title: 'A new version is ready',
-    text: 'Your profiles stay as they are.',
+    ready: 'Your profiles stay as they are.',
+    putOff: 'Your browser needs more time. Try again in a moment, or close the app and open it again.',
     openElsewhere: 'Feierowend is also open in another tab or window. Finish there and close it first.',
     action: 'Update now',
   },
@@ -72,7 +73,9 @@ export const de: Translation<typeof en> = {
   deleted: 'Profil gelöscht',
   update: {
     title: 'Eine neue Version ist bereit',
-    text: 'Ihre Profile bleiben erhalten.',
+    ready: 'Ihre Profile bleiben erhalten.',
+    putOff:
+      'Ihr Browser braucht noch etwas Zeit. Versuchen Sie es gleich noch einmal, oder schließen Sie die App und öffnen Sie sie neu.',
     openElsewhere:
       'Feierowend ist noch in einem anderen Tab oder Fenster geöffnet. Beenden Sie dort Ihre Eingabe und schließen Sie es.',
     action: 'Jetzt aktualisieren',
@@ -112,7 +115,9 @@ export const fr: Translation<typeof en> = {
   deleted: 'Profil supprimé',
   update: {
     title: 'Une nouvelle version est prête',
-    text: 'Vos profils sont conservés.',
+    ready: 'Vos profils sont conservés.',
+    putOff:
+      'Votre navigateur a besoin de plus de temps. Réessayez dans un instant, ou fermez l’application et rouvrez-la.',
     openElsewhere:
       'Feierowend est aussi ouvert dans un autre onglet ou une autre fenêtre. Terminez-y votre saisie et fermez-le d’abord.',
     action: 'Mettre à jour',

@@ -1,3 +1,5 @@
+export type UpdateOutcome = 'ready' | 'openElsewhere' | 'putOff';
+
 /** Keeps the app itself on the device, and brings its new releases. */
 export interface ReleaseKeeper {
   /** Called once the first screen has shown, since it may download much. */
@@ -5,6 +7,6 @@ export interface ReleaseKeeper {
   /** Whether a newer release is stored and waits to be opened. */
   hasUpdate(): boolean;
   subscribe(onChange: () => void): () => void;
-  /** Restarts the app in the newer release. Gives false while it is also open elsewhere, or if the browser puts that off. */
-  openUpdate(): Promise<boolean>;
+  /** Restarts the app in the newer release, unless it is also open elsewhere or the browser puts that off. */
+  openUpdate(): Promise<UpdateOutcome>;
 }

@@ -6,5 +6,5 @@ export const releases: ReleaseKeeper = {
   start: noop,
   hasUpdate: () => false,
   subscribe: () => noop,
-  openUpdate: async () => false,
+  openUpdate: async () => 'putOff',
 };

@@ -1,7 +1,7 @@
 import { delay, noop } from 'es-toolkit';
 import { relaxedSimd, simd } from 'wasm-feature-detect';
 import { messageSW, Workbox } from 'workbox-window';
-import type { ReleaseKeeper } from './ReleaseKeeper';
+import type { ReleaseKeeper, UpdateOutcome } from './ReleaseKeeper';
 
 /** By then the first screen has its fonts and its profiles. */
 const HEAD_START_MS = 1000;
@@ -30,9 +30,10 @@ async function register(): Promise<void> {
   document.addEventListener('visibilitychange', () => document.hidden || workbox.update().catch(noop));
 }
 
-async function takeOver(waiting: ServiceWorker): Promise<boolean> {
-  const hasTakenOver = new Promise<boolean>(done => waiting.addEventListener('statechange', () => done(true)));
-  return (await messageSW(waiting, {})) && Promise.race([hasTakenOver, delay(TAKE_OVER_MS).then(() => false)]);
+async function takeOver(waiting: ServiceWorker): Promise<UpdateOutcome> {
+  const hasTakenOver = new Promise<'ready'>(done => waiting.addEventListener('statechange', () => done('ready')));
+  if (!(await messageSW(waiting, {}))) return 'openElsewhere';
+  return Promise.race([hasTakenOver, delay(TAKE_OVER_MS).then(() => 'putOff' as const)]);
 }
 
 export const releases: ReleaseKeeper = {
@@ -50,8 +51,8 @@ export const releases: ReleaseKeeper = {
 
   async openUpdate() {
     const waiting = canStore && (await navigator.serviceWorker.getRegistration())?.waiting;
-    const isReady = waiting ? await takeOver(waiting) : hasUpdate;
-    if (isReady) location.reload();
-    return isReady;
+    const outcome = waiting ? await takeOver(waiting) : 'ready';
+    if (outcome === 'ready') location.reload();
+    return outcome;
   },
 };
