@@ -1,4 +1,4 @@
-import { difference, range, sumBy, uniq } from 'es-toolkit';
+import { difference, range, sumBy } from 'es-toolkit';
 import { MAX_TEXT_LENGTH, textOf, type Line } from './layout/geometry';
 import { readLines } from './layout/readLines';
 import { SEPARATOR } from './layout/splitWords';
@@ -62,6 +62,9 @@ export function missingNumbers(pages: readonly Page[]): number[] {
   const read = pages.flatMap(({ numbering }) => (numbering?.count ? { ...numbering, count: numbering.count } : []));
   if (read.length === 0) return [];
   const count = Math.min(...read.map(numbering => numbering.count));
-  const unseen = difference(range(1, count + 1), uniq(read.map(({ number }) => number)));
+  const unseen = difference(
+    range(1, count + 1),
+    read.map(({ number }) => number),
+  );
   return unseen.length > pages.length - read.length ? unseen : [];
 }

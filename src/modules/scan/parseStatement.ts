@@ -12,7 +12,7 @@ import { namesFrancs } from './entries/currencyLabels';
 import { withDoubt } from './entries/entry';
 import { readTable } from './entries/readTable';
 import { readPage, type Page } from './page';
-import { remember } from './remember';
+import { remembered } from '@/utils/remembered';
 import type { PageYears, ScannedRow, Statement, StatementContext } from './statement';
 import { findTables } from './table/findTables';
 import { withOverflow } from './table/overflow';
@@ -68,7 +68,7 @@ function assemble(pages: readonly Page[], context: StatementContext): Statement 
   };
 }
 
-const assembled = remember((first: Page, birthYear: number, today: IsoDate, ...others: Page[]) =>
+const assembled = remembered((first: Page, birthYear: number, today: IsoDate, ...others: Page[]) =>
   assemble([first, ...others], { birthYear, today }),
 );
 

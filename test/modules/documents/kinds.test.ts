@@ -49,6 +49,12 @@ test.each([
   ['of an employee of a bank', table('Year|Months|Earnings|Employer', 'Zins und Kapital AG')],
   ['whose title makes up for an unknown heading', sheet('Relevé de carrière', table('Année|Mois|Valeur'))],
   ['so blurred that its headings say nothing', table('Jahr|Mcnotc|Enkcnncn').replaceAll('000', 'O0O')],
+  ['whose title and heading were both misread', sheet('Luxembourg, 14.10.2026', table('Jahr|Monate|Enkcnncn'))],
+  ['with contributions beside the earnings', table('Jahr|Monate|Einkommen|Beiträge', '3.200,00')],
+  ['with further amounts under a speck', table('Jahr|Monate|Einkommen|ee', '3.200,00')],
+  ['with further amounts in a currency', table('Jahr|Monate|Einkommen|LUF', '3.200,00')],
+  ['with low pay and no words', table('').replace(/4(\d)\./g, ' 5.')],
+  ['with periods in place of months', table('Jahr|Zeitraum|Einkommen').replace(/ {9}12 /g, '01.01-31.12 ')],
   ['of which only the total is on the page', 'Jahr   Monate   Einkommen\nSumme      48   166.000,00'],
 ])('takes a statement %s', (_, text) => {
   expect(photos(text)).toEqual(['statement 1']);
@@ -75,6 +81,7 @@ test.each([
   ['its title', sheet('Tilgungsplan', 'Luxembourg, 14.10.2026', table())],
   ['a column of a loan', table('Jahr|Monate|Betrag|Zinssatz', '2')],
   ['amounts that no statement has', table('Year|Months|Income|Expenses', '9.000,00')],
+  ['an unknown heading, with no hint of Luxembourg', table('Jahr|Monate|Ernte')],
   ['an amount that is no pay', table('Jahr|Monate|Betrag').replace(/4(\d)\./g, ' $1.')],
   ['the lack of months', table('Jahr||Einkommen').replaceAll(' 12 ', '    ')],
   ['the months of a single year', `${table()}\n${table('')}`.replace(/201\d/g, '2025')],
@@ -110,6 +117,13 @@ describe('pages that come together', () => {
     expect(photos(sheet('Relevé de carrière', table('Année|Mois|Valeur')), table('Année|Mois|Valeur'))).toEqual([
       'statement 1,2',
     ]);
+  });
+
+  test('are the record behind a German letter if they use its word for pay, unless they go on from a statement', () => {
+    const record = table('Jahr|Monate|Entgelt');
+    expect(photos(FUND, record)).toEqual(['DE 1,2']);
+    expect(photos(LETTER, record)).toEqual(['germanLetter 1', 'DE 2']);
+    expect(photos(sheet('CNAP', record), LETTER, record)).toEqual(['statement 1,3', 'germanLetter 2']);
   });
 
   test("belong to a PDF's first page, unless they say otherwise", () => {

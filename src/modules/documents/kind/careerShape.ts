@@ -25,3 +25,6 @@ export function hasCareerShape(survey: Survey): boolean {
 /** Under a statement's title, either of the two will do. */
 export const mayBeCareer = (survey: Survey): boolean =>
   survey.headings.length === 0 || countsTime(survey) || mentions(survey.table?.amountHeading ?? '', 'earnings');
+
+/** Its figures are a career's, whatever became of the headings. */
+export const hasCareerFigures = (table: TableOutline): boolean => table.hasDuration && isPaidLikeWork(table);

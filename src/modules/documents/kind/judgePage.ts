@@ -1,7 +1,7 @@
 import { maxBy, sumBy } from 'es-toolkit';
 import { countHeadingTopics, lettersOf, mentions, textOf, type Line, type Page } from '@/modules/scan';
 import { findFigures } from '../letter/findFigures';
-import { hasCareerShape, mayBeCareer } from './careerShape';
+import { hasCareerFigures, hasCareerShape, mayBeCareer } from './careerShape';
 import { isCalledACareer, TELLING, type Evidence } from './evidenceOf';
 import { FOREIGN, type Country } from './signs';
 import { WEIGHT, type Survey } from './survey';
@@ -62,6 +62,9 @@ export function judgePage(survey: Survey, evidence: Evidence): Kind {
   if (noCareer >= Math.max(TELLING, career + luxembourg + shape, career + foreign)) return { kind: 'other' };
   if (foreign >= TELLING && foreign > luxembourg + local + shape) return { kind: 'foreignRecord', country };
   if (!survey.table) return { kind: kindWithoutTable(survey, evidence) };
-  const isCareer = shape > 0 || (isCalledACareer(evidence) && mayBeCareer(survey)) || survey.table.blur > MAX_BLUR;
+  const isHintedAt = career + luxembourg + local > 0 && noCareer === 0;
+  const mayBeMisread =
+    !survey.page.isExact && (survey.table.blur > MAX_BLUR || (isHintedAt && hasCareerFigures(survey.table)));
+  const isCareer = shape > 0 || (isCalledACareer(evidence) && mayBeCareer(survey)) || mayBeMisread;
   return { kind: isCareer ? 'statement' : 'other' };
 }

@@ -61,7 +61,7 @@ export const FOREIGN: Record<Country, Signs> = {
       'ausgleichskasse individuellenkonto caissedecompensation caissesuisse',
       'pensionsversicherungsanstalt versicherungsdatenauszug osterreichische',
       'segurancasocial carreiracontributiva seguridadsocial vidalaboral cotizacion estrattoconto previdenza',
-      'verzekeringsbank pensioenoverzicht ubezpiecze nationalinsurance hmrevenue socialsecurityadministration socialprotection',
+      'verzekeringsbank pensioenoverzicht ubezpiecze nationalinsurance hmrevenue socialsecurity(?:administration|statement) socialprotection',
     ),
     terms: anyOf('settimane retribuzion remuneraco cotizacion ^dias teilgutschrift qualifyingyear'),
     codes:
@@ -73,6 +73,9 @@ export const GERMAN_LETTER: Signs = {
   names: roughlyAnyOf('renteninformation rentenauskunft rentenberechnung'),
   terms: roughlyAnyOf('regelaltersrente anwartschaft erwerbsminderung entgeltpunkt rentenwert'),
 };
+
+/** The German fund's word for pay. A Luxembourg statement may use it too. */
+export const GERMAN_PAY = roughlyAnyOf('entgelt');
 
 /** The papers that lie in the same folder and also hold years and amounts. */
 export const OTHER: Signs = {

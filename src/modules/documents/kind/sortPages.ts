@@ -2,6 +2,7 @@ import { groupBy, isEqual, sortBy } from 'es-toolkit';
 import type { Page } from '@/modules/scan';
 import { evidenceOf, isCalledACareer, TELLING, type Evidence } from './evidenceOf';
 import { judgePage, type Kind } from './judgePage';
+import { GERMAN_PAY } from './signs';
 import { survey, type Survey } from './survey';
 
 export type Paper = Kind & { readonly pages: readonly Page[] };
@@ -37,6 +38,10 @@ const headingsOf = ({ headings }: Sheet): string[] => headings.map(({ letters })
 const mayContinue = (sheet: Sheet, lead: Sheet): boolean =>
   sheet.page.isExact || sheet.headings.length === 0 || isEqual(headingsOf(sheet), headingsOf(lead));
 
+/** The German fund may name itself only on the letter in front of its record. */
+const mayBeEnclosed = ({ table }: Sheet, lead: Sheet): boolean =>
+  lead.evidence.DE >= TELLING && GERMAN_PAY.test(table?.amountHeading ?? '');
+
 function originsOf(lead: Kind): (keyof Evidence)[] {
   if (lead.kind === 'foreignRecord') return [lead.country];
   if (lead.kind === 'germanLetter') return ['letter', 'DE'];
@@ -46,8 +51,9 @@ function originsOf(lead: Kind): (keyof Evidence)[] {
 /** The nearest page that says what it is weighs more than a table's shape, and less than the page's own title. */
 function kindAmong(sheets: readonly Sheet[], index: number): Kind {
   const sheet = sheets[index];
-  const nearestFirst = [...sheets.slice(0, index).reverse(), ...sheets.slice(index + 1)];
-  const lead = nearestFirst.find(other => speaksForItself(other) && mayContinue(sheet, other));
+  const nearestFirst = [...sheets.slice(0, index).reverse(), ...sheets.slice(index + 1)].filter(speaksForItself);
+  const lead =
+    nearestFirst.find(other => mayContinue(sheet, other)) ?? nearestFirst.find(other => mayBeEnclosed(sheet, other));
   if (!lead || (sheet.own.kind === 'unreadable' && !sheet.page.isExact)) return sheet.own;
   const evidence = { ...sheet.evidence };
   for (const origin of originsOf(lead.own)) evidence[origin] += TELLING;

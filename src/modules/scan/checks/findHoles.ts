@@ -20,7 +20,7 @@ export const emptyLines = (excerpts: readonly DatedExcerpt[]): Hole[] =>
 
 /** Beside a line that may have been given the wrong year, which no total can show. */
 export const guessedYears = (excerpts: readonly DatedExcerpt[]): Hole[] =>
-  holesWhere(excerpts, pair => pair.some(({ doubts }) => doubts.year && doubts.year.kind !== 'repaired'));
+  holesWhere(excerpts, pair => pair.some(({ doubts }) => doubts.year));
 
 const shareYear = (first: DatedExcerpt, second: DatedExcerpt): boolean =>
   second.entries.some(({ year }) => first.entries.some(entry => entry.year === year));

@@ -23,7 +23,7 @@ export const tallyOf = (lines: readonly Judged[]): Tally => ({
 export function inEuros({ months, earnings }: Figures, tally: Tally): Figures {
   if (earnings === null || tally.converted === 0) return { months, earnings };
   const closeness = (euros: number): number => -Math.abs(Math.log(euros / tally.earnings));
-  const nearest = maxBy([earnings, francsToEuros(earnings)], closeness) ?? earnings;
+  const nearest = maxBy([earnings, francsToEuros(earnings)], closeness)!;
   const isRounding =
     nearest === Math.round(tally.earnings) || Math.abs(nearest - tally.earnings) <= (tally.converted + 1) * HALF_CENT;
   return { months, earnings: isRounding ? tally.earnings : nearest };

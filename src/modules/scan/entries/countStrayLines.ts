@@ -1,3 +1,4 @@
+import { isFreeNumeric } from '../layout/geometry';
 import { readYear } from '../text/numerals';
 import type { CutLine } from './cutLine';
 
@@ -11,7 +12,7 @@ const MONTHS = /^(?:0?[1-9]|1[0-2])$/;
  */
 export function countStrayLines(notes: readonly CutLine[], tableYears: readonly number[]): number {
   const lines = notes.flatMap(({ fields }) => {
-    const numbers = fields.filter(({ kind, inProse }) => kind === 'number' && !inProse).map(({ text }) => text);
+    const numbers = fields.filter(isFreeNumeric).map(({ text }) => text);
     const year = numbers.map(readYear).find(Boolean)?.value;
     if (!year || !numbers.some(text => AMOUNT.test(text))) return [];
     return { year, hasMonths: numbers.some(text => MONTHS.test(text)) };

@@ -5,8 +5,7 @@ import type { Table } from '../table/findTables';
 import { isRunningTotalOf, MOST, type Series } from '../table/series';
 import { confirm, replaceDoubt, suggest, withDoubt, withoutDoubt, type Entry } from './entry';
 
-const contradict = (entry: Entry, figure: Figure): Entry =>
-  entry.confirmed.includes(figure) ? entry : withDoubt(entry, figure, { kind: 'checksum' });
+const contradict = (entry: Entry, figure: Figure): Entry => withDoubt(entry, figure, { kind: 'checksum' });
 
 /** In a table without months, a period of whole months gives them. Part of a month may or may not count. */
 function checkPeriods(entries: readonly Entry[], { duration }: Table): readonly Entry[] {
@@ -46,30 +45,20 @@ function checkRisingTotals(
   });
   return entries.map((entry, index) => {
     if (agreed[index]) return confirm(entry, figure);
-    const [before, total] = [index === 0 && figure === 'months' ? 0 : totals[index - 1], totals[index]];
-    if (before === undefined || total === undefined || (figure === 'earnings' && entry.fromFrancs)) return entry;
-    if (entry[figure] === null) return suggest(entry, figure, total - before);
-    return index === 0 ? entry : contradict(entry, figure);
+    const step = (totals[index] ?? NaN) - (totals[index - 1] ?? NaN);
+    if (Number.isNaN(step) || entry.fromFrancs) return entry;
+    return entry[figure] === null ? suggest(entry, figure, step) : contradict(entry, figure);
   });
 }
 
-function checkRunningTotals(
-  entries: readonly Entry[],
-  totals: readonly (number | undefined)[],
-  figure: Figure,
-): Entry[] {
+function checkAgainst(entries: readonly Entry[], other: Series, { duration, earnings }: Table): readonly Entry[] {
+  const parts = [duration?.series, ...earnings].find(series => series && isRunningTotalOf(other, series));
+  if (!parts) return entries;
+  const figure = earnings.includes(parts) ? 'earnings' : 'months';
+  const totals = entries.map(({ line }) => other.column.values.get(line));
   const rises = shareOf(windowed(totals.filter(isNotNil), 2), ([above, below]) => below >= above) >= 0.5;
   if (rises) return checkRisingTotals(entries, totals, figure);
-  return checkRisingTotals([...entries].reverse(), [...totals].reverse(), figure).reverse();
-}
-
-function checkAgainst(entries: readonly Entry[], other: Series, table: Table): readonly Entry[] {
-  const printed = entries.map(({ line }) => other.column.values.get(line));
-  const { duration, earnings } = table;
-  if (duration && isRunningTotalOf(other, duration.series)) return checkRunningTotals(entries, printed, 'months');
-  return earnings.some(parts => isRunningTotalOf(other, parts))
-    ? checkRunningTotals(entries, printed, 'earnings')
-    : entries;
+  return checkRisingTotals([...entries].reverse(), totals.reverse(), figure).reverse();
 }
 
 function checkRivals(entry: Entry, { rivals }: Table): Entry {

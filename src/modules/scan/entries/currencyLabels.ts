@@ -1,7 +1,7 @@
 import { textOf } from '../layout/geometry';
 import type { Page } from '../page';
 import { isTooHighForEuros, LAST_FRANC_YEAR, looksLikeFrancs } from '../pay';
-import { remember } from '../remember';
+import { remembered } from '@/utils/remembered';
 import { currenciesIn, isCurrency, isSpelledOut, type Currency } from '../text/units';
 import type { CutLine } from './cutLine';
 
@@ -11,7 +11,7 @@ export type CurrencyLabel = Currency | 'either' | null;
 /** An F beside fewer amounts than this may be a speck. */
 const MIN_FRANC_AMOUNTS = 3;
 
-export const namesFrancs = remember(({ lines }: Page): boolean => {
+export const namesFrancs = remembered(({ lines }: Page): boolean => {
   const fields = lines.flatMap(line => line.fields);
   const amounts = fields.filter(({ kind, unit }) => kind === 'number' && unit === 'francs');
   return amounts.length >= MIN_FRANC_AMOUNTS || currenciesIn(textOf(fields)).includes('francs');

@@ -14,7 +14,7 @@ import {
 import type { Table } from '../table/findTables';
 import type { Series } from '../table/series';
 import { yearIn } from '../table/yearColumns';
-import { readYear, type Numeral } from '../text/numerals';
+import type { Numeral } from '../text/numerals';
 import { lettersOf } from '../text/vocabulary';
 
 /** A line of the page, cut into the table's cells. */
@@ -33,21 +33,19 @@ export interface CutLine {
 
 /** In text heights. Letters that stick out of a column by more are a phrase, not a misread number. */
 const MAX_OVERHANG = 2;
-const GARBLED_DATE = /^\S{3,6}(\d{4})$/;
 const MONTHS_AND_AMOUNT = /^(\d{1,3}) (\d{3}.*)$/;
 
 function cellOf(fields: readonly Field[], column: Span | undefined): Field[] {
   if (!column) return [];
   const inside = fields.filter(({ left, right }) => left < column.right && right > column.left);
   if (inside.some(isNumeric)) return inside.filter(isNumeric);
-  return inside.filter(field => field.unit === null && widthOf(field) - overlapOf(field, column) < MAX_OVERHANG);
+  return inside.filter(field => widthOf(field) - overlapOf(field, column) < MAX_OVERHANG);
 }
 
 /** Where columns stand close, the months may have been taken for the amount's first group of digits. */
-function separateMonths(field: Field, months: Span | undefined, earnings: Span | undefined): Field[] {
-  if (!months || !earnings || field.left >= months.right || field.right <= earnings.left) return [field];
+function separateMonths(field: Field, months: Span | undefined): Field[] {
   const [, count, amount] = MONTHS_AND_AMOUNT.exec(field.text) ?? [];
-  if (!amount) return [field];
+  if (!months || !amount) return [field];
   const step = widthOf(field) / field.text.length;
   const end = field.left + step * count.length;
   if (Math.abs(end - months.right) > step) return [field];
@@ -59,17 +57,17 @@ function separateMonths(field: Field, months: Span | undefined, earnings: Span |
 
 /** A garbled year may be repeated in one of the line's dates. */
 function yearOf(yearCell: readonly Field[], fields: readonly Field[]): Numeral | null {
-  const own = yearCell.map(yearIn).find(Boolean) ?? readYear(textOf(yearCell));
+  const own = yearCell.map(yearIn).find(Boolean) ?? null;
   if (own || !yearCell.some(isFreeNumeric)) return own;
-  const dates = fields.filter(({ kind, inProse }) => kind === 'date' && !inProse);
-  const repeated = dates.map(yearIn).find(Boolean) ?? readYear(GARBLED_DATE.exec(textOf(yearCell))?.[1] ?? '');
-  return repeated && { value: repeated.value, repaired: true };
+  const repeated = fields
+    .filter(({ kind }) => kind === 'date')
+    .map(yearIn)
+    .find(Boolean);
+  return repeated ? { ...repeated, repaired: true } : null;
 }
 
 export function cutLine(line: Line, { grid, duration, earnings }: Table): CutLine {
-  const fields = within(grid, line.fields).flatMap(field =>
-    separateMonths(field, duration?.series.column, earnings[0]?.column),
-  );
+  const fields = within(grid, line.fields).flatMap(field => separateMonths(field, duration?.series.column));
   const yearCell = cellOf(fields, grid.yearColumn);
   const earningsColumn = maxBy(earnings, ({ column }) => Math.min(1, column.values.get(line) ?? -1));
   return {

@@ -1,3 +1,4 @@
+import { union } from 'es-toolkit';
 import { roundToCents } from '@/utils/money';
 import { FULL_YEAR, type Figure } from '../figures';
 import type { Line } from '../layout/geometry';
@@ -67,7 +68,7 @@ const SETTLED_BY_SUM: readonly Doubt['kind'][] = ['repaired', 'checksum', 'lineM
 export function confirm<Item extends Judged>(item: Item, figure: Figure): Item {
   const doubt = item.doubts[figure];
   const settled = doubt && SETTLED_BY_SUM.includes(doubt.kind) ? withoutDoubt(item, figure) : item;
-  return item.confirmed.includes(figure) ? settled : { ...settled, confirmed: [...item.confirmed, figure] };
+  return { ...settled, confirmed: union(item.confirmed, [figure]) };
 }
 
 /** Fills an unread cell with what the rest of the statement implies. The user still has to confirm it. */

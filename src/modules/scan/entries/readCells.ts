@@ -2,7 +2,7 @@ import { last, maxBy, sum } from 'es-toolkit';
 import { FULL_YEAR } from '../figures';
 import { textOf, type Field } from '../layout/geometry';
 import type { Doubt } from '../statement';
-import { coversWholeMonths, datesIn } from '../text/dates';
+import { coversWholeMonths, datesIn, type PrintedDate } from '../text/dates';
 import { readAmount, readNumber, type Numeral } from '../text/numerals';
 import { isDuration, isSpelledOut, type Duration } from '../text/units';
 import type { CutLine } from './cutLine';
@@ -28,7 +28,7 @@ const readDash = (otherCell: readonly Field[]): CellValue =>
 export function readCount(cell: readonly Field[]): Numeral | null {
   const numeral = readNumber(maxBy(cell, ({ text }) => text.length)?.text ?? '');
   if (!numeral || !Number.isInteger(numeral.value)) return null;
-  return { value: Math.abs(numeral.value), repaired: numeral.repaired || cell.length > 1 || numeral.value < 0 };
+  return { value: Math.abs(numeral.value), repaired: numeral.repaired || cell.length > 1 };
 }
 
 /** The unit after the number, which may have a column of its own. */
@@ -72,15 +72,15 @@ export function readEarnings(cut: CutLine, expectsCents: boolean): CellValue {
   const { earningsCell, monthsCell } = cut;
   if (isDash(earningsCell)) return readDash(monthsCell);
   const text = amountTextOf(cut);
-  if (!/\d/.test(text)) return toCellValue(null);
   const numeral = readAmount(text, expectsCents);
   const lostDigits = /^0[^.,]/.test(text) || earningsCell.length > 1;
   return toCellValue(numeral && { value: numeral.value, repaired: numeral.repaired || lostDigits });
 }
 
-export function readPeriod({ fields }: CutLine): Period | null {
-  const dates = fields.filter(({ kind }) => kind === 'date');
-  if (dates.length === 0) return null;
-  const [from, to] = datesIn(textOf(dates));
+export const datesOn = ({ fields }: CutLine): PrintedDate[] =>
+  fields.flatMap(({ kind, text }) => (kind === 'date' ? datesIn(text) : []));
+
+export function readPeriod(cut: CutLine): Period | null {
+  const [from, to] = datesOn(cut);
   return to && from.month <= to.month ? { from: from.month, to: to.month, isWhole: coversWholeMonths(from, to) } : null;
 }

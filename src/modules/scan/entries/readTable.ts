@@ -2,11 +2,9 @@ import { last } from 'es-toolkit';
 import { figuresOf } from '../figures';
 import type { Page } from '../page';
 import { francsToEuros, LAST_FRANC_YEAR } from '../pay';
-import { remember } from '../remember';
-import { shareOf } from '../shareOf';
+import { remembered } from '@/utils/remembered';
 import type { Doubt, Doubts } from '../statement';
 import type { Overflow, Table } from '../table/findTables';
-import { MOST } from '../table/series';
 import { hasCents, printsCents } from '../text/numerals';
 import type { Duration } from '../text/units';
 import { mentions } from '../text/vocabulary';
@@ -26,7 +24,6 @@ import { withCentredYears } from './withCentredYears';
 export interface Excerpt<Item extends Entry = Entry> {
   readonly page: Page;
   readonly overflow: Overflow | null;
-
   readonly entries: readonly Item[];
   readonly sums: readonly SumLine[];
   /** How many lines look like part of a career but were not understood. */
@@ -52,10 +49,8 @@ const TOO_LONG_FOR_EUROS = /^\d{7,8}$/;
 const AS_PRINTED: readonly Doubt['kind'][] = ['notMonths', 'voluntaryMonths'];
 
 /** An empty cell of months is no sign of blur: recognisers drop lone digits from sharp photos too. */
-function isUnclear(cut: CutLine, { year, months, earnings }: Doubts): boolean {
-  const monthsMisread = months && !AS_PRINTED.includes(months.kind) && cut.monthsCell.length > 0;
-  return Boolean(year || earnings || monthsMisread);
-}
+const hasMisreadMonths = ({ monthsCell }: CutLine, doubt: Doubt | undefined): boolean =>
+  doubt !== undefined && !AS_PRINTED.includes(doubt.kind) && monthsCell.length > 0;
 
 function readEntry(cut: CutLine, { unit, currency, expectsCents, year, followsSpace }: Setting): Entry {
   const several = severalYearsOf(cut, unit);
@@ -74,7 +69,7 @@ function readEntry(cut: CutLine, { unit, currency, expectsCents, year, followsSp
     months: months.value,
     earnings: fromFrancs ? francsToEuros(amount) : amount,
     followsSpace,
-    isUnclear: isUnclear(cut, { ...doubts, earnings: doubt }),
+    isUnclear: doubt !== undefined || hasMisreadMonths(cut, months.doubt),
     isExact: false,
     period: several ? null : readPeriod(cut),
     letters: cut.letters,
@@ -93,8 +88,7 @@ function asPrinted(entry: Entry, cut: CutLine): Entry {
 
 function readSum(cut: CutLine, unit: Duration, expectsCents: boolean): SumLine {
   const earnings = readEarnings(cut, expectsCents);
-
-  const months = unit === 'months' ? readCount(cut.monthsCell.filter(({ kind }) => kind === 'number')) : null;
+  const months = unit === 'months' ? readCount(cut.monthsCell) : null;
   return {
     y: cut.line.y,
     isCarry: mentions(cut.letters, 'carry'),
@@ -115,18 +109,16 @@ function yearsOf(cuts: readonly CutLine[], first: number): number[] {
 /** Whether each line's amount should show cents. The years before the first that does may be in whole francs. */
 function centsExpected(cuts: readonly CutLine[], years: readonly number[]): boolean[] {
   const texts = cuts.map(amountTextOf);
-  const inEuroYears = texts.filter((_, index) => years[index] > LAST_FRANC_YEAR);
-  const lostMarks = shareOf(inEuroYears, text => TOO_LONG_FOR_EUROS.test(text)) >= MOST;
-  if (!lostMarks && !printsCents(inEuroYears.length > 0 ? inEuroYears : texts)) return cuts.map(() => false);
+  const lostMarks = texts.filter((text, index) => years[index] > LAST_FRANC_YEAR && TOO_LONG_FOR_EUROS.test(text));
+  if (lostMarks.length < 2 && !printsCents(texts)) return cuts.map(() => false);
   const from = Math.min(LAST_FRANC_YEAR + 1, ...years.filter((_, index) => hasCents(texts[index])));
   return years.map(year => year >= from);
 }
 
 /** Reads the lines of a table. Null if they turn out to be numbers that only happen to line up. */
-export const readTable = remember((table: Table, hasFrancs: boolean): Excerpt | null => {
+export const readTable = remembered((table: Table, hasFrancs: boolean): Excerpt | null => {
   const { entries: cuts, sums, notes, spaced } = sortLines(table);
   const unit = table.duration?.unit ?? 'months';
-
   const years = yearsOf(cuts, table.grid.body[0].year);
   const { isExact } = table.page;
   const cents = isExact ? cuts.map(() => false) : centsExpected(cuts, years);

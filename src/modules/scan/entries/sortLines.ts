@@ -1,4 +1,4 @@
-import { last, windowed } from 'es-toolkit';
+import { last, partition, windowed } from 'es-toolkit';
 import { median } from '@/utils/quantile';
 import { textOf, type Field } from '../layout/geometry';
 import { runsOf } from '../runsOf';
@@ -22,7 +22,7 @@ const MAX_STEP = 2.4;
 /** In pitches: a step that has room for a line, allowing for perspective. */
 const MIN_SPACE = 1.7;
 
-const holdsNumber = (cell: readonly Field[]): boolean => cell.some(field => field.kind === 'number' && !field.inProse);
+const holdsNumber = (cell: readonly Field[]): boolean => cell.some(({ kind }) => kind === 'number');
 
 const hasFigure = (cut: CutLine): boolean => holdsNumber(cut.monthsCell) || holdsNumber(cut.earningsCell);
 
@@ -69,10 +69,6 @@ const isSpeck = ({ fields, year, line }: CutLine, neighbours: readonly (CutLine 
   !year &&
   neighbours.some(other => other?.earningsCell.length && Math.abs(other.line.y - line.y) < 1);
 
-/** Text that takes up a line, such as a wrapped name or repeated headings, as opposed to the remains of figures. */
-const isText = (cut: CutLine): boolean =>
-  countHeadingTopics(cut.letters) > 0 || (cut.letters !== '' && cut.monthsCell.length + cut.earningsCell.length === 0);
-
 /** The entries that stand unusually far below the entry before them, with nothing readable in between. */
 function spacedLines(cuts: readonly CutLine[], entries: ReadonlySet<CutLine>): Set<CutLine> {
   const pairs = windowed(cuts, 2).filter(pair => pair.every(cut => entries.has(cut)));
@@ -97,12 +93,14 @@ export function sortLines(table: Table): SortedLines {
   const { page, overflow, headingLines, grid } = table;
   const top = grid.body[0].line.y;
   const bottom = last(grid.body)!.line.y;
-  const start = headingLines[0]?.y ?? -Infinity;
+  const start = last(headingLines)?.y ?? -Infinity;
 
   const lines = [...page.lines, ...(overflow?.lines ?? [])].sort((first, second) => first.y - second.y);
-  const cuts = lines.filter(line => !headingLines.includes(line)).map(line => cutLine(line, table));
-  const sums = new Set(cuts.filter(cut => cut.line.y > start && isSum(cut)));
-  const plain = cuts.filter(cut => cut.line.y > start && !sums.has(cut));
+  const cuts = lines.map(line => cutLine(line, table));
+  const [sums, plain] = partition(
+    cuts.filter(({ line }) => line.y > start),
+    isSum,
+  );
   const above = plain.filter(({ line }) => line.y < top).reverse();
   const below = plain.filter(({ line }) => line.y > bottom);
   const entries = new Set([
@@ -110,15 +108,14 @@ export function sortLines(table: Table): SortedLines {
     ...plain.filter(cut => cut.line.y >= top && cut.line.y <= bottom && isEntry(cut)),
     ...continuation(below, bottom, grid.pitch),
   ]);
-  const isInTable = (cut: CutLine): boolean => entries.has(cut) || sums.has(cut);
   return {
     entries: withYearHeadings(
       [...entries].filter((cut, index, all) => !isSpeck(cut, [all[index - 1], all[index + 1]])),
     ),
-    sums: [...sums],
-    notes: cuts.filter(cut => !isInTable(cut)),
+    sums,
+    notes: cuts.filter(cut => !entries.has(cut) && !sums.includes(cut)),
     spaced: spacedLines(
-      cuts.filter(cut => isInTable(cut) || isText(cut)),
+      cuts.filter(cut => entries.has(cut) || cut.letters !== ''),
       entries,
     ),
   };

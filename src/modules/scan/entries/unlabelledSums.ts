@@ -16,7 +16,6 @@ export function unlabelledSumsIn(entries: readonly Entry[]): Entry[] {
 
 /** A year's first or last line is its subtotal if it adds up the others and cannot be a job of its own. */
 function withoutSubtotal(year: readonly Entry[]): readonly Entry[] {
-  if (year.length === 1) return year;
   for (const candidate of [last(year)!, year[0]]) {
     const parts = year.filter(entry => entry !== candidate);
     const standsOut = candidate.letters === '' && parts.every(({ letters }) => letters !== '');

@@ -33,27 +33,23 @@ const addsCents = (before: Field, word: Field): boolean =>
 
 /** What two neighbouring words are together, or null if they stay two fields. */
 function join(before: Field, word: Field): Field | null {
+  const joined = (mark: string, kind: Field['kind'], unit: Field['unit']): Field => {
+    const words = [...before.words, ...word.words];
+    return { ...before, kind, unit, words, text: before.text + mark + word.text, right: word.right };
+  };
   if (before.kind === 'text' && word.kind === 'text' && before.text.length < MAX_TEXT_LENGTH) {
-    return {
-      ...before,
-      text: `${before.text} ${word.text}`,
-      right: word.right,
-      unit: null,
-      words: [...before.words, ...word.words],
-    };
+    return joined(' ', 'text', null);
   }
   if (before.kind === 'number' && word.kind === 'text' && word.unit && !before.unit) {
     return { ...before, unit: word.unit };
   }
-  if (before.kind === 'text' && word.kind === 'number' && isCurrency(before.unit)) {
-    return { ...word, unit: before.unit, inProse: before.inProse };
-  }
-  const isCents = addsCents(before, word);
-  if (!isCents && !continuesAmount(before, word) && !continuesIdentifier(before, word)) return null;
-  const text = `${before.text}${isCents ? ',' : ' '}${word.text}`;
-  const words = [...before.words, ...word.words];
-  return { ...before, kind: 'number', text, right: word.right, unit: word.unit ?? before.unit, words };
+  if (before.kind === 'text' && isCurrency(before.unit)) return { ...word, unit: before.unit, inProse: before.inProse };
+  const unit = word.unit ?? before.unit;
+  if (addsCents(before, word)) return joined(',', 'number', unit);
+  return continuesAmount(before, word) || continuesIdentifier(before, word) ? joined(' ', 'number', unit) : null;
 }
+
+const leadsProse = (field: Field): boolean => field.inProse || (isWords(field) && !introducesDate(field.text));
 
 function wordsOf(line: readonly Box[]): Field[] {
   const words: Field[] = [];
@@ -76,12 +72,7 @@ export function joinFields(line: readonly Box[], digitWidth: number): Field[] {
     const before = left - edge <= WIDEST_SPACE * digitWidth ? fields[fields.length - 1] : null;
     const joined = before && join(before, word);
     if (joined) fields[fields.length - 1] = joined;
-    else
-      fields.push(
-        before && (before.inProse || (isWords(before) && !introducesDate(before.text)))
-          ? { ...word, inProse: true }
-          : word,
-      );
+    else fields.push(before && leadsProse(before) ? { ...word, inProse: true } : word);
     edge = right;
   }
   return fields;

@@ -1,4 +1,4 @@
-import { clamp, range, sum } from 'es-toolkit';
+import { clamp, groupBy, range, sum, sumBy } from 'es-toolkit';
 import type { Box } from './geometry';
 import { BAND_HEIGHT, sharpnessOf, type Frame } from './sharpness';
 import type { SlantedBox } from './uprightBoxes';
@@ -7,30 +7,23 @@ import type { SlantedBox } from './uprightBoxes';
 const SLOPE_STEP = 0.0075;
 /** Up to 10 degrees either way. */
 const SLOPES = range(-24, 25).map(step => step * SLOPE_STEP);
-/** Of two slopes that fit equally well, the smaller is likelier. */
-const STEEPNESS_COST = 0.5;
 /** What a box whose ends miss a slope by one text height costs it, in pairs of aligned words. */
 const EDGE_COST = 6;
-/** A box that is steeper is no part of a line, and a longer one is no more exact. */
-const EDGE_LIMIT = { slope: 0.3, width: 8 };
 const MAX_STEPS_PER_BAND = 2;
 /** What one step between bands costs, in pairs of aligned words. */
 const BEND_COST = 0.4;
 
 /**
  * A table lines up almost as well when each column is shifted by one row against the last. The boxes' own top edges
- * rule that out. This gives, for each band, their mean slope and its weight.
+ * rule that out. This gives, for each band, what a slope costs by missing them.
  */
-function edgesByBand(boxes: readonly SlantedBox[], { top, bands }: Frame): { slope: number; weight: number }[] {
-  const edges = range(1, bands + 1).map(() => ({ slope: 0, weight: 0 }));
-  for (const { y, width, slope } of boxes) {
-    const weight = EDGE_COST * Math.min(width, EDGE_LIMIT.width) ** 2;
-    if (slope === null || weight === 0 || Math.abs(slope) > EDGE_LIMIT.slope) continue;
-    const edge = edges[Math.floor((y - top) / BAND_HEIGHT)];
-    edge.weight += weight;
-    edge.slope += ((slope - edge.slope) * weight) / edge.weight;
-  }
-  return edges;
+function edgeCosts(boxes: readonly SlantedBox[], { top, bands }: Frame): ((slope: number) => number)[] {
+  const byBand = groupBy(boxes, ({ y }) => Math.floor((y - top) / BAND_HEIGHT));
+  return range(bands).map(band => {
+    const edges = byBand[band] ?? [];
+    const [run, rise] = [sumBy(edges, ({ dx }) => dx * dx), sumBy(edges, ({ dx, dy }) => dx * dy)];
+    return slope => EDGE_COST * slope * (slope * run - 2 * rise);
+  });
 }
 
 /** Picks a slope's index for each band, so that the page is sharpest and bends least. */
@@ -44,7 +37,7 @@ function smoothestPath(scores: readonly (readonly number[])[], bands: number): n
       let best = -Infinity;
       for (let step = -MAX_STEPS_PER_BAND; step <= MAX_STEPS_PER_BAND; step++) {
         const origin = slope + step;
-        const total = origin >= 0 && origin < before.length ? before[origin] - BEND_COST * step * step : -Infinity;
+        const total = (before[origin] ?? -Infinity) - BEND_COST * step * step;
         if (total > best) {
           best = total;
           from[slope] = origin;
@@ -72,14 +65,9 @@ export function levelRows(boxes: readonly SlantedBox[]): Box[] {
   const middle = sum(boxes.map(box => box.x)) / boxes.length;
 
   const frame = { middle, top, bands };
-  const edges = edgesByBand(boxes, frame);
+  const costs = edgeCosts(boxes, frame);
   const sharpnessAt = sharpnessOf(boxes, frame);
-  const scores = SLOPES.map(slope =>
-    sharpnessAt(slope).map(
-      (sharpness, band) =>
-        sharpness * (1 - STEEPNESS_COST * slope ** 2) - edges[band].weight * (slope - edges[band].slope) ** 2,
-    ),
-  );
+  const scores = SLOPES.map(slope => sharpnessAt(slope).map((sharpness, band) => sharpness - costs[band](slope)));
   const slopes = smoothestPath(scores, bands).map(index => SLOPES[index]);
 
   const typical = sum(slopes) / bands;

@@ -29,9 +29,7 @@ function driftsOf(lines: readonly Line[]): Drift[] {
     const dy = y - above.y;
     for (const field of numbers) {
       const isTwin = (other: Field): boolean =>
-        other.text.length === field.text.length &&
-        Math.abs(other.left - field.left) < MAX_LEAN * dy &&
-        Math.abs(widthOf(other) - widthOf(field)) < BOX_NOISE;
+        Math.abs(other.left - field.left) < MAX_LEAN * dy && Math.abs(widthOf(other) - widthOf(field)) < BOX_NOISE;
       const twin = above.fields.find(isTwin);
       if (twin) drifts.push({ x: centreOf(field), dx: centreOf(field) - centreOf(twin), dy });
     }
@@ -62,7 +60,7 @@ export function plumbColumns(lines: readonly Line[]): Line[] {
     drifts.filter(({ x, dx, dy }) => Math.abs(dx - (rough.lean + rough.fan * x) * dy) < BOX_NOISE),
   );
   return lines.map(({ y, fields }) => {
-    const plumb = (x: number): number => (x - lean * y) / Math.max(MAX_LEAN, 1 + fan * y);
+    const plumb = (x: number): number => (x - lean * y) / (1 + fan * y);
     return { y, fields: fields.map(field => ({ ...field, left: plumb(field.left), right: plumb(field.right) })) };
   });
 }

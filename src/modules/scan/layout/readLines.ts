@@ -17,10 +17,7 @@ export function readLines(words: readonly Word[], isStraight: boolean): Line[] {
   const numbers = boxes.filter(box => /^\d{3,}$/.test(box.text));
   const digitWidth = median(numbers.map(box => box.width / box.text.length)) || USUAL_DIGIT_WIDTH;
   const lines = groupLines(boxes)
-    .map(line => ({
-      y: median(line.map(box => box.y)),
-      fields: joinFields(line, digitWidth),
-    }))
+    .map(line => ({ y: median(line.map(box => box.y)), fields: joinFields(line, digitWidth) }))
     .filter(line => line.fields.length > 0);
   return isStraight ? lines : plumbColumns(lines);
 }

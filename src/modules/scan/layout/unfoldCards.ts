@@ -3,12 +3,21 @@ import { runsOf } from '../runsOf';
 import { shareOf } from '../shareOf';
 import { readYear } from '../text/numerals';
 import { lettersOf, mentions, type Topic } from '../text/vocabulary';
-import { byLeft, isFreeNumeric, overlapOf, spansBetween, textOf, within, type Field, type Line } from './geometry';
+import {
+  byLeft,
+  isFreeNumeric,
+  isWords,
+  overlapOf,
+  spansBetween,
+  textOf,
+  within,
+  type Field,
+  type Line,
+} from './geometry';
 
 /** A figure on a card. Figures of the same role stand in the same column. */
 interface Value {
   readonly field: Field;
-
   readonly label: string;
   readonly role: string;
 }
@@ -26,13 +35,12 @@ const AMOUNT = /^(?:0[.,]00|.*\d[.,' ]\d{3}.*|.*\d{2}[.,]\d\d)$/;
 function titleOf({ fields }: Line): Field | undefined {
   if (fields.length === 1 && mentions(lettersOf(fields[0].text), 'bareSum')) return fields[0];
   const isNamed = fields[0].words.length <= 2 && fields.length === 2;
-  return fields.find(field => field.kind === 'number' && (isNamed || !field.inProse) && readYear(field.text));
+  return fields.find(field => (isNamed || !field.inProse) && readYear(field.text));
 }
 
 /** The words before a figure, or else above it. */
 function labelOf(field: Field, line: Line, above: Line | undefined): string {
-  const isLabel = ({ kind, text }: Field): boolean => kind === 'text' && text.length > 2;
-  const before = last(line.fields.slice(0, line.fields.indexOf(field)).filter(isLabel));
+  const before = last(line.fields.slice(0, line.fields.indexOf(field)).filter(isWords));
   const over = above?.fields.every(({ kind }) => kind !== 'number') ? above.fields : [];
   return textOf(before ? [before] : over.filter(other => overlapOf(other, field) > 0));
 }

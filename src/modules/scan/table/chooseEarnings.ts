@@ -1,4 +1,4 @@
-import { isNotNil } from 'es-toolkit';
+import { compact, sortBy } from 'es-toolkit';
 import { isWithin } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
 import { shareOfCeiling } from '../pay';
@@ -33,7 +33,6 @@ interface Scores {
 const WEIGHT = {
   named: 0.7,
   amount: 0.4,
-
   insured: 0.2,
   punctuated: 0.3,
   varied: 0.8,
@@ -49,9 +48,6 @@ const MIN_SCORE = 0.4;
 const MIN_LEAD = 0.15;
 /** Smaller numbers are counts and rates. */
 const MIN_AMOUNT = 100;
-
-/** Half a month at the minimum wage, as a share of the yearly ceiling. */
-const MIN_SHARE = 0.008;
 /** The minimum wage is a fifth of the ceiling. Contributions and monthly averages mostly lie below it. */
 const LIVING_WAGE = 0.2;
 /** Shares that only revalued earnings reach: above even an estimated ceiling, and too low for francs. */
@@ -59,12 +55,10 @@ const ABOVE_CEILING = { min: 1.2, max: 2 };
 /** A column that is a fixed part of another, up to this, holds contributions or monthly pay. */
 const MAX_PART = 0.5;
 
-const sharesOfCeiling = ({ values, years }: Series): number[] =>
-  values.map((value, index) => shareOfCeiling(value ?? 0, null, years[index])).filter(share => share >= MIN_SHARE);
+const isAmount = (value: number | null): value is number => (value ?? 0) >= MIN_AMOUNT;
 
-/** Whether the column holds amounts at all. This also depends on how well it was read. */
-const formScore = ({ values }: Series, shares: readonly number[]): number =>
-  (shares.length + WEIGHT.varied * new Set(values).size) / values.length;
+const sharesOfCeiling = ({ values, years }: Series): number[] =>
+  values.flatMap((value, index) => (isAmount(value) ? shareOfCeiling(value, null, years[index]) : []));
 
 const isPunctuated = ({ texts }: Series): boolean => shareOf(texts, text => /^\d+$/.test(text)) < MOST;
 
@@ -98,24 +92,21 @@ function scoresOf(series: Series, amounts: readonly Series[]): Scores {
   const shares = sharesOfCeiling(series);
   const others = amounts.filter(other => other !== series);
   const meaning = labelScore(series) + contentScore(series, shares) + relationScore(series, others);
-  return { series, meaning, total: meaning + formScore(series, shares) };
+  const form = (shares.length + WEIGHT.varied * new Set(series.values).size) / series.values.length;
+  return { series, meaning, total: meaning + form };
 }
-
-const holdsAmounts = ({ values }: Series): boolean => values.some(value => (value ?? 0) >= MIN_AMOUNT);
 
 /** The column of earnings. Where euros and francs each have one, both. */
 export function chooseEarnings(all: readonly Series[]): EarningsColumns {
-  const amounts = all.filter(holdsAmounts);
+  const amounts = all.filter(({ values }) => values.some(isAmount));
   const scores = amounts.map(series => scoresOf(series, amounts)).sort((first, second) => second.total - first.total);
   const best = scores.find(({ total }) => total > MIN_SCORE);
   if (!best) return { earnings: [], rivals: [] };
-  const eligible = scores.map(({ series }) => series).filter(series => labelScore(series) >= 0);
-  const isInFrancs = (series: Series): boolean => series.currency === 'francs';
-  const euros = eligible.find(
-    series => !isInFrancs(series) && (series === best.series || series.currency === 'euros' || labelScore(series) > 0),
-  );
-  const pair = [euros, eligible.find(isInFrancs)].filter(isNotNil);
-  const earnings = pair.includes(best.series) ? pair : [best.series];
+  const isInFrancs = ({ currency }: Series): boolean => currency === 'francs';
+  const isPartner = ({ series }: Scores): boolean =>
+    isInFrancs(series) !== isInFrancs(best.series) && labelScore(series) >= (series.currency ? 0 : WEIGHT.amount);
+  const pair = compact([best, scores.find(isPartner)]).map(({ series }) => series);
+  const earnings = sortBy(pair, [isInFrancs]);
   const rivals = scores.filter(other => !earnings.includes(other.series) && best.meaning - other.meaning < MIN_LEAD);
   return { earnings, rivals: rivals.map(({ series }) => series) };
 }

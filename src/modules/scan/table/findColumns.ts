@@ -64,7 +64,6 @@ function coveredStretches(spans: readonly Span[], depth: number): Span[] {
 /** A gutter that more than stray lines run across still parts two columns, if both are filled on most lines. */
 function splitAtGutters(stretch: Span, rows: readonly (readonly Field[])[]): Span[] {
   const inside = rows.map(row => within(stretch, row)).filter(row => row.length > 0);
-  if (inside.every(row => row.length === 1)) return [stretch];
   const cores = coveredStretches(inside.flat(), Math.floor(inside.length * CORE_SHARE));
   return cores.length > 1 ? cores : [stretch];
 }
@@ -78,8 +77,8 @@ function columnAt(span: Span, numbersByLine: ReadonlyMap<Line, readonly Field[]>
   });
   const texts = Array.from(fields.values(), ({ text }) => text);
   const expectsCents = printsCents(texts);
-  fields.forEach(({ kind, text, unit }, line) => {
-    const lostMark = expectsCents && unit !== 'francs' && LOST_MARK.test(text);
+  fields.forEach(({ kind, text }, line) => {
+    const lostMark = expectsCents && LOST_MARK.test(text);
     const numeral = kind === 'number' ? readAmount(text, lostMark) : null;
     if (numeral) values.set(line, numeral.value);
   });

@@ -27,10 +27,8 @@ const MIN_FILLED_SHARE = 0.4;
 const MIN_FULL_YEAR_SHARE = 0.1;
 /** In text heights, for a table of one line. */
 const USUAL_PITCH = 2.2;
-/** In text heights: the space around a table that still belongs to it. */
-const ZONE_MARGIN = 1;
-/** How far a column may lie from the place of its counterpart in the table beside it: perspective adds a share of its lead. */
-const REPEAT_TOLERANCE = { place: 2, share: 0.15 };
+/** In text heights: how far a column may lie from the place of its counterpart in the table beside it. */
+const REPEAT_TOLERANCE = 4;
 
 const countNumbers = (line: Line | undefined): number => line?.fields.filter(isFreeNumeric).length ?? 0;
 
@@ -78,14 +76,14 @@ function startOf(grid: Grid, before: Grid, first: Grid): number {
   const between = within({ left: before.yearColumn.right, right: grid.yearColumn.left }, grid.columns);
   const twinOf = (original: Column): Column | undefined =>
     bestAbove(
-      -REPEAT_TOLERANCE.place - REPEAT_TOLERANCE.share * (first.yearColumn.left - original.left),
+      -REPEAT_TOLERANCE,
       between.filter(column => areAlike(column, original)),
       column => -Math.abs(centreOf(column) - centreOf(original) - shift),
     );
   const leading = filledColumns(first).filter(
     column => column.left < first.yearColumn.left && !isSheetEdge(column, first),
   );
-  return (leading.map(twinOf).find(Boolean) ?? grid.yearColumn).left - ZONE_MARGIN;
+  return (leading.map(twinOf).find(Boolean) ?? grid.yearColumn).left;
 }
 
 function zonesOf(grids: readonly Grid[]): Span[] {
@@ -93,8 +91,9 @@ function zonesOf(grids: readonly Grid[]): Span[] {
   return spansBetween(starts);
 }
 
-const reachesDownTo = ({ body, pitch }: Grid, other: Grid): boolean =>
-  last(body)!.line.y + Math.min(pitch, other.pitch) >= other.body[0].line.y - ZONE_MARGIN;
+/** A carry-over may push one table down by a line. */
+const reachesDownTo = ({ body }: Grid, other: Grid): boolean =>
+  last(body)!.line.y + 2 * USUAL_PITCH >= other.body[0].line.y;
 
 /** The page's table, or its tables side by side. The years may also come from a column of dates. */
 export function findGrids(lines: readonly Line[]): Grid[] {

@@ -1,6 +1,6 @@
 import { overlapOf, within, type Field, type Line, type Span } from '../layout/geometry';
 import type { Page } from '../page';
-import { remember } from '../remember';
+import { remembered } from '@/utils/remembered';
 import { alignGrids } from './alignGrids';
 import { chooseDuration, type DurationColumn } from './chooseDuration';
 import { chooseEarnings, type EarningsColumns } from './chooseEarnings';
@@ -33,7 +33,7 @@ export interface Table extends HeadedGrid, EarningsColumns {
   readonly overflow: Overflow | null;
 }
 
-const gridsOn = remember((page: Page): HeadedGrid[] =>
+const gridsOn = remembered((page: Page): HeadedGrid[] =>
   findGrids(page.lines).map(grid => ({ page, grid, headingLines: findHeadingLines(page.lines, grid) })),
 );
 
@@ -52,7 +52,7 @@ const headingsOf = ({ headingLines, grid }: HeadedGrid): Field[] =>
   headingLines.flatMap(line => within(grid, line.fields));
 
 /** Later pages often print no headings, so they borrow a model's. */
-const draftOf = remember((own: HeadedGrid, model: HeadedGrid | undefined): Draft => {
+const draftOf = remembered((own: HeadedGrid, model: HeadedGrid | undefined): Draft => {
   const headings = model ? borrow(headingsOf(model), model.grid, own.grid) : headingsOf(own);
   const all = seriesOf(own.grid, assignHeadings(headings, own.grid));
   return { ...own, ...chooseEarnings(all), all };
@@ -71,7 +71,7 @@ function earningsLike(guide: Draft, own: Draft): EarningsColumns {
   return guided.length > 0 ? { earnings: guided, rivals: [] } : own;
 }
 
-const tableOf = remember((draft: Draft, guide: Draft | undefined): Table => {
+const tableOf = remembered((draft: Draft, guide: Draft | undefined): Table => {
   const { earnings, rivals } = guide ? earningsLike(guide, draft) : draft;
   const rest = draft.all.filter(series => !earnings.includes(series));
   const duration = chooseDuration(rest);

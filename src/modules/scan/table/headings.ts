@@ -29,7 +29,7 @@ export function findHeadingLines(lines: readonly Line[], { body }: Grid): Line[]
   const end = lines.indexOf(body[0].line);
   const above = lines.slice(Math.max(0, end - LINES_SEARCHED), end).filter(isHeadingLike);
   const scoreOf = ({ fields }: Line): number =>
-    countHeadingTopics(lettersOf(textOf(fields))) * Math.min(3, fields.filter(field => !field.inProse).length);
+    countHeadingTopics(lettersOf(textOf(fields))) * fields.filter(field => !field.inProse).length;
   const main = bestAbove(2, [...above].reverse(), scoreOf);
   return main ? above.filter(line => Math.abs(line.y - main.y) <= MAX_LEADING) : [];
 }

@@ -50,7 +50,7 @@ export const seriesOf = ({ columns, body }: Grid, headings: ReadonlyMap<Column, 
       texts: body.map(({ line }) => column.fields.get(line)?.text).filter(isNotNil),
       units: body.map(({ line }) => column.fields.get(line)?.unit ?? null),
     }))
-    .filter(({ values }) => values.filter(isNotNil).length > 0);
+    .filter(({ values }) => values.some(isNotNil));
 };
 
 const isNear = (value: number, target: number, tolerance: number): boolean => Math.abs(value / target - 1) <= tolerance;
@@ -59,14 +59,13 @@ const isNear = (value: number, target: number, tolerance: number): boolean => Ma
 export function isRunningTotalOf(totals: Series, parts: Series): boolean {
   let [steps, matches] = [0, 0];
   totals.values.forEach((total, index) => {
-    const before = index > 0 ? totals.values[index - 1] : null;
+    const before = totals.values[index - 1] ?? null;
     if (total === null || before === null) return;
     const part = parts.values[total > before ? index : index - 1];
-    steps += part === 0 ? 0 : 1;
+    steps++;
     matches += part && isSameAmount(Math.abs(total - before), part) ? 1 : 0;
   });
-
-  return totals !== parts && matches >= Math.max(1, steps / 2);
+  return matches >= Math.max(1, steps / 2);
 }
 
 type Scale = (year: number) => number;
@@ -80,13 +79,14 @@ const byBoth: Scale = year => byIndex(year) * byFactor(year);
 /** What a statement may divide earnings by to make years comparable. */
 export const INDEX_SCALES: readonly Scale[] = [byIndex, byBoth, byFactor];
 
+const ratiosOf = (derived: Series, { values, years }: Series): [year: number, ratio: number][] =>
+  derived.values
+    .map((value, index): [number, number] => [years[index], Number(value) / Number(values[index])])
+    .filter(([, ratio]) => Number.isFinite(Math.log(ratio)));
+
 /** The constant k for which derived = k × source / scale(year) on most lines, if there is one. */
 export function proportionOf(derived: Series, source: Series, scale: Scale): number | null {
-  const ratios: number[] = [];
-  derived.values.forEach((value, index) => {
-    const base = source.values[index];
-    if (value && base) ratios.push((value * scale(source.years[index])) / base);
-  });
+  const ratios = ratiosOf(derived, source).map(([year, ratio]) => ratio * scale(year));
   const usual = median(ratios);
   const agreeing = ratios.filter(ratio => isNear(ratio, usual, RATIO_TOLERANCE)).length;
   return agreeing >= Math.max(MIN_LINES, MOST * ratios.length) ? usual : null;
@@ -94,17 +94,13 @@ export function proportionOf(derived: Series, source: Series, scale: Scale): num
 
 /** Whatever index a statement uses, indexed earnings lose a little on the real ones from year to year. */
 export function lagsBehind(derived: Series, source: Series): boolean {
-  const ratios = new Map<number, number>();
-  derived.values.forEach((value, index) => {
-    const base = source.values[index];
-    if (value && base) ratios.set(source.years[index], value / base);
-  });
-  const steps = windowed([...ratios], 2).map(
+  const steps = windowed([...new Map(ratiosOf(derived, source))], 2).map(
     ([[year, ratio], [nextYear, next]]) => Math.log(ratio / next) / (nextYear - year),
   );
   return steps.length >= MIN_LINES && shareOf(steps, step => isWithin(step, YEARLY_INDEXATION)) >= MOST;
 }
 
 export const shareAtCeiling = ({ values, years }: Series): number =>
-  values.filter((value, index) => value && isNear(value, earningsCeiling(parameters, years[index]), CEILING_TOLERANCE))
-    .length / values.filter(isNotNil).length;
+  shareOf(values, (value, index) =>
+    isNear(Number(value), earningsCeiling(parameters, years[index]), CEILING_TOLERANCE),
+  );

@@ -33,20 +33,16 @@ const stepsOf = (years: ReadonlyMap<Line, number>): number[] =>
 
 /** The columns whose numbers, or whose dates, give years. */
 export function yearColumnsOf(columns: readonly Column[], lines: readonly Line[], kind: Field['kind']): YearColumn[] {
-  const headings = lines.flatMap(({ fields }) =>
-    fields.filter(field => field.kind === 'text' && field.unit === 'year'),
-  );
+  const headings = lines.flatMap(({ fields }) => fields.filter(field => field.unit === 'year'));
   return columns.flatMap(column => {
     const years = new Map<Line, number>();
     column.fields.forEach((field, line) => {
       const year = field.kind === kind ? yearIn(field) : null;
       if (year) years.set(line, year.value);
     });
-
     const isHeaded = headings.some(heading => overlapOf(heading, column) > 0);
     const strength = new Set(years.values()).size + (isHeaded ? HEADING_WORTH : 0);
-    const holdsYears = years.size >= MIN_YEAR_SHARE * column.fields.size;
-    return years.size > 0 && holdsYears ? { column, years, strength } : [];
+    return years.size >= MIN_YEAR_SHARE * column.fields.size ? { column, years, strength } : [];
   });
 }
 

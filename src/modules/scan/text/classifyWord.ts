@@ -9,6 +9,8 @@ export interface Token {
   readonly unit: Unit | null;
 }
 
+/** Most words of a table, which need none of the other tests. */
+const PLAIN_NUMBER = /^\d+$|^(?:\d+[.,])?\d{3}[.,]\d\d$/;
 /** What ruled lines, dot leaders, specks and footnote marks leave at the ends of a word. */
 const DEBRIS = /^[^0-9a-zÀ-ɏ€$%−–—-]+|[^0-9a-zÀ-ɏ€$%−–—-]+$/gi;
 /** Standing alone, these still tie words together, as in "1 / 2" and "Matricule : 1975". */
@@ -23,33 +25,26 @@ const TWELFTHS = /^(?:\d|1[0-2])\/12$/;
 
 const restoreUnit = (text: string): string => text.replace(MISREAD_EUROS, '$1$2€').replace(MISREAD_MONTHS, '$1m');
 
-function isMostlyDigits(text: string): boolean {
-  const digits = text.replace(/\D/g, '').length;
-  const letters = text.replace(/[^a-zÀ-ɏ]/gi, '').length;
-  return digits > letters || (digits > 0 && /^[\d.,]+$/.test(restoreDigits(text)));
-}
+const isMostlyDigits = (text: string): boolean =>
+  text.replace(/\D/g, '').length > text.replace(/[^a-zÀ-ɏ]/gi, '').length || /^[\d.,]+$/.test(restoreDigits(text));
 
-function withGluedUnit(text: string): Token | null {
-  const [, before = '', body = '', after = ''] = AFFIXES.exec(text) ?? [];
-  const prefix = unitOf(before);
-  if (isCurrency(prefix) && isMostlyDigits(body + after)) return { text: body + after, kind: 'number', unit: prefix };
-  const suffix = /^\d$/.test(restoreDigits(after)) ? null : unitOf(after);
-  return suffix && isMostlyDigits(before + body) ? { text: before + body, kind: 'number', unit: suffix } : null;
+function withGluedUnit(text: string): Omit<Token, 'kind'> | null {
+  const [, before, body, after] = AFFIXES.exec(text)!;
+  const [prefix, suffix] = [unitOf(before), unitOf(after)];
+  return isCurrency(prefix) ? { text: body + after, unit: prefix } : suffix && { text: before + body, unit: suffix };
 }
 
 /** Tells what a word without spaces is. Null is debris. */
 export function classifyWord(word: string): Token | null {
-  if (/^\d+$/.test(word)) return { text: word, kind: 'number', unit: null };
+  if (PLAIN_NUMBER.test(word)) return { text: word, kind: 'number', unit: null };
   if (LINKING_MARKS.includes(word)) return { text: word, kind: 'text', unit: null };
   const text = word.replace(DEBRIS, '');
   if (text === '') return null;
   if (!/\d/.test(text)) return { text, kind: DASH.test(text) ? 'dash' : 'text', unit: unitOf(text) };
   if (TWELFTHS.test(text)) return { text: text.split('/')[0], kind: 'number', unit: 'months' };
   if (YEAR_RANGE.test(text)) return { text, kind: 'number', unit: null };
-  if (isDateOrPeriod(text)) return { text, kind: 'date', unit: null };
   const date = restoreDates(text);
-  if (date !== text && isDateOrPeriod(date)) return { text: date, kind: 'date', unit: null };
-  if (/^[\d.,]+$/.test(text)) return { text, kind: 'number', unit: null };
-  const withUnit = withGluedUnit(text) ?? withGluedUnit(restoreUnit(text));
-  return withUnit ?? { text, kind: isMostlyDigits(text) ? 'number' : 'text', unit: null };
+  if (isDateOrPeriod(date)) return { text: date, kind: 'date', unit: null };
+  const figure = withGluedUnit(text) ?? withGluedUnit(restoreUnit(text)) ?? { text, unit: null };
+  return isMostlyDigits(figure.text) ? { ...figure, kind: 'number' } : { text, kind: 'text', unit: null };
 }

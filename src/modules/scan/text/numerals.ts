@@ -38,7 +38,7 @@ export const YEAR_RANGE = /^(?:19|20)\d\d\W{1,3}(?:19|20)\d\d$/;
 /** Of a range of years, the first. */
 export function readYear(text: string): Numeral | null {
   if (YEAR_RANGE.test(text)) return readYear(text.slice(0, 4));
-  const digits = /^\d+$/.test(text) ? text : restoreDigits(text).replace(/[ -]/g, '');
+  const digits = restoreDigits(text);
   return /^(?:19|20)\d\d$/.test(digits) ? { value: Number(digits), repaired: digits !== text } : null;
 }
 

@@ -28,17 +28,12 @@ export const isDuration = (unit: Unit | null): unit is Duration =>
   unit === 'months' || unit === 'days' || unit === 'hours';
 
 /** Away from a number, one or two letters may as well be a code, such as F for France. */
-export const isSpelledOut = (unitWord: string): boolean => unitWord.length > 2 || unitWord === '€';
+export const isSpelledOut = (unitWord: string): boolean => unitWord.length > 2;
 
 const CURRENCY_MENTIONS: Record<Currency, RegExp> = {
-  euros: /€|(?:\b|[ei]n)eur(?:os?)?\b/,
+  euros: /€|eur(?:os?)?\b/,
   francs: /luf|\b(?:flux|lfr|bef|frs)\b|francs|franken\b/,
 };
 
-/** As in "RevenuEUR", but not in "EMPLOYEUR". */
-const LOST_SPACE = /([a-z])(?=EUR\b)/g;
-
-export function currenciesIn(text: string): Currency[] {
-  const folded = fold(text.replace(LOST_SPACE, '$1 '));
-  return (['euros', 'francs'] as const).filter(currency => CURRENCY_MENTIONS[currency].test(folded));
-}
+export const currenciesIn = (text: string): Currency[] =>
+  (['euros', 'francs'] as const).filter(currency => CURRENCY_MENTIONS[currency].test(fold(text)));

@@ -5,8 +5,7 @@ export const fold = (text: string): string =>
   (/[^ -~]/.test(text) ? text.normalize('NFD').replace(/[\u0300-\u036f]/g, '') : text).toLowerCase();
 
 /** Recognisers lose spaces and confuse similar shapes, so words are looked for without either difference. */
-const blur = (letters: string): string =>
-  letters.replace(/[l1]/g, 'i').replace(/0/g, 'o').replace(/5/g, 's').replace(/rn/g, 'm');
+const blur = (letters: string): string => letters.replace(/[l1]/g, 'i').replace(/0/g, 'o').replace(/rn/g, 'm');
 
 /** A text prepared for `mentions`. */
 export const lettersOf = (text: string): string => blur(fold(text).replace(/[^a-z0-9%]/g, ''));

@@ -16,8 +16,7 @@ function doubtOf(lines: readonly DatedEntry[], figure: Figure): Doubt | undefine
     isExact && read.length > 0 && doubts[figure]?.kind === 'unreadable';
   const unread = lines.find(line => line[figure] === null && !isBlank(line))?.doubts[figure];
   // A bonus has a line without months, and a year that is full has none to lose.
-  const isComplete =
-    !unread || (figure === 'months' && sumOf(read, figure) === FULL_YEAR && unread.kind === 'unreadable');
+  const isComplete = !unread || (figure === 'months' && sumOf(read, figure) === FULL_YEAR);
   if (isComplete) return read.find(line => line.doubts[figure])?.doubts[figure];
   return read.length > 0 && unread.kind !== 'notMonths' ? { kind: 'lineMissing' } : unread;
 }

@@ -2,7 +2,7 @@ import { last, windowed } from 'es-toolkit';
 import { type Range } from '@/utils/numbers';
 import { withDoubt, type DatedEntry, type Entry } from '../entries/entry';
 import { FULL_YEAR, sumOf } from '../figures';
-import { remember } from '../remember';
+import { remembered } from '@/utils/remembered';
 import type { Doubt } from '../statement';
 import { trustedYears, type Direction } from './trustedYears';
 
@@ -16,25 +16,13 @@ interface Walk extends Order {
   readonly blanksContinue: boolean;
 }
 
-/** The room for a line, between the last dated one and the next trusted year. */
-interface Gap {
-  readonly above: DatedEntry;
-  readonly next: DatedEntry | undefined;
-  /** The lines that are still to be dated here, this one included. */
-  readonly waiting: number;
-  readonly freeYears: number;
-  /** What the last line's year has left. */
-  readonly freeMonths: number;
-
-  /** The line can belong to the last line's year. */
-  readonly fits: boolean;
-}
-
 /** With more years than this between two tables, a page is taken to be missing. */
 const MAX_GAP = 4;
 
 /** A line without months that pays more than this share of the line above is no bonus: its months were not read. */
 const MAX_BONUS_SHARE = 0.5;
+
+const INFERRED: Doubt = { kind: 'inferred' };
 
 /** No year has more lines than months. */
 const monthsOfLastYear = (dated: readonly DatedEntry[]): number =>
@@ -49,49 +37,35 @@ const inYear = (entry: Entry, year: number, doubt?: Doubt): DatedEntry => ({
   doubts: doubt ? { ...entry.doubts, year: doubt } : entry.doubts,
 });
 
-function gapOf(
-  entry: Entry,
-  waiting: number,
+/** Whether the line can be a further one of the year above it. */
+function fitsAfter(above: DatedEntry, { months, earnings }: Entry, freeMonths: number): boolean {
+  const mayBeBonus = (earnings ?? 0) <= MAX_BONUS_SHARE * (above.earnings ?? 0);
+  return (months ?? (mayBeBonus ? 0 : 1)) <= freeMonths && above.earnings !== 0;
+}
+
+/** Dates the first of the lines that wait between the dated ones and the next trusted year. Null has no place. */
+function place(
+  waiting: readonly Entry[],
   dated: readonly DatedEntry[],
   next: DatedEntry | undefined,
-  { direction, career }: Order,
-): Gap {
-  const above = last(dated)!;
+  { direction, career, blanksContinue }: Walk,
+): DatedEntry | null {
+  const [entry, above] = [waiting[0], last(dated)!];
   const end = next?.year ?? (direction > 0 ? career.max + 1 : career.min - 1);
   const freeYears = (end - above.year) * direction - 1;
-  // With exactly one free year for each waiting line, each is likelier to have lost its own.
-  const isPinned = next !== undefined && freeYears === waiting;
   const freeMonths = FULL_YEAR - monthsOfLastYear(dated);
-  const monthsKnown = entry.months !== null && above.months !== null;
-  const mayBeBonus = (entry.earnings ?? 0) <= MAX_BONUS_SHARE * (above.earnings ?? Infinity);
-  const fits =
-    (entry.months ?? (mayBeBonus ? 0 : 1)) <= freeMonths && (monthsKnown || !isPinned) && above.earnings !== 0;
-  return { above, next, waiting, freeYears, freeMonths, fits };
-}
+  // Where no months tell otherwise and each waiting line has one free year, each is likelier to have lost its own.
+  const isPinned = freeYears === waiting.length && (entry.months === null || above.months === null);
+  const fits = fitsAfter(above, entry, freeMonths) && !isPinned;
 
-/** Before a gap in the years, a line without a year could also be one of them, with its year lost. */
-function continuesForCertain(
-  { months, period, isExact }: Entry,
-  { above, next, waiting, freeYears, freeMonths }: Gap,
-): boolean {
-  const fillsYear = months === freeMonths && above.months !== null;
-  const followsOn = above.period !== null && period?.from === above.period.to + 1;
-  return isExact || freeYears <= 0 || fillsYear || followsOn || (months !== null && (waiting > 1 || !next));
-}
-
-function deduceYear({ months }: Entry, gap: Gap, direction: Direction): number | null {
-  const { above, next, waiting, freeYears, freeMonths, fits } = gap;
-  if (freeYears < waiting && fits && freeMonths > 0) return above.year;
-  if (freeYears > 0) return above.year + direction;
-  return next && (next.months ?? 0) + (months ?? 1) <= FULL_YEAR ? next.year : null;
-}
-
-function place(entry: Entry, gap: Gap, { direction, blanksContinue }: Walk): DatedEntry | null {
-  if (entry.yearBlank && blanksContinue && (gap.fits || gap.freeYears <= 0)) {
-    return inYear(entry, gap.above.year, continuesForCertain(entry, gap) ? undefined : { kind: 'inferred' });
+  if (entry.yearBlank && blanksContinue && (fits || freeYears <= 0 || entry.isExact)) {
+    // Before a gap in the years, the line could also be one of them, with its year lost.
+    const isBorneOut = entry.months === freeMonths || (entry.months !== null && (waiting.length > 1 || !next));
+    return inYear(entry, above.year, entry.isExact || freeYears <= 0 || isBorneOut ? undefined : INFERRED);
   }
-  const deduced = deduceYear(entry, gap, direction);
-  if (deduced !== null) return inYear(entry, deduced, { kind: 'inferred' });
+  if (freeYears < waiting.length && fits) return inYear(entry, above.year, INFERRED);
+  if (freeYears > 0) return inYear(entry, above.year + direction, INFERRED);
+  if (next && (next.months ?? 0) + (entry.months ?? 1) <= FULL_YEAR) return inYear(entry, next.year, INFERRED);
   return entry.year === null ? null : inYear(entry, entry.year, { kind: 'unreadable' });
 }
 
@@ -103,14 +77,13 @@ function placeRun(
   walk: Walk,
 ): DatedEntry[] {
   const inOrder = start.slice(-FULL_YEAR);
-  const dated = run.flatMap((entry, index) => {
-    const placed = place(entry, gapOf(entry, run.length - index, inOrder, next, walk), walk);
-    if (placed && placed.doubts.year?.kind !== 'unreadable') inOrder.push(placed);
+  const dated = run.flatMap((_, index) => {
+    const placed = place(run.slice(index), inOrder, next, walk);
+    if (placed) inOrder.push(placed);
     return placed ?? [];
   });
   // If a year was lost somewhere in the run, it may have stood on any of its lines.
-  const isUncertain = dated.some(({ doubts }) => doubts.year);
-  return isUncertain ? dated.map(entry => withDoubt(entry, 'year', { kind: 'inferred' })) : dated;
+  return dated.some(({ doubts }) => doubts.year) ? dated.map(entry => withDoubt(entry, 'year', INFERRED)) : dated;
 }
 
 /** Lines above a table's first year repeat or continue the pages before. Failing that, they are counted back. */
@@ -121,11 +94,11 @@ function placeLeading(
   walk: Walk,
 ): DatedEntry[] {
   if (run.length === 0) return [];
-  const twin = earlier.findIndex(
+  const twin = earlier.find(
     ({ earnings, year }) => earnings && earnings === run[0].earnings && (first.year - year) * walk.direction >= 0,
   );
-  if (twin >= 0) {
-    const repeated = inYear(run[0], earlier[twin].year);
+  if (twin) {
+    const repeated = inYear(run[0], twin.year);
     return [repeated, ...placeRun(run.slice(1), [repeated], first, walk)];
   }
   const distance = earlier.length > 0 ? (first.year - last(earlier)!.year) * walk.direction : -1;
@@ -134,37 +107,31 @@ function placeLeading(
   return placeRun([...run].reverse(), [first], undefined, backwards).reverse();
 }
 
-const dateAfter = remember(
+const dateAfter = remembered(
   (
     entries: readonly Entry[],
     earlier: readonly DatedEntry[] | null,
     direction: Direction,
     min: number,
     max: number,
-  ): DatedEntry[] => {
+  ) => {
     const years = trustedYears(entries, direction, min, max);
     const repeats = windowed(years, 2).filter(([above, below]) => above !== null && above === below).length;
-    const walk = {
-      direction,
-      career: { min, max },
-      blanksContinue: repeats < entries.filter(({ yearBlank }) => yearBlank).length,
-    };
+    const blanksContinue = repeats < entries.filter(({ yearBlank }) => yearBlank).length;
+    const walk = { direction, career: { min, max }, blanksContinue };
 
     const dated: DatedEntry[] = [];
-    let run: Entry[] = [];
-    entries.forEach((entry, index) => {
-      const year = years[index];
-      if (year === null) {
-        run.push(entry);
-        return;
-      }
-      const next = inYear(entry, year);
-      if (dated.length === 0) dated.push(...placeLeading(run, earlier ?? [], next, walk));
-      else if (run.length > 0) dated.push(...placeRun(run, dated, next, walk));
-      dated.push(next);
-      run = [];
+    let done = 0;
+    years.forEach((year, index) => {
+      if (year === null) return;
+      const [run, next] = [entries.slice(done, index), inYear(entries[index], year)];
+      dated.push(
+        ...(done === 0 ? placeLeading(run, earlier ?? [], next, walk) : placeRun(run, dated, next, walk)),
+        next,
+      );
+      done = index + 1;
     });
-    return [...dated, ...placeRun(run, dated, undefined, walk)];
+    return [...dated, ...placeRun(entries.slice(done), dated, undefined, walk)];
   },
 );
 

@@ -15,7 +15,7 @@ const trustIn = ({ confirmed, doubts }: DatedEntry): number => confirmed.length 
 function reconcile(first: DatedEntry, second: DatedEntry): DatedEntry {
   const [better, worse] = trustIn(second) > trustIn(first) ? [second, first] : [first, second];
   return FIGURES.reduce((entry, figure) => {
-    if (worse[figure] === null || worse.doubts[figure]) return entry;
+    if (worse.doubts[figure]) return entry;
     if (!entry.doubts[figure]) {
       return entry[figure] === worse[figure] ? entry : withDoubt(entry, figure, { kind: 'pagesDisagree' });
     }
@@ -79,9 +79,9 @@ function mergeAtStart(excerpt: DatedExcerpt, before: readonly DatedExcerpt[]): M
   const year = firstYearOf(excerpt);
   const previous = last(before)!;
   if (lastYearOf(previous) !== year) return overlay;
-  const isRetake = firstYearOf(previous) === year && !areNeighbours(previous.page, excerpt.page);
-  if (!isRetake && before.some(other => lastYearOf(other) === year && areNeighbours(other.page, excerpt.page)))
-    return append;
+  const goesOnFrom = (other: DatedExcerpt): boolean =>
+    lastYearOf(other) === year && areNeighbours(other.page, excerpt.page);
+  if (firstYearOf(previous) === year ? goesOnFrom(previous) : before.some(goesOnFrom)) return append;
   return hasOneLineAYear(previous) && hasOneLineAYear(excerpt) ? joinSingleLines : joinAtSeam;
 }
 
@@ -89,7 +89,7 @@ function mergeAtStart(excerpt: DatedExcerpt, before: readonly DatedExcerpt[]): M
 function isMisdated(entry: DatedEntry, { page }: DatedExcerpt, all: readonly DatedExcerpt[]): boolean {
   if (!entry.earnings || !(entry.yearBlank || entry.doubts.year)) return false;
   return all.some(other => {
-    if (other.page === page || (firstYearOf(other) - entry.year) * (lastYearOf(other) - entry.year) > 0) return false;
+    if (other.page === page) return false;
     const twins = other.entries.filter(({ earnings, doubts }) => earnings === entry.earnings && !doubts.year);
     return twins.some(({ yearBlank }) => !yearBlank) && twins.every(({ year }) => year !== entry.year);
   });

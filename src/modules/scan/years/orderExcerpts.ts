@@ -6,7 +6,7 @@ import type { Excerpt } from '../entries/readTable';
 import { splitYears } from '../entries/splitYears';
 import { sumOf } from '../figures';
 import type { Page } from '../page';
-import { remember } from '../remember';
+import { remembered } from '@/utils/remembered';
 import { dateEntries } from './dateEntries';
 import type { Direction } from './trustedYears';
 
@@ -15,22 +15,20 @@ export type DatedExcerpt = Excerpt<DatedEntry>;
 const pageOf = ({ line }: DatedEntry, { page, overflow }: DatedExcerpt): Page =>
   overflow?.lines.includes(line) ? overflow.page : page;
 
-const isOn = (page: Page, excerpt: DatedExcerpt): boolean => excerpt.page === page || excerpt.overflow?.page === page;
-
 export const entriesOn = (page: Page, excerpts: readonly DatedExcerpt[]): DatedEntry[] =>
   excerpts
-    .filter(excerpt => isOn(page, excerpt))
+    .filter(excerpt => excerpt.page === page || excerpt.overflow?.page === page)
     .flatMap(excerpt => excerpt.entries.filter(entry => pageOf(entry, excerpt) === page));
 
 export const hasTable = (page: Page, excerpts: readonly DatedExcerpt[]): boolean =>
-  excerpts.some(excerpt => isOn(page, excerpt));
+  entriesOn(page, excerpts).length > 0;
 
 const isUnderstood = ({ doubts, months, earnings }: DatedEntry): boolean =>
   !doubts.year || (months !== null && earnings !== null);
 
 const yearsOf = ({ entries }: Excerpt): number[] => entries.map(({ year }) => year).filter(isNotNil);
 
-const yearByYear = remember(({ entries }: Excerpt, direction: Direction) =>
+const yearByYear = remembered(({ entries }: Excerpt, direction: Direction) =>
   entries.flatMap(entry => splitYears(entry, direction)),
 );
 

@@ -3,7 +3,7 @@ import { isWithin } from '@/utils/numbers';
 import { bestAbove } from '../bestAbove';
 import type { Entry } from '../entries/entry';
 import { FULL_YEAR } from '../figures';
-import { remember } from '../remember';
+import { remembered } from '@/utils/remembered';
 
 /** 1 where the years rise down the page, −1 where they fall. */
 export type Direction = 1 | -1;
@@ -33,7 +33,7 @@ function stepCost(from: Chain, to: Entry, lines: number, years: number): number 
 }
 
 /** Each entry's year where it fits the order of the table, and null where it is unread or likely misread. */
-export const trustedYears = remember(
+export const trustedYears = remembered(
   (entries: readonly Entry[], direction: Direction, min: number, max: number): (number | null)[] => {
     if (entries[0].isExact) return entries.map(({ year }) => year);
     const chains: Chain[] = [];
