@@ -58,7 +58,7 @@ export function outlineTable(page: Page): TableOutline | null {
     headingLines: table.headingLines,
     yearCount: new Set(entries.flatMap(({ year }) => year ?? [])).size,
     hasDuration: table.duration !== null || entries.some(({ period }) => period),
-    amountHeading: (table.earnings[0] ?? table.others.find(({ texts }) => printsCents(texts)))?.letters ?? '',
+    amountHeading: table.earnings[0]?.letters ?? '',
     payLevel: median(shares),
     strangeAmounts: table.others.filter(isStrange).length,
     blur: shareOf(entries, ({ isUnclear }) => isUnclear),

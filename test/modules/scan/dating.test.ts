@@ -1,4 +1,4 @@
-import { parse, read } from './typedPages';
+import { parse, read, testRules } from './typedPages';
 
 /** Lines as "year:months", at a steady pay. An underscore is no year, and a question mark a garbled one. */
 const table = lines =>
@@ -59,4 +59,81 @@ test('tells two half years across a seam apart by their periods', () => {
   const after = '2011   01.01-31.12   12   41.000,00';
   expect(read(before, `${second}\n${after}`)[1]).toBe('2010 12 40000');
   expect(read(before, `${first}\n${after}`)[1]).toBe('2010 6 20000');
+});
+
+describe('a line without a usable year', () => {
+  const UNDATED = 'year:inferred months:unreadable';
+  testRules([
+    ['does not outweigh the one year that was read', `2010|2|6.000,00${'; |2|6.000,00'.repeat(5)}`, '2010 12 36000'],
+    [
+      'is a bonus of the year above if it pays little',
+      '2009|12|39.000,00; ||1.000,00; 2012|12|42.000,00',
+      '2009 12 40000 year:inferred; 2012 12 42000',
+    ],
+    [
+      'takes the one free year if it has no months',
+      '2009|12|39.000,00; ||9.000,00; 2011|12|41.000,00',
+      `2009 12 39000; 2010 null 9000 ${UNDATED}; 2011 12 41000`,
+    ],
+    [
+      'takes the one free year if the line above has no months',
+      '2009||39.000,00; |12|40.000,00; 2011|12|41.000,00',
+      '2009 null 39000 months:unreadable; 2010 12 40000 year:inferred; 2011 12 41000',
+    ],
+    [
+      'is a second job at once where no year is free',
+      '2009|12|39.000,00; |3|2.000,00; 2010|12|40.000,00',
+      '2009 12 41000 months:linesOverlap; 2010 12 40000',
+    ],
+    [
+      'is flagged as the last line if it has no months',
+      '2008|12|38.000,00; 2009|12|39.000,00; ||1.000,00',
+      '2008 12 38000; 2009 12 40000 year:inferred',
+    ],
+    [
+      'is flagged if something stands in the place of its year',
+      '2008|4|13.000,00; |8|25.000,00; 2009|4|13.000,00; zum|8|26.000,00; 2010|12|40.000,00',
+      '2008 12 38000; 2009 12 39000 year:inferred; 2010 12 40000',
+    ],
+    [
+      'is reported if it has no place',
+      '2009|12|39.000,00; zum|12|39.500,00; 2010|12|40.000,00',
+      { rows: '2009 12 39000; 2010 12 40000', warnings: 'linesNotUnderstood 1' },
+    ],
+    [
+      'has no place after this year',
+      '2026|12|60.000,00; 2027|1|5.000,00; zum|12|61.000,00',
+      '2026 12 60000; 2027 1 5000',
+    ],
+    [
+      'keeps a year out of order if it has no other place',
+      '2008|12|38.000,00; 2009|12|39.000,00; 2016|12|46.000,00; 2010|12|40.000,00; 2011|12|41.000,00',
+      '2008 12 38000; 2009 12 39000; 2010 12 40000; 2011 12 41000; 2016 12 46000 year:unreadable',
+    ],
+    [
+      'is reported if it lacks its months too',
+      '2009|12|39.000,00; ||40.000,00; 2011|12|41.000,00',
+      { warnings: 'unclearPhoto 1; linesNotUnderstood 1' },
+    ],
+    [
+      'is reported if it lacks its amount too',
+      '2009|12|39.000,00; |12; 2011|12|41.000,00',
+      { warnings: 'unclearPhoto 1; linesNotUnderstood 1' },
+    ],
+    [
+      'goes on from the year above, however many years were garbled',
+      '2007|4|12.000,00; |8|25.000,00; zum|12|38.000,00; zum|12|39.000,00; 2010|4|13.000,00; |8|27.000,00',
+      '2007 12 37000 year:inferred; 2008 12 38000 year:inferred; 2009 12 39000 year:inferred; 2010 12 40000',
+    ],
+    [
+      'does not go on from a page that ended long before',
+      '2002|4|11.000,00 // |8|26.000,00; 2010|12|40.000,00',
+      '2002 4 11000; 2009 8 26000 year:inferred; 2010 12 40000',
+    ],
+    [
+      'repeats no earlier line for being garbled too',
+      '2007|12|37.000,x0; 2008|12|38.000,00 // zum|12|39.000,x0; 2010|12|40.000,00',
+      '2007 12 null earnings:unreadable; 2008 12 38000; 2009 12 null year:inferred earnings:unreadable; 2010 12 40000',
+    ],
+  ]);
 });

@@ -1,6 +1,6 @@
 import { compareWithTotal, parseStatement } from '@/modules/scan';
 import { rectangle } from '../../../dev/statements/photograph';
-import { around, context, pageOf, parse, read, summarise } from './typedPages';
+import { around, context, pageOf, parse, read, summarise, testRules } from './typedPages';
 
 const RIGHT = '2010        12    40.150,00';
 const TOTAL = 'Summe       84   280.150,00';
@@ -178,4 +178,63 @@ test('flags a year one of whose jobs lost its amount', () => {
 test('holds no year against neighbours that are doubtful themselves', () => {
   const text = around('2010        12    10.150,00').replace(/(201[12]) +12 +4/g, '$1              1');
   expect(read(text)[3]).toBe('2010 12 10150 earnings:unlikeNeighbours');
+});
+
+describe('pay', () => {
+  testRules([
+    ['may lie a little above a ceiling that is only estimated', '1995|12|70.000,00', '1995 12 70000'],
+    [
+      'of twelve euros is no full year',
+      '2010|1|12,00; 2010|11; 2011|1|300,00',
+      '2010 12 12 earnings:lineMissing; 2011 1 300 months:unlikeNeighbours',
+    ],
+    [
+      'without months is held against the ceiling of one',
+      '2010|0|3.000,00; 2011|12|41.000,00',
+      '2010 0 3000; 2011 12 41000',
+    ],
+    [
+      'is not held against years without any',
+      '2009|12|0,00; 2010|12|40.000,00',
+      '2009 12 0 earnings:unlikeNeighbours; 2010 12 40000',
+    ],
+    [
+      'is held against amounts alone where most months were lost',
+      'Jahr|Monate|Lohn; 2007||37.000; 2008||38.000; 2009||39.000; 2010|12|10.000',
+      '2007 null 37000 months:unreadable; 2008 null 38000 months:unreadable; 2009 null 39000 months:unreadable; 2010 12 10000 earnings:unlikeNeighbours',
+    ],
+    [
+      'that a total bears out puts the doubt on the months',
+      '2009|12|39.000,00; 2010|8|10.000,00; Total||49.000,00',
+      '2009 12 39000; 2010 8 10000 months:unlikeNeighbours',
+    ],
+    [
+      'that was not read is not said to differ from another column',
+      '2010|12|40.000,00|40.000,00; 2011|12|41.000,00|41.000,00; 2012|12',
+      '2010 12 40000; 2011 12 41000; 2012 12 null earnings:unreadable',
+    ],
+  ]);
+});
+
+describe('a photo is called unclear', () => {
+  const long = Array.from({ length: 25 }, (_, index) => `${2002 + index}|12|${40 + index}.000,00`).join(';');
+  const years = pay => `2008|12|38.000,00; 2009|12|${pay}; 2010|12|40.000,00`;
+  testRules([
+    [
+      'for two misread lines, however long it is',
+      long.replace('45.', '4S.').replace('55.', 'S5.'),
+      { warnings: 'unclearPhoto 1' },
+    ],
+    [
+      'for its last line, if no other photo shows that',
+      '2008|12|38.000,00; 2009|12|39.O00,00',
+      { warnings: 'unclearPhoto 1' },
+    ],
+    [
+      'for an inner line, even if another photo shows that',
+      `${years('39.O00,00')} // ${years('39.000,00')}`,
+      { warnings: 'unclearPhoto 1' },
+    ],
+    ['for no duration in days', '2008|20j|3.000,00; 2009|12|39.000,00', { warnings: '' }],
+  ]);
 });

@@ -1,4 +1,5 @@
-import { parse, summarise } from './typedPages';
+import { readPage, textOf } from '@/modules/scan';
+import { pageOf, parse, summarise, testRules } from './typedPages';
 
 const YEARS = [
   [2010, 12, '40.000,00'],
@@ -65,6 +66,12 @@ test('reads cards side by side', () => {
     2012                    2013
     Mois            12      Mois            12
     Revenu   42.000,00      Revenu   43.000,00`);
+  expectCareer(`
+    2010           2011           2012           2013
+    Mois           Mois           Mois           Mois
+    12
+                   6              12             12
+    40.000,00      20.500,00      42.000,00      43.000,00`);
 });
 
 test('adds up the employers of a card, and checks a card with the total', () => {
@@ -77,4 +84,53 @@ test('adds up the employers of a card, and checks a card with the total', () => 
     months: 42,
     earnings: 145500,
   });
+});
+
+test.each([
+  ['a sentence with a year', CARD.replace('\n', '\nDéclaré en mars 2014\n')],
+  ['a name with a year', CARD.replace('\n', '\nGarage 2000 Sarl\n')],
+  ['a year among its months', CARD.replace('YEAR', 'Monate YEAR')],
+  ['a speck after its label', CARD.replace('Mois       ', 'Mois    ee ')],
+  ['labels above several figures', 'YEAR\nMois     Plafond       Revenu\nMONTHS       99.000,00     PAY'],
+  ['their own total', `${CARD}\nTotal    PAY €`],
+  ['the word for a year above', `Année\n${CARD}`],
+  ['no labels', 'YEAR\nMONTHS mois   PAY'],
+  ['many words beside its year', CARD.replace('YEAR', 'YEAR   Salarié   Régime général   Validé')],
+])('reads cards with %s', (_, template) => {
+  expectCareer(shot(cards(template)));
+});
+
+test.each([
+  ['a figure that only one card has', cards(CARD).replace('Mois', 'Prime   900,00 €\nMois')],
+  ['a summary above', `Stand 2026\nRente   3.412,77 €\n\n${cards(CARD)}`],
+  ['a summary in columns above', `Mois   Revenu\n  42   145.500,00\n\n\n\n\nDétail\n\n${cards(CARD)}`],
+  ['a line of figures above', `2026   12   3.412,77\n\n${cards(CARD)}`],
+  ['figures far below', `${cards(CARD)}\n\n\n\n\nRevenu   145.500,00 €`],
+  ['the word for a total below', `${cards(CARD)}\n\nTotal`],
+])('reads cards beside %s', (_, text) => {
+  expectCareer(text);
+});
+
+test('reads a small amount on a card by its euro sign', () => {
+  expect(summarise(parse('2010\nMois     1\nRevenu   900 €'))).toEqual(['2010 1 900']);
+});
+
+test('cards become a table below the words of the head', () => {
+  const { lines } = readPage(pageOf(`Ma carrière\n\n\n\n87\n\n\n\n2010\nMois     1\nRevenu   900 €\n\nTotal`));
+  expect(lines.map(({ fields }) => textOf(fields))).toEqual(['Ma carrière', 'year Mois Revenu', '2010 1 900']);
+});
+
+test('a list of one line a year stays as it is', () => {
+  expect(readPage(pageOf('2010   Mois 12   Revenu 40.000,00')).lines).toHaveLength(1);
+});
+
+describe('a table is not taken for cards', () => {
+  testRules([
+    [
+      'for having two lines a year',
+      'Jahr|Dauer|Index|Lohn; 2010|4 mois|1.900,00|13.000,00; |8 mois|3.900,00|27.000,00',
+      '2010 12 40000',
+    ],
+    ['for having months and no amount on two lines', 'Jahr|Dauer|Lohn; 2010; |12 mois|40000', '2010 12 40000'],
+  ]);
 });

@@ -1,3 +1,4 @@
+import { mapValues } from 'es-toolkit';
 import { parseStatement } from '@/modules/scan';
 import { rectangle } from '../../../dev/statements/photograph';
 
@@ -35,3 +36,34 @@ ${line}
 2012        12    42.000,00
 2013        12    43.000,00
 ${footer}`;
+
+/** Typewriter text for lines that semicolons part. Bars part their cells, which stand flush right in columns. */
+export function inColumns(text) {
+  const lines = text.split(';').map(line => line.split('|').map(cell => cell.trim()));
+  const widthOf = column => Math.max(9, ...lines.map(cells => cells[column]?.length ?? 0));
+  return lines.map(cells => cells.map((cell, column) => cell.padStart(widthOf(column))).join('   ')).join('\n');
+}
+
+/** The statement on pages in that form, which // parts. One that begins with PDF is a PDF's own text. */
+export const statementOn = pages =>
+  parseStatement(
+    pages.split('//').map(page => ({ ...pageOf(inColumns(page.replace('PDF', ''))), isExact: page.includes('PDF') })),
+    context,
+  );
+
+const describeWarning = warning => Object.values(warning).join(' ').trim();
+
+const READERS = {
+  rows: statement => summarise(statement).join('; '),
+  warnings: ({ warnings }) => warnings.map(describeWarning).join('; '),
+  total: ({ total }) => total && `${total.months} ${total.earnings}`,
+};
+
+/** A test for each rule, from its name, its pages, and the rows, warnings or total that they must give. */
+export function testRules(rules) {
+  test.each(rules)('%s', (_, pages, expected) => {
+    const statement = statementOn(pages);
+    const parts = typeof expected === 'string' ? { rows: expected } : expected;
+    expect(mapValues(parts, (__, part) => READERS[part](statement))).toEqual(parts);
+  });
+}

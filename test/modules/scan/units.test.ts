@@ -1,6 +1,6 @@
 import { parseStatement } from '@/modules/scan';
 import { inventStatement } from '../../../dev/statements/inventStatement';
-import { parse, read, summarise } from './typedPages';
+import { parse, read, summarise, testRules } from './typedPages';
 
 describe('francs', () => {
   const LABELS = {
@@ -118,4 +118,61 @@ describe('a duration that is not in months', () => {
       '1987 12 18000',
     ]);
   });
+});
+
+describe('a unit', () => {
+  testRules([
+    [
+      'of time may have a column of its own',
+      '1986|10|heures|500,00; 1987|12|mois|18.000,00',
+      '1986 null 500 months:notMonths; 1987 12 18000',
+    ],
+    [
+      'of time in a cell wins over the heading',
+      'Année|Jours|Revenu; 1986|30|1.500,00; 1987|360|18.000,00; 1988|12m|19.000,00',
+      '1986 null 1500 months:notMonths; 1987 null 18000 months:notMonths; 1988 12 19000',
+    ],
+    [
+      'is not a code of one letter in a column of its own',
+      '1986|12|J|17.000,00|F; 1987|12|J|18.000,00|F; 1988|12|J|19.000,00|F',
+      '1986 12 17000; 1987 12 18000; 1988 12 19000',
+    ],
+    [
+      'beside another amount is not that of the earnings',
+      'Jahr|Monate|Lohn|Steuer; 2000|12|30.000,00|90.000 LUF',
+      '2000 12 30000',
+    ],
+    ['of francs in a cell converts even a small amount', '2000|1|12.102 LUF', '2000 1 300'],
+    ['of francs in a heading converts even a small amount', 'Jahr|Monate|Lohn LUF; 2000|12|121.020', '2000 12 3000.01'],
+    [
+      'of francs needs no cents among amounts that have them',
+      '1999|12|29.000,00; 2000|12|1210197 LUF',
+      '1999 12 29000; 2000 12 30000',
+    ],
+    [
+      'of francs holds after 2001 only for an amount that cannot be euros',
+      '2002|12|1.290.877 LUF; 2003|12|33.000 LUF',
+      '2002 12 32000; 2003 12 33000',
+    ],
+    [
+      'of francs holds for the further lines of a year',
+      'Jahr|Monate|Lohn LUF/EUR; 2001|6|605.099; |6|645.438; 2002|6|15.000,00; |6|17.000,00',
+      '2001 12 31000; 2002 12 32000',
+    ],
+    [
+      'of francs is not named by a column of codes',
+      '1999|12|1.169.857|F; 2000|12|1.210.197|F; 2001|12|1.250.537|F',
+      '1999 12 1169857 earnings:looksLikeFrancs; 2000 12 1210197 earnings:looksLikeFrancs; 2001 12 1250537 earnings:looksLikeFrancs',
+    ],
+    [
+      'of francs is suspected before lost decimal marks are',
+      '2000|12|1210197; 2001|12|1250537; 2002|12|32000',
+      '2000 12 1210197 earnings:looksLikeFrancs; 2001 12 1250537 earnings:looksLikeFrancs; 2002 12 32000',
+    ],
+    [
+      'of francs is not suspected of converted francs',
+      '2000|12|12.101.970 LUF',
+      '2000 12 300000 earnings:aboveCeiling',
+    ],
+  ]);
 });

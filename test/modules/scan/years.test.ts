@@ -1,4 +1,4 @@
-import { parse, read } from './typedPages';
+import { parse, read, testRules } from './typedPages';
 
 describe('several years on one line', () => {
   const SPLIT = ['2008 12 33333.34', '2009 12 33333.33', '2010 12 33333.33'].map(row => `${row} earnings:severalYears`);
@@ -20,6 +20,42 @@ describe('several years on one line', () => {
       11, 12, 12,
     ]);
   });
+
+  const TWO = '2008 12 38500 earnings:severalYears; 2009 12 38500 earnings:severalYears';
+  testRules([
+    ['may be a period beside the first year', 'Jahr|Zeit|Monate|Lohn; 2008|01.01.2008-31.12.2009|24|77.000,00', TWO],
+    [
+      'may be a short period across New Year',
+      '01.07.2008-30.06.2009|12|38.000,00',
+      '2008 6 19000 earnings:severalYears; 2009 6 19000 earnings:severalYears',
+    ],
+    [
+      'may have lost their amount',
+      '2008-2009|24; 2010|12|40.000,00',
+      `${TWO.replaceAll('38500', 'null')}; 2010 12 40000`,
+    ],
+    [
+      'may have lost their months',
+      '2008-2009||77.000,00; 2010|12|40.000,00',
+      '2008 null 38500 months:unreadable earnings:severalYears; 2009 null 38500 months:unreadable earnings:severalYears; 2010 12 40000',
+    ],
+    [
+      'are not made of two dates beside a year',
+      'Jahr|Gemeldet|Gebucht|Monate|Lohn; 2008|31.12.2008|15.01.2009|12|38.000,00',
+      '2008 12 38000',
+    ],
+    [
+      'are not made of a name beside misread months',
+      '2008|Garage 2010|72|38.000,00; 2009|Muster|12|39.000,00',
+      '2008 null 38000 months:outOfRange; 2009 12 39000',
+    ],
+    [
+      'are not made of an amount beside misread months',
+      '2008|72|32012; 2009|12|33000',
+      '2008 null 32012 months:outOfRange; 2009 12 33000',
+    ],
+    ['are not longer than any career', '2008-2098|12|38.000,00', '2008 12 38000'],
+  ]);
 
   test('are not taken for a date', () => {
     expect(read('2006-2009   48   120.000,00\n2010        12    33.000,00')).toHaveLength(5);

@@ -33,6 +33,6 @@ export function pagesWithWrongCarry(excerpts: readonly DatedExcerpt[], isWhole: 
     const isRight = (carry: SumLine): boolean =>
       addUpTo(carry, [brought, ...excerpt.entries]) || addUpTo(carry, excerpt.entries) || addUpTo(carry, soFar());
     if (atFoot && !isRight(atFoot)) return excerpt.page;
-    return next && atNextHead && !isRight(atNextHead) ? next.page : [];
+    return atNextHead && !isRight(atNextHead) ? next!.page : [];
   });
 }

@@ -31,7 +31,7 @@ export function findTotal(
 function fillFromTotal(rows: readonly YearRow[], total: PrintedTotal, figure: Figure): readonly YearRow[] {
   const unread = rows.filter(row => row[figure] === null);
   const printed = total[figure];
-  const isComplete = FIGURES.some(other => other !== figure && addsUpTo(rows, total, other));
+  const isComplete = FIGURES.some(other => addsUpTo(rows, total, other));
   if (unread.length !== 1 || printed === null || !isComplete) return rows;
   return rows.map(row => (row === unread[0] ? suggest(row, figure, printed - sumOf(rows, figure)) : row));
 }

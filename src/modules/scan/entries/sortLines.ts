@@ -79,7 +79,7 @@ function spacedLines(cuts: readonly CutLine[], entries: ReadonlySet<CutLine>): S
 
 /** Where years usually stand alone, each is the heading of the line below, whose text may run through their column. */
 function withYearHeadings(entries: readonly CutLine[]): readonly CutLine[] {
-  const isAlone = ({ year, fields }: CutLine): boolean => year !== null && fields.length === 1;
+  const isAlone = ({ fields }: CutLine): boolean => fields.length === 1;
   if (shareOf(entries.filter(hasOwnYear), isAlone) < MOST) return entries;
   const cuts = entries.map(cut => (hasOwnYear(cut) ? cut : { ...cut, year: null, yearCell: [] }));
   const headsLine = (run: CutLine[], cut: CutLine): boolean => run.length === 1 && isAlone(run[0]) && cut.year === null;

@@ -9,9 +9,7 @@ const MIN_SUM_FACTOR = 1.8;
 /** The lines without a year that hold more than a year can: totals whose label was not read. */
 export function unlabelledSumsIn(entries: readonly Entry[]): Entry[] {
   const best = Math.max(0, ...entries.map(({ year, earnings }) => (year === null ? 0 : (earnings ?? 0))));
-  return entries.filter(
-    ({ year, months, earnings }) => year === null && months === null && (earnings ?? 0) > best * MIN_SUM_FACTOR,
-  );
+  return entries.filter(({ months, earnings }) => months === null && (earnings ?? 0) > best * MIN_SUM_FACTOR);
 }
 
 /** A year's first or last line is its subtotal if it adds up the others and cannot be a job of its own. */

@@ -17,7 +17,7 @@ export function withCentredYears(entries: readonly Entry[]): readonly Entry[] {
     (year, entry) => !isCentred(year) && (entry.yearBlank || year.every(({ yearBlank }) => yearBlank)),
   );
   const fromTop = runsOf(entries, (_, entry) => entry.yearBlank);
-  const showsIt = fromTop.some(year => isOverfull(year) || (year.length > 1 && isEmpty(year[0])));
+  const showsIt = fromTop.some(year => isOverfull(year) || isEmpty(year[0]));
   if (!showsIt || !centred.every(isCentred) || centred.some(isOverfull)) return entries;
   return centred.flatMap(lines => {
     const { year } = lines[(lines.length - 1) / 2];

@@ -21,7 +21,7 @@ function countPairs(depths: Int32Array, bands: number): number[] {
   const { length } = depths;
   let [index, first, total, squares] = [0, 0, 0, 0];
   for (let band = 1; band <= bands; band++) {
-    const end = band < bands ? band * BAND_HEIGHT * TICKS_PER_HEIGHT : Infinity;
+    const end = band * BAND_HEIGHT * TICKS_PER_HEIGHT;
     let pairs = 0;
     let distances = 0;
     for (; index < length && depths[index] <= end; index++) {

@@ -23,13 +23,6 @@ export interface Column extends Span {
   readonly usualLength: number;
 }
 
-/** Amounts grow by a digit and a mark over a career, or lose their cents. */
-const MAX_LENGTH_DIFFERENCE = 3;
-
-/** Whether two columns, of different tables, may hold the same kind of figure. */
-export const areAlike = (first: Column, second: Column): boolean =>
-  Math.abs(first.usualLength - second.usualLength) <= MAX_LENGTH_DIFFERENCE;
-
 /** This share of the lines may run across a gutter, as totals and titles do, without closing it. */
 const STRAY_SHARE = 0.15;
 /** More than this share of a column's lines cover its core, and fewer cover a narrow gutter. */
@@ -64,8 +57,7 @@ function coveredStretches(spans: readonly Span[], depth: number): Span[] {
 /** A gutter that more than stray lines run across still parts two columns, if both are filled on most lines. */
 function splitAtGutters(stretch: Span, rows: readonly (readonly Field[])[]): Span[] {
   const inside = rows.map(row => within(stretch, row)).filter(row => row.length > 0);
-  const cores = coveredStretches(inside.flat(), Math.floor(inside.length * CORE_SHARE));
-  return cores.length > 1 ? cores : [stretch];
+  return coveredStretches(inside.flat(), Math.floor(inside.length * CORE_SHARE));
 }
 
 function columnAt(span: Span, numbersByLine: ReadonlyMap<Line, readonly Field[]>): Column {
@@ -89,9 +81,8 @@ function columnAt(span: Span, numbersByLine: ReadonlyMap<Line, readonly Field[]>
 export function findColumns(lines: readonly Line[]): Column[] {
   const numbersByLine = new Map(lines.map(line => [line, line.fields.filter(isFreeNumeric)]));
   const rows = [...numbersByLine.values()];
-  const tableRows = rows.filter(numbers => numbers.length > 1);
-  const full = coveredStretches(tableRows.flat(), Math.floor(tableRows.length * STRAY_SHARE)).flatMap(stretch =>
-    splitAtGutters(stretch, tableRows),
+  const full = coveredStretches(rows.flat(), Math.floor(rows.length * STRAY_SHARE)).flatMap(stretch =>
+    splitAtGutters(stretch, rows),
   );
   const leftOver = rows.flat().filter(field => !full.some(span => overlapOf(span, field) > -MIN_GUTTER));
   return [...full, ...coveredStretches(leftOver, 0)].sort(byLeft).map(span => columnAt(span, numbersByLine));

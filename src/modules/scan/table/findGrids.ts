@@ -3,7 +3,7 @@ import { median } from '@/utils/quantile';
 import { bestAbove } from '../bestAbove';
 import { shareOfFullYears } from '../figures';
 import { centreOf, isFreeNumeric, spansBetween, within, type Field, type Line, type Span } from '../layout/geometry';
-import { areAlike, findColumns, type Column } from './findColumns';
+import { findColumns, type Column } from './findColumns';
 import { advances, isAmidText, isSparse, yearColumnsOf, type YearColumn } from './yearColumns';
 
 /** A column of years with the columns that belong to it, before it is known what those hold. */
@@ -75,11 +75,7 @@ function startOf(grid: Grid, before: Grid, first: Grid): number {
   const shift = centreOf(grid.yearColumn) - centreOf(first.yearColumn);
   const between = within({ left: before.yearColumn.right, right: grid.yearColumn.left }, grid.columns);
   const twinOf = (original: Column): Column | undefined =>
-    bestAbove(
-      -REPEAT_TOLERANCE,
-      between.filter(column => areAlike(column, original)),
-      column => -Math.abs(centreOf(column) - centreOf(original) - shift),
-    );
+    bestAbove(-REPEAT_TOLERANCE, between, column => -Math.abs(centreOf(column) - centreOf(original) - shift));
   const leading = filledColumns(first).filter(
     column => column.left < first.yearColumn.left && !isSheetEdge(column, first),
   );

@@ -42,8 +42,8 @@ function overflowOn(page: Page, table: Table): Overflow | null {
 
 /** Gives the statement's last table the lines that ran over onto a sheet of their own. */
 export function withOverflow(tables: readonly Table[], pages: readonly Page[]): readonly Table[] {
+  if (tables.length === 0) return tables;
   const bare = pages.filter(page => tables.every(table => table.page !== page));
-  if (bare.length === 0 || tables.length === 0) return tables;
   const { body } = tables[0].grid;
   const direction = last(body)!.year < body[0].year ? -1 : 1;
   const final = maxBy(tables, ({ grid }) => direction * median(grid.body.map(({ year }) => year)));

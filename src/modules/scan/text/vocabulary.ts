@@ -66,7 +66,7 @@ const TOPICS = {
   ),
   sum: anyOf(SUM, '^sum$'),
   /** A sum and nothing else, which tells it from an employer called Total. */
-  bareSum: new RegExp(`^(?:${anyOf(SUM, BESIDE_SUM).source}){1,6}$`),
+  bareSum: new RegExp(`^(?=.*(?:${anyOf(SUM).source}))(?:${anyOf(SUM, BESIDE_SUM).source}){1,6}$`),
   carry: anyOf('ubertrag vortrag report forward carried carryover'),
 };
 
