@@ -7,5 +7,5 @@ export { parseStatement, statementOf } from './parseStatement';
 export { runsOf } from './runsOf';
 export { shareOf } from './shareOf';
 export * from './statement';
-export { anyOf, countHeadingTopics, fold, lettersOf, mentions, roughlyAnyOf } from './text/vocabulary';
+export { anyOf, countHeadingTopics, fold, lettersOf, mentions, namesCompany, roughlyAnyOf } from './text/vocabulary';
 export * from './words';

@@ -1,6 +1,7 @@
 import { dropRightWhile, isNotNil } from 'es-toolkit';
 import { careerYearRange } from '@/modules/profile';
 import type { IsoDate } from '@/utils/calendar';
+import { remembered } from '@/utils/remembered';
 import { checkPlausibility } from './checks/checkPlausibility';
 import { checkSubtotals } from './checks/checkSubtotals';
 import { checkTotal, findTotal } from './checks/checkTotal';
@@ -12,7 +13,6 @@ import { namesFrancs } from './entries/currencyLabels';
 import { withDoubt } from './entries/entry';
 import { readTable } from './entries/readTable';
 import { readPage, type Page } from './page';
-import { remembered } from '@/utils/remembered';
 import type { PageYears, ScannedRow, Statement, StatementContext } from './statement';
 import { findTables } from './table/findTables';
 import { withOverflow } from './table/overflow';

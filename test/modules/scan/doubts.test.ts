@@ -186,7 +186,7 @@ describe('pay', () => {
     [
       'of twelve euros is no full year',
       '2010|1|12,00; 2010|11; 2011|1|300,00',
-      '2010 12 12 earnings:lineMissing; 2011 1 300 months:unlikeNeighbours',
+      '2010 12 12 earnings:lineMissing; 2011 1 300 earnings:unlikeNeighbours',
     ],
     [
       'without months is held against the ceiling of one',

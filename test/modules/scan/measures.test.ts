@@ -1,6 +1,8 @@
 import { range } from 'es-toolkit';
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { sortPages } from '@/modules/documents';
+import { readPage } from '@/modules/scan';
 import { inventStatement } from '../../../dev/statements/inventStatement';
 import { measuresOf } from '../../../dev/statements/measures';
 
@@ -39,4 +41,12 @@ test("flags a recogniser's mistakes on invented layouts", () => {
 // Only a sum reveals a wrong digit that leaves an amount plausible, and even a sum misses a year misread into a gap.
 test('is seldom silently wrong where a total is printed', () => {
   expect(measuresOf(invented({ errorRate: 0.1, total: true })).silentlyWrong).toBeLessThanOrEqual(2);
+});
+
+test('no page of an invented statement is refused, even alone', () => {
+  const kinds = range(60).flatMap(seed => {
+    const { input } = inventStatement(seed);
+    return input.pages.map(page => sortPages([readPage(page)])[0].kind);
+  });
+  expect(new Set(kinds)).toEqual(new Set(['statement']));
 });

@@ -92,8 +92,11 @@ test.each([
   ['a year among its months', CARD.replace('YEAR', 'Monate YEAR')],
   ['a speck after its label', CARD.replace('Mois       ', 'Mois    ee ')],
   ['labels above several figures', 'YEAR\nMois     Plafond       Revenu\nMONTHS       99.000,00     PAY'],
-  ['their own total', `${CARD}\nTotal    PAY €`],
+  ['their own total', CARD.replace('Revenu', 'Total ')],
   ['the word for a year above', `Année\n${CARD}`],
+  ['one line of running text', 'Année YEAR : MONTHS mois, PAY EUR'],
+  ['months out of twelve', CARD.replace('MONTHS', 'MONTHS sur 12')],
+  ['a duration without its unit', CARD.replace('Mois ', 'Durée')],
   ['no labels', 'YEAR\nMONTHS mois   PAY'],
   ['many words beside its year', CARD.replace('YEAR', 'YEAR   Salarié   Régime général   Validé')],
 ])('reads cards with %s', (_, template) => {
@@ -116,12 +119,12 @@ test('reads a small amount on a card by its euro sign', () => {
 });
 
 test('cards become a table below the words of the head', () => {
-  const { lines } = readPage(pageOf(`Ma carrière\n\n\n\n87\n\n\n\n2010\nMois     1\nRevenu   900 €\n\nTotal`));
+  const { lines } = readPage(pageOf(`Ma carrière\n\n\n\n2010\nMois     1\nRevenu   900 €\n\nTotal`));
   expect(lines.map(({ fields }) => textOf(fields))).toEqual(['Ma carrière', 'year Mois Revenu', '2010 1 900']);
 });
 
-test('a list of one line a year stays as it is', () => {
-  expect(readPage(pageOf('2010   Mois 12   Revenu 40.000,00')).lines).toHaveLength(1);
+test('one line a year in columns stays as it is', () => {
+  expect(readPage(pageOf('Jahr 2010   12 Monate   40.000,00')).lines).toHaveLength(1);
 });
 
 describe('a table is not taken for cards', () => {
@@ -133,4 +136,13 @@ describe('a table is not taken for cards', () => {
     ],
     ['for having months and no amount on two lines', 'Jahr|Dauer|Lohn; 2010; |12 mois|40000', '2010 12 40000'],
   ]);
+});
+
+test('the word for the year is no heading of the amount', () => {
+  expect(textOf(readPage(pageOf('Année 2010 : 12 mois, 40.000,00 EUR')).lines[0].fields).trim()).toBe('year months');
+});
+
+test('two years in one place head one card', () => {
+  const { words } = pageOf(cards(CARD));
+  expect(readPage({ words: [{ ...words[0], text: '2O1O' }, ...words] }).lines).toHaveLength(5);
 });

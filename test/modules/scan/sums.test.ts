@@ -115,6 +115,12 @@ describe('the total', () => {
       `${FIRST}; ${SECOND}; ||158.000,00`,
       { rows: '2008 12 38000; 2009 12 39000; 2010 12 40000; 2011 12 41000', total: 'null 158000' },
     ],
+    [
+      'may be labelled only with its years',
+      `${FIRST}; 2008-2009|24|77.000,00`,
+      { rows: '2008 12 38000; 2009 12 39000', total: '24 77000' },
+    ],
+    ['is not two years that earned as much as one other', '2008-2009|24|40.000,00; 2010|12|40.000,00', { total: null }],
     ['is no well-paid year that lost its number', '2008|2|6.000,00; |12|39.000,00', { total: null }],
     [
       'may be in francs and off by their rounding',

@@ -2,6 +2,7 @@ import { last, sumBy, uniq } from 'es-toolkit';
 import {
   isWords,
   lettersOf,
+  namesCompany,
   outlineTable,
   shareOf,
   textOf,
@@ -26,8 +27,10 @@ export interface Survey {
   readonly headings: readonly Phrase[];
   /** What many lines of its table repeat. That may be an employer's name. */
   readonly refrains: readonly Phrase[];
-  /** Everything outside the table. */
+  /** Everything above and below the entries. */
   readonly prose: readonly Phrase[];
+  /** The same as it is printed, with a line for each phrase and the numbers after it. */
+  readonly print: string;
 }
 
 /** No number of mentions in passing weighs as much as one title or one column. */
@@ -49,6 +52,12 @@ const textsOf = (fields: readonly Field[]): string[] =>
 const phrasesOn = (lines: readonly Line[]): Phrase[] =>
   uniq(lines.flatMap(({ fields }) => textsOf(fields))).map(phraseOf);
 
+const printOf = ({ fields }: Line): string =>
+  fields
+    .map(({ kind, inProse, words }) => (kind === 'text' && !inProse ? '\n' : ' ') + textOf(words))
+    .join('')
+    .trim();
+
 const isAddress = ({ fields }: Line): boolean => /[a-z] (?:[A-Z]-)?\d{4,5} [A-Z][a-zß-ÿ]+$/.test(textOf(fields));
 
 const goesOn = (line: Line | undefined): boolean => /^[a-zß-ÿ]{3,} /.test(textOf(line?.fields ?? []));
@@ -65,7 +74,7 @@ function headingLinesOf({ headingLines }: TableOutline, above: readonly Line[]):
 function refrainsOf({ lines }: TableOutline): Phrase[] {
   const texts = lines.map(({ fields }) => textsOf(fields).map(text => text.replace(/^[\d., ]+/, '')));
   return uniq(texts.flat())
-    .filter(text => shareOf(texts, own => own.includes(text)) >= MIN_REFRAIN_SHARE)
+    .filter(text => shareOf(texts, own => own.includes(text)) >= MIN_REFRAIN_SHARE && !namesCompany(text))
     .map(phraseOf);
 }
 
@@ -76,6 +85,7 @@ export function survey(page: Page): Survey {
   const below = table ? lines.filter(({ y }) => y > last(table.lines)!.y) : [];
   const headingLines = table ? headingLinesOf(table, above) : [];
   const head = (table ? above : lines.slice(0, HEAD_LINES)).filter(line => !headingLines.includes(line));
+  const outside = [...above, ...below];
   return {
     page,
     table,
@@ -84,18 +94,22 @@ export function survey(page: Page): Survey {
     ).filter(({ text, letters }) => letters.length <= TITLE.length && !DENIAL.test(text)),
     headings: phrasesOn(headingLines),
     refrains: table ? refrainsOf(table) : [],
-    prose: phrasesOn([...above, ...below].filter(line => !headingLines.includes(line))),
+    prose: phrasesOn(outside),
+    print: outside.map(printOf).join('\n'),
   };
 }
 
 /** How strongly the page shows the signs. */
-export function weigh({ titles, headings, refrains, prose }: Survey, { names, terms, codes }: Signs): number {
+export function weigh(
+  { titles, headings, refrains, prose, print }: Survey,
+  { names, terms, codes, marks }: Signs,
+): number {
   const isTitle = ({ text, letters }: Phrase): boolean =>
     (names.exec(letters) ?? codes?.exec(text) ?? { index: Infinity }).index <= TITLE.lead;
   const isColumn = ({ text, letters }: Phrase): boolean => terms.test(letters) || Boolean(codes?.test(text));
   const mentions = sumBy(prose, phrase => Number(names.test(phrase.letters)) + Number(isColumn(phrase)));
   return (
-    WEIGHT.title * titles.filter(isTitle).length +
+    WEIGHT.title * (titles.filter(isTitle).length || Number(marks?.test(print) ?? 0)) +
     WEIGHT.column * [...headings, ...refrains].filter(isColumn).length +
     Math.min(WEIGHT.allMentions, WEIGHT.mention * mentions)
   );

@@ -27,8 +27,11 @@ const NO_PENSION = roughlyAnyOf('kaufkraft abschlag witwe hinterblieben');
 const NO_FURTHER = /(?:ohne|keine|nicht)weiter/g;
 const POINTS = roughlyAnyOf('entgeltpunkt rentenpunkt punkte');
 const ALL_POINTS = roughlyAnyOf('summe gesamt bisher bislang personlich erworben erreicht');
+const PART = anyOf('^(?:davon|darunter|hiervon)');
 const EAST = anyOf('punkten?ost');
 const POINT_VALUE = roughlyAnyOf('rentenwert entgeltpunkt rentenpunkt');
+/** A very small pension is of the size of a point's value. */
+const SMALL_PENSION = anyOf('anwartschaft.*rente(?:von|inhohe)');
 
 /** In euros. A point was worth 22 in the east in 2002. */
 const POSSIBLE = { pointValue: { min: 20, max: 80 }, amount: { min: 1, max: 6000 } };
@@ -53,7 +56,7 @@ function acquiredAmount(amounts: readonly Passage[]): number | null {
 
 /** Points may also be listed by kind or by year, and then the sum is the largest. Older letters set the east's apart. */
 function totalPoints(all: readonly Passage[]): number | null {
-  const earned = all.filter(({ value, sentence }) => value !== 1 && !PROJECTED.test(sentence));
+  const earned = all.filter(({ value, sentence }) => value !== 1 && !PROJECTED.test(sentence) && !PART.test(sentence));
   if (!earned.some(({ context }) => POINTS.test(context))) return null;
   const totals = partition(earned, ({ sentence }) => EAST.test(sentence)).map(alike =>
     Math.max(
@@ -69,7 +72,8 @@ export function findFigures(pages: readonly Page[]): LetterFigures {
   const passages = pages.flatMap(passagesOn);
   const amounts = passages.filter(({ unit }) => unit === 'euros');
   const pointValue = amounts.find(
-    ({ value, context }) => isWithin(value, POSSIBLE.pointValue) && POINT_VALUE.test(context),
+    ({ value, context }) =>
+      isWithin(value, POSSIBLE.pointValue) && POINT_VALUE.test(context) && !SMALL_PENSION.test(context),
   );
   return {
     points: totalPoints(passages.filter(({ unit }) => unit === 'points')),

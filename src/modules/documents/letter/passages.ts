@@ -13,9 +13,9 @@ export interface Passage {
   readonly context: string;
 }
 
-/** Points have four decimals, and euros have cents or their sign. A recogniser may put a space beside the mark. */
+/** Points have four decimals or their name, and euros have cents or their sign. A recogniser may put a space beside the mark. */
 const FIGURE =
-  /(^|[^\d.,])(?:(\d{1,3} ?[.,] ?\d{4})|((?:\d{1,3}(?:[., ] ?\d{3})+|\d{1,7})(?: ?, ?\d\d|(?:\.\d\d)?(?= ?(?:€|EUR|Euro)))))(?![.,]?\d| ?%)(?: ?(?:€|EUR|Euro))?/g;
+  /(^|[^\d.,])(?:(\d{1,3} ?[.,] ?\d{4}|\d{1,3},\d{1,3}(?= (?:Entgelt|Renten)?[Pp]unkt))|((?:\d{1,3}(?:[., ] ?\d{3})+|\d{1,7})(?: ?, ?\d\d|(?:\.\d\d)?(?= ?(?:€|EUR|Euro)))))(?![.,]?\d| ?%)(?: ?(?:€|EUR|Euro))?/g;
 /** A full stop, but not that of a day or an abbreviation. */
 const SENTENCE_END = /(?:[a-zß-ÿ]{4}|\d{4}|\b(?:ein|aus|an|ab|zu|ist|hat))[.!?](?:\s|$)/;
 const PARAGRAPH = '\n\n';

@@ -1,7 +1,7 @@
+import { remembered } from '@/utils/remembered';
 import { textOf } from '../layout/geometry';
 import type { Page } from '../page';
 import { isTooHighForEuros, LAST_FRANC_YEAR, looksLikeFrancs } from '../pay';
-import { remembered } from '@/utils/remembered';
 import { currenciesIn, isCurrency, isSpelledOut, type Currency } from '../text/units';
 import type { CutLine } from './cutLine';
 

@@ -1,8 +1,8 @@
 import { last } from 'es-toolkit';
+import { remembered } from '@/utils/remembered';
 import { figuresOf } from '../figures';
 import type { Page } from '../page';
 import { francsToEuros, LAST_FRANC_YEAR } from '../pay';
-import { remembered } from '@/utils/remembered';
 import type { Doubt, Doubts } from '../statement';
 import type { Overflow, Table } from '../table/findTables';
 import { hasCents, printsCents } from '../text/numerals';

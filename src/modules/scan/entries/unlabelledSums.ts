@@ -1,4 +1,4 @@
-import { last } from 'es-toolkit';
+import { last, without } from 'es-toolkit';
 import { addsUpTo, FULL_YEAR, sumOf } from '../figures';
 import { runsOf } from '../runsOf';
 import type { Entry } from './entry';
@@ -6,10 +6,16 @@ import type { Entry } from './entry';
 /** No year pays this many times the best of the others. */
 const MIN_SUM_FACTOR = 1.8;
 
-/** The lines without a year that hold more than a year can: totals whose label was not read. */
+/** Totals without a label: a line that holds more than a year can, or one for a range of years that adds up all others. */
 export function unlabelledSumsIn(entries: readonly Entry[]): Entry[] {
   const best = Math.max(0, ...entries.map(({ year, earnings }) => (year === null ? 0 : (earnings ?? 0))));
-  return entries.filter(({ months, earnings }) => months === null && (earnings ?? 0) > best * MIN_SUM_FACTOR);
+  const addsUpOthers = (entry: Entry): boolean =>
+    entry.doubts.earnings?.kind === 'severalYears' &&
+    entries.length > 2 &&
+    addsUpTo(without(entries, entry), entry, 'earnings');
+  return entries.filter(
+    entry => (entry.months === null && (entry.earnings ?? 0) > best * MIN_SUM_FACTOR) || addsUpOthers(entry),
+  );
 }
 
 /** A year's first or last line is its subtotal if it adds up the others and cannot be a job of its own. */

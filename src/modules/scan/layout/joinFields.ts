@@ -11,6 +11,8 @@ const WIDEST_SPACE = 1.75;
 
 const YEAR = /^(?:19|20)\d\d$/;
 const UNTIL = /^(?:[-–—/àa]|au|bis|to)$/;
+/** Months as in "7 of 12". */
+const OUT_OF = /^(?:\/|von|sur|of)$/;
 const LEADING_GROUPS = /^[-−–]?\d{1,3}(?:[ .,]?\d{3}){0,3}$/;
 const FURTHER_GROUPS = /^(?:\d{3}[.,]?)+(?:\d\d|[.,]\d|[-–—]{1,2})?$/;
 
@@ -56,7 +58,8 @@ function wordsOf(line: readonly Box[]): Field[] {
   for (const { text, x, width } of line) {
     for (const word of splitWords({ text, left: x - width / 2, right: x + width / 2 })) {
       const token = classifyWord(word.text);
-      if (token) words.push({ ...token, left: word.left, right: word.right, inProse: false, words: [word] });
+      if (word.text === '12' && OUT_OF.test(last(words)?.text ?? '')) words.pop();
+      else if (token) words.push({ ...token, left: word.left, right: word.right, inProse: false, words: [word] });
     }
   }
   const isYear = (index: number): boolean => YEAR.test(words[index]?.text ?? '');

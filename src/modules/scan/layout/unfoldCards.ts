@@ -34,13 +34,15 @@ const AMOUNT = /^(?:0[.,]00|.*\d[.,' ]\d{3}.*|.*\d{2}[.,]\d\d)$/;
 /** A year, or the word for a total, that begins its line or follows its label. */
 function titleOf({ fields }: Line): Field | undefined {
   if (fields.length === 1 && mentions(lettersOf(fields[0].text), 'bareSum')) return fields[0];
-  const isNamed = fields[0].words.length <= 2 && fields.length === 2;
+  const isNamed = fields[0].unit === 'year' || (fields[0].words.length <= 2 && fields.length === 2);
   return fields.find(field => (isNamed || !field.inProse) && readYear(field.text));
 }
 
 /** The words before a figure, or else above it. */
 function labelOf(field: Field, line: Line, above: Line | undefined): string {
-  const before = last(line.fields.slice(0, line.fields.indexOf(field)).filter(isWords));
+  const before = last(
+    line.fields.slice(0, line.fields.indexOf(field)).filter(other => isWords(other) && other.unit !== 'year'),
+  );
   const over = above?.fields.every(({ kind }) => kind !== 'number') ? above.fields : [];
   return textOf(before ? [before] : over.filter(other => overlapOf(other, field) > 0));
 }
@@ -52,7 +54,8 @@ function valuesOn(card: readonly Line[]): Value[] {
       const label = field.unit === MONTHS ? MONTHS : labelOf(field, line, card[index - 1]);
       const letters = lettersOf(label);
       const isAmount = AMOUNT.test(field.text) || field.unit === 'euros';
-      if (!isAmount && (!mentions(letters, MONTHS) || readYear(field.text))) return [];
+      const isDuration = mentions(letters, MONTHS) || mentions(letters, 'duration');
+      if (!isAmount && (!isDuration || readYear(field.text))) return [];
       const role = [isAmount ? 'amount' : MONTHS, ...ROLE_TOPICS.filter(topic => mentions(letters, topic))].join();
       return { field, label, role };
     }),
@@ -63,8 +66,12 @@ const isMonths = ({ role }: Value): boolean => role.startsWith(MONTHS);
 
 const holdsBoth = (values: readonly Value[]): boolean => values.some(isMonths) && !values.every(isMonths);
 
-const isCard = (card: readonly Line[]): boolean =>
-  card.length > 1 && card[0].fields.filter(isFreeNumeric).length < 3 && holdsBoth(valuesOn(card));
+/** One line is a card only if its figures stand among words, and so in no columns. */
+function isCard(card: readonly Line[]): boolean {
+  if (card[0].fields.filter(isFreeNumeric).length > 2) return false;
+  const values = valuesOn(card);
+  return holdsBoth(values) && (card.length > 1 || values.some(({ field }) => field.inProse));
+}
 
 const inColumn = (field: Field, column: number, text: string = field.text): Field => {
   const span = { left: column * CELL.step, right: column * CELL.step + CELL.width };
@@ -111,8 +118,8 @@ export function unfoldCards(lines: readonly Line[]): readonly Line[] {
   // The page's upper edge may cut a card off from its year.
   const cards = [...blocks.slice(0, blocks.indexOf(titled[0])).slice(-1), ...titled];
   const head = lines
-    .filter(({ y, fields }) => y < titled[0][0].y && !fields.some(isFreeNumeric))
-    .map(({ fields }) => fields);
+    .filter(({ y }) => y < titled[0][0].y)
+    .map(({ fields }) => fields.map(field => ({ ...field, inProse: true })));
   return [...head, headings, ...cards.flatMap(card => cellsOfCard(card, roles))].map((fields, index) => ({
     y: index * CELL.height,
     fields,

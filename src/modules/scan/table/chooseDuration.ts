@@ -67,9 +67,7 @@ export function chooseDuration(all: readonly Series[]): DurationColumn | null {
   const others = OTHER_UNITS.flatMap(unit => all.map(series => ({ series, unit, voluntary: [] })));
   return (
     others.find(({ series, unit }) => isLabelled(series, unit)) ??
-    others.find(
-      ({ series, unit }) => !mentions(series.letters, 'other') && isWithin(usualOf(series), USUAL_YEAR[unit]),
-    ) ??
+    others.find(({ series, unit }) => labelScore(series) >= 0 && isWithin(usualOf(series), USUAL_YEAR[unit])) ??
     null
   );
 }

@@ -76,10 +76,8 @@ function startOf(grid: Grid, before: Grid, first: Grid): number {
   const between = within({ left: before.yearColumn.right, right: grid.yearColumn.left }, grid.columns);
   const twinOf = (original: Column): Column | undefined =>
     bestAbove(-REPEAT_TOLERANCE, between, column => -Math.abs(centreOf(column) - centreOf(original) - shift));
-  const leading = filledColumns(first).filter(
-    column => column.left < first.yearColumn.left && !isSheetEdge(column, first),
-  );
-  return (leading.map(twinOf).find(Boolean) ?? grid.yearColumn).left;
+  const originals = filledColumns(first).filter(column => !isSheetEdge(column, first));
+  return (originals.map(twinOf).find(Boolean) ?? grid.yearColumn).left;
 }
 
 function zonesOf(grids: readonly Grid[]): Span[] {

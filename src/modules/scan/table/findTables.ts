@@ -1,6 +1,6 @@
+import { remembered } from '@/utils/remembered';
 import { overlapOf, within, type Field, type Line, type Span } from '../layout/geometry';
 import type { Page } from '../page';
-import { remembered } from '@/utils/remembered';
 import { alignGrids } from './alignGrids';
 import { chooseDuration, type DurationColumn } from './chooseDuration';
 import { chooseEarnings, type EarningsColumns } from './chooseEarnings';

@@ -8,7 +8,7 @@ export const fold = (text: string): string =>
 const blur = (letters: string): string => letters.replace(/[l1]/g, 'i').replace(/0/g, 'o').replace(/rn/g, 'm');
 
 /** A text prepared for `mentions`. */
-export const lettersOf = (text: string): string => blur(fold(text).replace(/[^a-z0-9%]/g, ''));
+export const lettersOf = (text: string): string => blur(fold(text)).replace(/[^a-z0-9%]/g, '');
 
 /** Finds any of the stems, which spaces separate, in the result of `lettersOf`. */
 export const anyOf = (...stems: string[]): RegExp => new RegExp(blur(stems.join(' ').replace(/ /g, '|')));
@@ -22,7 +22,7 @@ const withOneSlip = (stem: string): string =>
     .join('|');
 
 export const roughlyAnyOf = (...stems: string[]): RegExp =>
-  new RegExp(anyOf(...stems).source.replace(LONG_STEM, withOneSlip));
+  new RegExp(anyOf(...stems).source.replace(LONG_STEM, stem => `(?:${withOneSlip(stem)})`));
 
 const SUM = 'total summe somme gesamt zusammen';
 const VOLUNTARY = 'freiw freiwillig weitervers volontaire voluntary optional facultati continu';

@@ -1,8 +1,8 @@
 import { last, windowed } from 'es-toolkit';
 import { type Range } from '@/utils/numbers';
+import { remembered } from '@/utils/remembered';
 import { withDoubt, type DatedEntry, type Entry } from '../entries/entry';
 import { FULL_YEAR, sumOf } from '../figures';
-import { remembered } from '@/utils/remembered';
 import type { Doubt } from '../statement';
 import { trustedYears, type Direction } from './trustedYears';
 

@@ -1,12 +1,12 @@
 import { isNotNil, sum, windowed } from 'es-toolkit';
 import { type Range } from '@/utils/numbers';
 import { median } from '@/utils/quantile';
+import { remembered } from '@/utils/remembered';
 import type { DatedEntry } from '../entries/entry';
 import type { Excerpt } from '../entries/readTable';
 import { splitYears } from '../entries/splitYears';
 import { sumOf } from '../figures';
 import type { Page } from '../page';
-import { remembered } from '@/utils/remembered';
 import { dateEntries } from './dateEntries';
 import type { Direction } from './trustedYears';
 

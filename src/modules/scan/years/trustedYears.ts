@@ -1,9 +1,9 @@
 import { maxBy } from 'es-toolkit';
 import { isWithin } from '@/utils/numbers';
+import { remembered } from '@/utils/remembered';
 import { bestAbove } from '../bestAbove';
 import type { Entry } from '../entries/entry';
 import { FULL_YEAR } from '../figures';
-import { remembered } from '@/utils/remembered';
 
 /** 1 where the years rise down the page, −1 where they fall. */
 export type Direction = 1 | -1;

@@ -1,0 +1,20 @@
+// Only the small tests. The measures and the properties would notice a lost rule without naming it.
+import '../modules/scan/checksums.test';
+import '../modules/scan/choosing.test';
+import '../modules/scan/columns.test';
+import '../modules/scan/dating.test';
+import '../modules/scan/doubts.test';
+import '../modules/scan/exact.test';
+import '../modules/scan/fields.test';
+import '../modules/scan/layouts.test';
+import '../modules/scan/lines.test';
+import '../modules/scan/pages.test';
+import '../modules/scan/perspective.test';
+import '../modules/scan/screenshots.test';
+import '../modules/scan/seams.test';
+import '../modules/scan/sums.test';
+import '../modules/scan/text.test';
+import '../modules/scan/units.test';
+import '../modules/scan/years.test';
+import '../modules/documents/kinds.test';
+import '../modules/documents/letter.test';
