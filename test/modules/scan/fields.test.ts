@@ -72,6 +72,10 @@ test('a space is measured by the width of the digits', () => {
   expect(fieldsOf([...wide, ...Array(9).fill(rectangle('.', 900, 0, 902, 20))])).toBe('2010|140 000');
 });
 
+test('a word of any size is read', () => {
+  expect(fieldsOf([rectangle('2010', 0, 0, 48e200, 20e200)])).toBe('2010');
+});
+
 test('no words are no lines, and no pages no rows', () => {
   expect(fieldsOf([])).toBe('');
   expect(parse().rows).toEqual([]);

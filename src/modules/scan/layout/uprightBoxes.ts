@@ -48,29 +48,34 @@ const textHeightOf = (numbers: readonly Outline[]): number =>
     median(numbers.map(({ text, width }) => width / text.length)) * MAX_DIGIT_ASPECT,
   );
 
-/** The direction of the top edges. Long ones are the most exact, so each weighs by its length squared. */
-const angleOf = (outlines: readonly Outline[]): number =>
-  Math.atan2(
-    sumBy(outlines, ({ dy, width }) => dy * width),
-    sumBy(outlines, ({ dx, width }) => dx * width),
-  );
-
-/** Turns the page so that its text reads from left to right, and measures from its middle in heights of its digits. */
-export function uprightBoxes(words: readonly Word[]): SlantedBox[] {
-  const outlines = words.map(outlineOf).filter(isUsable);
+/** Measures from the middle of the words, in heights of their digits. */
+function normalise(outlines: readonly Outline[]): SlantedBox[] {
   const unit = textHeightOf(outlines.filter(({ text }) => /\d.*\d.*\d/.test(text))) || textHeightOf(outlines);
   const [middleX, middleY] = [median(outlines.map(({ x }) => x)), median(outlines.map(({ y }) => y))];
-  const onSheet = outlines.filter(
-    ({ x, y, width }) => Math.hypot(x - middleX, y - middleY, width) < MAX_DISTANCE * unit,
-  );
-  const angle = angleOf(onSheet);
-  const [cos, sin] = [Math.cos(angle) / unit, Math.sin(angle) / unit];
-  const slant = Number(shareOf(onSheet, ({ dx, dy }) => dx * dy !== 0) >= MIN_SLANTED_SHARE);
-  return onSheet.map(({ text, x, y, dx, dy, width }) => ({
+  return outlines.map(({ text, x, y, dx, dy, width }) => ({
     text,
-    x: (x - middleX) * cos + (y - middleY) * sin,
-    y: (y - middleY) * cos - (x - middleX) * sin,
+    x: (x - middleX) / unit,
+    y: (y - middleY) / unit,
+    dx: dx / unit,
+    dy: dy / unit,
     width: width / unit,
+  }));
+}
+
+const isOnSheet = ({ x, y, width }: Box): boolean => Math.hypot(x, y, width) < MAX_DISTANCE;
+
+/** Turns the page the way that its boxes' top edges point. Long ones are the most exact, so they weigh the most. */
+export function uprightBoxes(words: readonly Word[]): SlantedBox[] {
+  const boxes = normalise(words.map(outlineOf).filter(isUsable)).filter(isOnSheet);
+  const [run, rise] = [sumBy(boxes, ({ dx, width }) => dx * width), sumBy(boxes, ({ dy, width }) => dy * width)];
+  const angle = Math.atan2(rise, run);
+  const [cos, sin] = [Math.cos(angle), Math.sin(angle)];
+  const slant = Number(shareOf(boxes, ({ dx, dy }) => dx * dy !== 0) >= MIN_SLANTED_SHARE);
+  return boxes.map(({ text, x, y, dx, dy, width }) => ({
+    text,
+    width,
+    x: x * cos + y * sin,
+    y: y * cos - x * sin,
     dx: (dx * cos + dy * sin) * slant,
     dy: (dy * cos - dx * sin) * slant,
   }));
