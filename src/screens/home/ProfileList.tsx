@@ -22,7 +22,7 @@ import { UpdateNotice } from './UpdateNotice';
 import { useRenewal } from './useRenewal';
 
 const ACTION_WIDTH = 104;
-const ROWS_ON_A_SCREEN = 3;
+const FIRST_ROWS = 3;
 const SEARCH_FROM = 10;
 
 interface Props {
@@ -61,7 +61,7 @@ export const ProfileList = memo(({ profiles, onMenu }: Props): ReactElement => {
         listViewRef={ref => (list.current = ref as unknown as FlatList<ProfileSummary>)}
         data={shown}
         keyExtractor={profile => profile.id}
-        initialNumToRender={ROWS_ON_A_SCREEN}
+        initialNumToRender={FIRST_ROWS}
         windowSize={5}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={[column, styles.list]}
