@@ -3,6 +3,7 @@ import { fileURLToPath } from 'node:url';
 import { defineConfig, normalizePath } from 'vite';
 import { contentSecurityPolicy } from './web/contentSecurityPolicy.mts';
 import { installableApp } from './web/installableApp.mts';
+import { preloadApp } from './web/preloadApp.mts';
 import { recogniserAssets } from './web/recogniserAssets.mts';
 
 const source = fileURLToPath(new URL('src', import.meta.url));
@@ -21,7 +22,7 @@ export default defineConfig(({ mode }) => {
   return {
     root: 'web',
     base: './',
-    plugins: [react(), recogniserAssets(), contentSecurityPolicy(), installableApp()],
+    plugins: [react(), recogniserAssets(), contentSecurityPolicy(), preloadApp(), installableApp()],
     define,
     resolve: { alias, extensions },
     optimizeDeps: { rolldownOptions: { resolve: { extensions }, moduleTypes, transform: { define } } },

@@ -1,14 +1,34 @@
+/* A whole font is loaded only for a name with letters that its small cut, below, lacks. */
 @font-face {
   font-family: Inter-Regular;
   src: url('../assets/fonts/Inter-Regular.ttf');
+  unicode-range: U+100-10FFFF;
+  font-display: swap;
 }
 @font-face {
   font-family: Inter-SemiBold;
   src: url('../assets/fonts/Inter-SemiBold.ttf');
+  unicode-range: U+100-10FFFF;
+  font-display: swap;
 }
 @font-face {
   font-family: SourceSerif4-SemiBold;
   src: url('../assets/fonts/SourceSerif4-SemiBold.ttf');
+  unicode-range: U+100-10FFFF;
+  font-display: swap;
+}
+
+@font-face {
+  font-family: Inter-Regular;
+  src: url('./fonts/Inter-Regular.woff2');
+}
+@font-face {
+  font-family: Inter-SemiBold;
+  src: url('./fonts/Inter-SemiBold.woff2');
+}
+@font-face {
+  font-family: SourceSerif4-SemiBold;
+  src: url('./fonts/SourceSerif4-SemiBold.woff2');
 }
 
 /* The page and text colours of src/utils/theme.ts, for what shows before the app does or outside it. */

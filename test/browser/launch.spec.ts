@@ -26,3 +26,18 @@ for (const [fault, answer] of Object.entries({ fails: route => route.abort(), ha
     await expect(app.row(couple.label)).toContainText('What you keep');
   });
 }
+
+test.describe('in French', () => {
+  test.use({ locale: 'fr' });
+
+  test('only a name with rarer letters needs a whole font', async ({ app, page }) => {
+    const whole = [];
+    page.on('request', request => request.url().endsWith('.ttf') && whole.push(request.url()));
+    await app.openResults(couple);
+    await expect(app.headline).toBeVisible();
+    expect(whole).toEqual([]);
+
+    await app.replaceData([{ ...couple, label: 'Łukasz' }]);
+    await expect.poll(() => whole).toEqual([expect.stringContaining('Inter-SemiBold')]);
+  });
+});

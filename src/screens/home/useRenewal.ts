@@ -1,4 +1,5 @@
 import { useEffect } from 'react';
+import { afterFrame } from '@/components/afterFrame';
 import type { ProfileSummary } from '@/context/cachedProfiles';
 import { useProfileActions } from '@/context/ProfilesProvider';
 
@@ -10,9 +11,7 @@ export function useRenewal(profiles: readonly ProfileSummary[]): void {
   const { renew } = useProfileActions();
   useEffect(() => {
     const stale = profiles.filter(({ figures }) => figures === 'stale').slice(0, BATCH);
-    if (stale.length === 0) return;
-    // After the frame that shows the names.
-    const frame = requestAnimationFrame(() => renew(stale));
-    return () => cancelAnimationFrame(frame);
+    // The names are shown first.
+    if (stale.length > 0) return afterFrame(() => renew(stale));
   }, [profiles, renew]);
 }
