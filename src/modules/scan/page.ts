@@ -33,7 +33,7 @@ const NUMBERING = /(?:^|[a-z ])([1-9]\d?) ?(?:\/|von|de|sur|of) ?([1-9]\d?)(?: |
 const MARGIN_LINES = 3;
 
 function numberingOf(lines: readonly Line[]): Numbering | null {
-  for (const { fields } of [...lines.slice(-MARGIN_LINES).reverse(), ...lines.slice(0, MARGIN_LINES)]) {
+  for (const { fields } of [...lines.slice(-MARGIN_LINES), ...lines.slice(0, MARGIN_LINES)]) {
     const [, number, count] = (NUMBERING.exec(textOf(fields)) ?? []).map(Number);
     if (number <= count && count <= MAX_PAGES) return { number, count };
   }

@@ -101,6 +101,7 @@ test.each([
     'of an employee of the German fund in Berlin',
     table('Year|Months|Earnings|Employer', `${FUND} 10704 Berlin`.padStart(45)),
   ],
+  ['with words side by side only in its head', sheet('Max Muster   Rue Fictive', 'Muster', table(''))],
   ['with low pay and no words', lowPay('')],
   ['with periods in place of months', table('Jahr|Zeitraum|Einkommen').replace(/ {9}12 /g, '01.01-31.12 ')],
   ['of which only the total is on the page', 'Jahr   Monate   Einkommen\nSumme      48   166.000,00'],
@@ -180,6 +181,8 @@ test.each([
   ],
   ['naming a career only far down its page', sheet('Kartoffeln\n'.repeat(16), 'Versicherungsverlauf')],
   ['unknown headings that stand apart from the figures', `Saison   Feld   Ernte\n${table('')}`],
+  ['small figures without words or months', lowPay('').replaceAll(' 12 ', '    ')],
+  ['only naming two kinds of pension', 'Wir beraten Sie zur Regelaltersrente.\nAuch bei Erwerbsminderung helfen wir.'],
   ['an amount that is no pay', table('Jahr|Monate|Betrag').replace(/4(\d)\./g, ' $1.')],
   ['the lack of months', table('Jahr||Einkommen').replaceAll(' 12 ', '    ')],
   ['the months of a single year', `${table()}\n${table('')}`.replace(/201\d/g, '2025')],
@@ -242,6 +245,10 @@ describe('pages that come together', () => {
     expect(pdf(`${loan}\n${table('').replaceAll('201', '202')}`, statement)).toEqual(['statement 2', 'other 1']);
   });
 
+  test('go on from the nearest page before them', () => {
+    expect(photos(GERMAN_RECORD, sheet('CNAP', table()), table(''))).toEqual(['statement 2,3', 'DE 1']);
+  });
+
   test('leave a note a note', () => {
     expect(photos(sheet('CNAP', table()), 'Bitte bringen Sie Kartoffeln und etwas Petersilie mit.')).toEqual([
       'statement 1',
@@ -267,6 +274,7 @@ test('a PDF has no misread headings', () => {
 test.each([
   ['without a title', 'Ihre Regelaltersrente\n\nBislang erreichte Anwartschaft:   460,06 EUR', 'germanLetter 1'],
   ['that mentions tax and no fund', 'Renteninformation\n\nSie zahlen darauf Steuern.', 'germanLetter 1'],
+  ['with its years below', sheet(LETTER, table()), 'germanLetter 1'],
   ['from CNAP', LETTER.replace(FUND, 'CNAP'), 'unreadable 1'],
 ])('tells whether a letter %s is the German fund’s', (_, text, kind) => {
   expect(photos(text)).toEqual([kind]);

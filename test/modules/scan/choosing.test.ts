@@ -126,6 +126,11 @@ describe('the earnings are', () => {
       '2010|12|01.2011; 2011|12|01.2012; 2012|12|01.2013',
       '2010 12 null earnings:unreadable; 2011 12 null earnings:unreadable; 2012 12 null earnings:unreadable',
     ],
+    [
+      'not indexed ones, whatever third column there is',
+      '2010|12|48.000,00|40.000,00|900; 2011|12|47.150,00|41.000,00|700; 2012|12|47.460,00|42.000,00|990; 2013|12|47.730,00|43.000,00|500',
+      `${ROWS}; 2012 12 42000; 2013 12 43000`,
+    ],
   ]);
 });
 
@@ -168,6 +173,12 @@ describe('the headings', () => {
       `Jahr|Monate|Lohn|Index; 2008|12|38.000,00|44.000,00; 2009|12|39.000,00|45.100,00 // ${HEADINGS}; 2010|12|47.300,00|40.000,00`,
       '2008 12 38000; 2009 12 39000; 2010 12 40000',
     ],
+    ['are the nearer of two such lines', `Jahr|Monate|Lohn|Index;; ${HEADINGS}; ${LINES}`, ROWS],
+    [
+      'go in order also where the years come last',
+      'Index||Lohn||Monate||Jahr; |47.300,00||40.000,00||12||2010; |41.900,00||41.000,00||12||2011',
+      ROWS,
+    ],
   ]);
 });
 
@@ -187,6 +198,11 @@ describe('the years are', () => {
       'those of two tables, although the first leaps',
       '1990|12|20.000|2011|12|41.000; 1996|12|26.000; 2002|12|32.000; 2010|12|40.000',
       `1990 12 20000; 1996 12 26000; 2002 12 32000; ${ROWS}`,
+    ],
+    [
+      'also those of periods that name them only at their end',
+      '01.01.-31.12.2010|12|40.000,00; 01.01.-31.12.2011|12|41.000,00',
+      ROWS,
     ],
   ]);
 });

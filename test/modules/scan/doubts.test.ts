@@ -1,6 +1,6 @@
 import { compareWithTotal, parseStatement } from '@/modules/scan';
 import { rectangle } from '../../../dev/statements/photograph';
-import { around, context, pageOf, parse, read, summarise, testRules } from './typedPages';
+import { around, context, pageOf, parse, read, statementOn, summarise, testRules } from './typedPages';
 
 const RIGHT = '2010        12    40.150,00';
 const TOTAL = 'Summe       84   280.150,00';
@@ -213,6 +213,11 @@ describe('pay', () => {
       '2010|12|40.000,00|40.000,00; 2011|12|41.000,00|41.000,00; 2012|12',
       '2010 12 40000; 2011 12 41000; 2012 12 null earnings:unreadable',
     ],
+    [
+      'is held against the nearest years only',
+      '2005|12|20.000; 2006|12|21.000; 2007|12|22.000; 2008|12|38.000; 2009|12|39.000; 2010|12|40.000',
+      '2005 12 20000; 2006 12 21000; 2007 12 22000; 2008 12 38000; 2009 12 39000; 2010 12 40000',
+    ],
   ]);
 });
 
@@ -236,5 +241,15 @@ describe('a photo is called unclear', () => {
       { warnings: 'unclearPhoto 1' },
     ],
     ['for no duration in days', '2008|20j|3.000,00; 2009|12|39.000,00', { warnings: '' }],
+    [
+      'although a subtotal bears out one year',
+      '2008|4|13.000,00; 2008|8|25.000,00; Total|12|38.000,00; 2009|12|39.O00,00; 2010|12|40.000,00',
+      { warnings: 'unclearPhoto 1' },
+    ],
   ]);
+});
+
+test('a year is borne out only if all its lines are, and is from francs if any is', () => {
+  const { rows } = statementOn('2000|01.01-30.06|6|605.099 LUF; 2000||6|15.000,00 EUR');
+  expect(rows).toMatchObject([{ earnings: 30000.01, confidence: 0.9, fromFrancs: true }]);
 });

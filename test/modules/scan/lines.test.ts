@@ -54,6 +54,18 @@ describe('a line of the career', () => {
       '2009 12 39000; 2010 12 40000',
     ],
     ['takes no year from an amount', '2008|12|23000; 20x9|1|2016', '2008 12 23000; 2009 1 2016 year:inferred'],
+    [
+      'may be garbled in every cell',
+      '2008|12|38.000,00; zum|ee|Bone; 2010|12|40.000,00',
+      '2008 12 38000; 2009 null null year:inferred months:unreadable earnings:unreadable; 2010 12 40000',
+    ],
+    ['is not a line of dashes', '2008|12|38.000,00; ---|--|---; 2009|12|39.000,00', { rows: ROWS, warnings: '' }],
+    ['may have a speck where its year would be', '2008|4|13.000,00; a|8|25.000,00; 2009|12|39.000,00', ROWS],
+    [
+      'may be one of several above the first year',
+      `zum|12|35.000,00; zum|12|36.000,00; zum|12|37.000,00; ${YEARS}`,
+      `2005 12 35000 year:inferred; 2006 12 36000 year:inferred; 2007 12 37000 year:inferred; ${ROWS}`,
+    ],
   ]);
 });
 
@@ -85,6 +97,11 @@ describe('a gap in the years', () => {
       { warnings: 'yearsMissing 2010' },
     ],
     ['is real below the title of a section', `${YEARS}; |||Régime spécial;; 2011|12|41.000,00`, { warnings: '' }],
+    [
+      'is named in order',
+      '2013|12|43.000,00; 2012|12|42.000,00;; 2010|12|40.000,00; 2009|12|39.000,00;; 2007|12|37.000,00; 2006|12|36.000,00',
+      { warnings: 'yearsMissing 2008,2011' },
+    ],
   ]);
 });
 
@@ -152,6 +169,21 @@ describe('a last sheet that repeats the headings above no year', () => {
       'is unread under other headings, and casts doubt on a short last year',
       `${first} // Notizen; |8|26.000,00`,
       { ...UNREAD, rows: '2008 12 38000; 2009 4 13000 months:lineMissing' },
+    ],
+    [
+      'may follow a page with a foot, and have a head and a foot of its own',
+      `${first};;;;;;; Ende // Kopf;;;; ${HEADINGS}; |8|26.000,00|Muster;;;; 47`,
+      ROWS,
+    ],
+    [
+      'may go on in the second of two currencies',
+      'Jahr|Monate|Lohn LUF|Lohn EUR; 2001|12|1.250.537; 2002|4||11.000,00 // Jahr|Monate|Lohn LUF|Lohn EUR; |8||21.000,00',
+      '2001 12 31000; 2002 12 32000',
+    ],
+    [
+      'may have a number among its headings',
+      `${HEADINGS}|100; 2009|4|13.000,00 // ${HEADINGS}|100; |8|26.000,00`,
+      '2009 12 39000',
     ],
   ]);
 });

@@ -21,6 +21,16 @@ describe('two like lines that end one photo and begin the next', () => {
       '2009|12|39.000,00|2010|6|20.000,00; 2010|6|20.000,00|2011|12|41.000,00',
       '2009 12 39000; 2010 12 40000; 2011 12 41000',
     ],
+    [
+      'are one behind another job of their year',
+      `2010|Muster|2|6.700,00; 2010|Sample|3|10.000,00 // 2010|Sample|3|10.000,00; ${NEXT}`,
+      '2010 5 16700; 2011 12 41000',
+    ],
+    [
+      'are two if only their months agree',
+      '2009|12|39.000,00; 2010|6|19.000,00 // 2010|6|21.000,00; 2011|12|41.000,00',
+      '2009 12 39000; 2010 12 40000; 2011 12 41000',
+    ],
   ]);
 });
 
@@ -67,6 +77,11 @@ describe('a sheet that is photographed twice', () => {
       '2009|12|39.000,00; 2010|12|40.000,00 // 2009|12|39.600,00; 2010|12|40.000,00',
       '2009 12 39000 earnings:pagesDisagree; 2010 12 40000',
     ],
+    [
+      'pairs jobs by their months where their amounts were lost',
+      '2009|12|39.000,00; 2010|8|x // 2009|12|39.000,00; 2010|4|13.000,00; 2010|8|27.000,00',
+      '2009 12 39000; 2010 12 40000',
+    ],
   ]);
 });
 
@@ -99,5 +114,6 @@ describe('a gap between two numbered sheets is reported', () => {
       `${YEARS};;; 1 / 2 // 2011|12|41.O00,00;;; 2 / 2`,
       { warnings: 'unclearPhoto 2; yearsMissing 2010' },
     ],
+    ['only by the lower of two counts of pages', `${YEARS};;; 1 / 2 // 2010|12|40.000,00;;; 2 / 7`, { warnings: '' }],
   ]);
 });

@@ -87,6 +87,21 @@ describe('a subtotal', () => {
       '2010|12|20.000,00; 2010|12|20.000,00; 2011|12|41.000,00 PDF',
       '2010 12 40000 months:linesOverlap; 2011 12 41000',
     ],
+    [
+      'belongs to the lines that one of its figures adds up',
+      `${FIRST}; ${JOBS}; Total|36|40.000,00; 2011|12|41.000,00`,
+      '2008 12 38000; 2009 12 39000; 2010 12 40000 months:checksum; 2011 12 41000',
+    ],
+    [
+      'belongs to the lines that it is nearest to in proportion',
+      `${FIRST}; ${JOBS}; Total|32|40.100,00; ${THIRD}`,
+      { warnings: '' },
+    ],
+    [
+      'is not one of two lines without an employer',
+      '2010|Muster|2|6.000,00; ||3|9.000,00; ||5|15.000,00',
+      '2010 10 30000',
+    ],
   ]);
 });
 

@@ -37,6 +37,7 @@ test('a colon in an amount is a misread mark', () => {
 
 test('a zero needs no cents, and says nothing about those of its column', () => {
   expect(readAmount('0', true)).toEqual({ value: 0, repaired: false });
+  expect(readAmount('0O', true)).toEqual({ value: 0, repaired: true });
   expect(printsCents(['0', '0', '0', '0', '40.000,00'])).toBe(true);
 });
 

@@ -1,6 +1,6 @@
 import { parseStatement } from '@/modules/scan';
 import { inventStatement } from '../../../dev/statements/inventStatement';
-import { parse, read, summarise, testRules } from './typedPages';
+import { parse, read, statementOn, summarise, testRules } from './typedPages';
 
 describe('francs', () => {
   const LABELS = {
@@ -174,5 +174,16 @@ describe('a unit', () => {
       '2000|12|12.101.970 LUF',
       '2000 12 300000 earnings:aboveCeiling',
     ],
+    ['of francs in a column of its own converts even a small amount', '2000|LUF|12|121.020', '2000 12 3000.01'],
+    [
+      'of francs that one page names holds on the others',
+      'Montants en francs; 1999|12|1.169.857 // 2000|12|1.210.197',
+      '1999 12 29000; 2000 12 30000',
+    ],
   ]);
+});
+
+test('finds a column of francs that only one of many lines fills', () => {
+  const euros = Array.from({ length: 8 }, (_, index) => `${2002 + index}|12||3${index + 2}.000,00`).join(';');
+  expect(statementOn(`Jahr|Monate|Lohn LUF|Lohn EUR; 2001|12|1.250.537; ${euros}`).rows[0].earnings).toBe(31000);
 });

@@ -144,8 +144,7 @@ export const readTable = remembered((table: Table, hasFrancs: boolean): Excerpt 
     entries: withoutSubtotals(crossCheck(career, table)),
     sums: [...sums, ...cuts.filter(({ line }) => sumLines.includes(line))]
       .map(cut => readSum(cut, unit, last(cents)!))
-      .filter(line => figuresOf(line).length > 0)
-      .sort((first, second) => first.y - second.y),
+      .filter(line => figuresOf(line).length > 0),
     lostLines: countStrayLines(notes, years),
   };
 });

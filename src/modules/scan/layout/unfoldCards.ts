@@ -94,7 +94,7 @@ function cellsOfCard(card: readonly Line[], roles: readonly string[]): Field[][]
 function separate(block: Line[]): Line[][] {
   const titles = block[0].fields;
   if (!titles.every(({ text }) => readYear(text))) return [block];
-  return spansBetween(titles.slice(1).map(({ left }) => left))
+  return spansBetween(titles.map(({ left }) => left))
     .map(span =>
       block.map(({ y, fields }) => ({ y, fields: within(span, fields) })).filter(({ fields }) => fields.length > 0),
     )

@@ -22,7 +22,7 @@ export interface SlantedBox extends Box {
 type Outline = SlantedBox & { readonly height: number };
 
 /** Recognisers that know Chinese return some marks and digits in their full-width forms. */
-const plainText = (text: string): string => text.replace(/[！-～]/g, wide => wide.normalize('NFKC')).trim();
+const plainText = (text: string): string => text.replace(/[！-～]/g, wide => wide.normalize('NFKC'));
 
 function outlineOf({ text, corners }: Word): Outline {
   const { 0: a, 1: b, 2: c, 3: d } = corners;

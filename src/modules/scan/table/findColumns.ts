@@ -11,7 +11,7 @@ import {
   type Span,
 } from '../layout/geometry';
 import { runsOf } from '../runsOf';
-import { printsCents, readAmount } from '../text/numerals';
+import { readAmount } from '../text/numerals';
 
 /** A strip of the page in which numbers or dates stand below each other. */
 export interface Column extends Span {
@@ -31,8 +31,6 @@ const CORE_SHARE = 0.45;
 const MIN_GUTTER = 0.4;
 /** A gap of one character before two digits is a decimal mark that was lost on every line. */
 const CENTS = { maxGap: 0.7, maxWidth: 2 };
-/** In a column that prints cents, the last two of these digits are the cents. */
-const LOST_MARK = /^\d{3,}$/;
 
 /** The stretches that more than `depth` of the spans cover. */
 function coveredStretches(spans: readonly Span[], depth: number): Span[] {
@@ -68,10 +66,8 @@ function columnAt(span: Span, numbersByLine: ReadonlyMap<Line, readonly Field[]>
     if (field) fields.set(line, field);
   });
   const texts = Array.from(fields.values(), ({ text }) => text);
-  const expectsCents = printsCents(texts);
   fields.forEach(({ kind, text }, line) => {
-    const lostMark = expectsCents && LOST_MARK.test(text);
-    const numeral = kind === 'number' ? readAmount(text, lostMark) : null;
+    const numeral = kind === 'number' ? readAmount(text, false) : null;
     if (numeral) values.set(line, numeral.value);
   });
   return { ...span, fields, values, usualLength: median(texts.map(text => text.length)) };

@@ -1,5 +1,4 @@
 import { groupBy, last, partition, uniqBy } from 'es-toolkit';
-import { bestAbove } from '../bestAbove';
 import { withDoubt, withoutDoubt, type DatedEntry } from '../entries/entry';
 import { FIGURES, figuresOf, FULL_YEAR, sumOf } from '../figures';
 import { MAX_SPECK_LENGTH, textOf } from '../layout/geometry';
@@ -27,14 +26,11 @@ function reconcile(first: DatedEntry, second: DatedEntry): DatedEntry {
 function overlay(known: readonly DatedEntry[], added: readonly DatedEntry[]): DatedEntry[] {
   if (known[0].isExact !== added[0].isExact) return [...(known[0].isExact ? known : added)];
   const unpaired = new Set(added);
-  const take = (scoreOf: (other: DatedEntry) => number): DatedEntry | undefined => {
-    const partner = bestAbove(0, [...unpaired], scoreOf);
-    if (partner) unpaired.delete(partner);
-    return partner;
-  };
-  const twins = known.map(entry => take(other => Number(other.earnings === entry.earnings)));
+  const take = (isPartner: (other: DatedEntry) => boolean): DatedEntry | undefined =>
+    [...unpaired].find(other => isPartner(other) && unpaired.delete(other));
+  const twins = known.map(entry => take(other => other.earnings === entry.earnings));
   const merged = known.map((entry, index) => {
-    const partner = twins[index] ?? take(other => 1 + Number(other.months === entry.months));
+    const partner = twins[index] ?? take(other => other.months === entry.months) ?? take(() => true);
     return partner ? reconcile(entry, partner) : entry;
   });
   return [...merged, ...unpaired];
