@@ -3,7 +3,7 @@ import { attempt, noop } from 'es-toolkit';
 import { stampOf, type Snapshot } from '@/modules/estimate';
 import { parameters } from '@/modules/parameters';
 import { freeName, type Profile } from '@/modules/profile';
-import type { Database, ListedProfile, ProfileStore, ProfileToStore } from '@/modules/storage';
+import type { Database, ListedProfile, ProfileEntry, ProfileStore, ProfileToStore } from '@/modules/storage';
 import type { Launch, Services } from './ServicesProvider';
 
 export interface ProfileSummary extends Omit<ListedProfile<Snapshot>, 'kept'> {
@@ -23,6 +23,8 @@ export interface CachedProfiles extends Pick<ProfileStore<Snapshot>, 'load' | 'l
   /** Deletes the database itself, even one that cannot be opened. */
   erase(): Promise<void>;
 }
+
+type Store = ProfileStore<Snapshot> & { entryOf(profile: Profile): ProfileEntry<Snapshot> };
 
 /** By then Home has been drawn. */
 const FIRST_FRAME_MS = 250;
@@ -44,11 +46,11 @@ export function cachedProfiles(cache: QueryClient, services: Services, atLaunch:
     return opened;
   }
   const database = (): Promise<Database> => cache.fetchQuery({ queryKey: ['database'], queryFn: openWatched });
-  async function openStore(): Promise<ProfileStore<Snapshot>> {
-    const [{ openProfileStore }, opened] = await Promise.all([storing(), database()]);
-    return openProfileStore(opened);
+  async function openStore(): Promise<Store> {
+    const [{ openProfileStore, withSnapshot }, opened] = await Promise.all([storing(), database()]);
+    return { ...(await openProfileStore(opened)), entryOf: profile => withSnapshot(profile, parameters, today()) };
   }
-  const store = (): Promise<ProfileStore<Snapshot>> => cache.fetchQuery({ queryKey: storeKey, queryFn: openStore });
+  const store = (): Promise<Store> => cache.fetchQuery({ queryKey: storeKey, queryFn: openStore });
   const reloadList = (): Promise<void> => cache.invalidateQueries({ queryKey: listKey });
 
   /** With the storage full, renewed figures cannot be kept there, but they can still be shown. */
@@ -78,16 +80,14 @@ export function cachedProfiles(cache: QueryClient, services: Services, atLaunch:
 
     async renew(stale) {
       try {
-        const { withSnapshot } = await storing();
-        const loaded = await profiles.loadMany(stale.map(({ id }) => id));
+        const { loadMany, keepSnapshots, entryOf } = await store();
+        const loaded = await loadMany(stale.map(({ id }) => id));
         // One profile that cannot be worked out must not hold up the others.
-        const fresh = loaded.profiles.flatMap(
-          row => attempt(() => ({ ...row, ...withSnapshot(row.profile, parameters, today()) }))[1] ?? [],
-        );
+        const fresh = loaded.profiles.flatMap(row => attempt(() => ({ ...row, ...entryOf(row.profile) }))[1] ?? []);
         for (const row of stale)
           renewed.set(stateOf(row), fresh.find(({ id }) => id === row.id)?.snapshot ?? 'damaged');
         await reloadList();
-        await (await store()).keepSnapshots(fresh).catch(noop);
+        await keepSnapshots(fresh).catch(noop);
       } catch {
         // The list reports what is wrong with the database.
         await reloadList();
@@ -98,8 +98,8 @@ export function cachedProfiles(cache: QueryClient, services: Services, atLaunch:
     loadMany: async ids => (await store()).loadMany(ids),
 
     async create(profile) {
-      const { withSnapshot } = await storing();
-      const id = await (await store()).create(withSnapshot(profile, parameters, today()));
+      const { create, entryOf } = await store();
+      const id = await create(entryOf(profile));
       keepStorage();
       cache.setQueryData(profileKey(id), profile);
       await reloadList();
@@ -115,8 +115,8 @@ export function cachedProfiles(cache: QueryClient, services: Services, atLaunch:
     },
 
     async update(id, change) {
-      const { withSnapshot } = await storing();
-      const changed = await (await store()).update(id, stored => withSnapshot(change(stored), parameters, today()));
+      const { update, entryOf } = await store();
+      const changed = await update(id, stored => entryOf(change(stored)));
       cache.setQueryData(profileKey(id), changed);
       await reloadList();
     },
