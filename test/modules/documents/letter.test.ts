@@ -67,6 +67,10 @@ test.each([
     'Sie sind nicht erwerbsgemindert. So viel haben Sie bisher erworben.   393,20 EUR',
   ],
   ['beside a rate with four decimals', `${ACQUIRED}\nBisheriger Faktor:   1,0000`],
+  [
+    'alone on a line that its label does not reach',
+    `Ihre bislang erreichte\nRente im Monat\n${' '.repeat(30)}393,20 EUR\n\n\nText`,
+  ],
   ['with a space beside its comma', ACQUIRED.replace(',', ', ')],
   [
     'beside the first line of its paragraph',

@@ -19,6 +19,7 @@ describe('the months are', () => {
       '2010 null 40000 months:notMonths; 2011 null 41000 months:notMonths; 2012 null 42000 months:notMonths',
     ],
     ['not in days for a code of that size', 'Jahr|Code|Lohn; 2010|360|40.000', '2010 null 40000 months:unreadable'],
+    ['those of a period that is headed as months', 'Année|Mois|Revenu; 2010|01/2010-06/2010|20.000', '2010 6 20000'],
   ]);
 });
 
@@ -203,6 +204,11 @@ describe('the years are', () => {
       'also those of periods that name them only at their end',
       '01.01.-31.12.2010|12|40.000,00; 01.01.-31.12.2011|12|41.000,00',
       ROWS,
+    ],
+    [
+      'those below their heading, also where the word stands twice',
+      '|||Jahr|1965|47; ||||1999|11;;;; Jahr|Monate|Lohn; 2010|12|40.000',
+      '2010 12 40000',
     ],
   ]);
 });

@@ -1,4 +1,4 @@
-import { parseStatement, readPage } from '@/modules/scan';
+import { outlineTable, parseStatement, readPage } from '@/modules/scan';
 import { findGrids } from '@/modules/scan/table/findGrids';
 import { rectangle } from '../../../dev/statements/photograph';
 import { context, pageOf, parse, read, summarise } from './typedPages';
@@ -201,4 +201,24 @@ test('reads tables side by side at any distance', () => {
 test('a line without a year is judged as part of the year above', () => {
   const [{ body }] = findGrids(readPage(pageOf('2009    4   13.000\n        8   26.000\n2010   12   40.000')).lines);
   expect(body.map(({ year }) => year)).toEqual([2009, 2009, 2010]);
+});
+
+test('a word of a heading that reaches over the gutter stays with its column', () => {
+  const words = [
+    ...pageOf('Jahr   Monate\n2010       12      47.300,00         40.000,00').words,
+    rectangle('Wert', 240, 0, 288, 20),
+    rectangle('Lohn', 306, 0, 354, 20),
+    rectangle('insgesamt', 362, 0, 500, 20),
+  ];
+  expect(summarise(parseStatement([{ words }], context))).toEqual(['2010 12 40000']);
+});
+
+test('columns and tables come in the order of their place and their length', () => {
+  const lines = Array.from(
+    { length: 8 },
+    (_, index) => `${index ? ' '.repeat(22) : '2001   12   31.000,00 '}   ${2002 + index}   12   32.000,00`,
+  );
+  const page = readPage(pageOf(lines.join('\n')));
+  expect(findGrids(page.lines).map(({ body }) => body.length)).toEqual([1, 8]);
+  expect(outlineTable(page).yearCount).toBe(8);
 });

@@ -1,3 +1,4 @@
+import { dateEntries } from '@/modules/scan/years/dateEntries';
 import { parse, read, testRules } from './typedPages';
 
 /** Lines as "year:months", at a steady pay. An underscore is no year, and a question mark a garbled one. */
@@ -136,4 +137,10 @@ describe('a line without a usable year', () => {
       '2007 12 null earnings:unreadable; 2008 12 38000; 2009 12 null year:inferred earnings:unreadable; 2010 12 40000',
     ],
   ]);
+});
+
+test('lines that are counted back keep their order', () => {
+  const entries = [null, null, 2010].map(year => ({ year, months: 12, earnings: 40000, doubts: {} }));
+  const order = { direction: 1, career: { min: 1980, max: 2027 } };
+  expect(dateEntries(entries, [], order).map(({ year }) => year)).toEqual([2008, 2009, 2010]);
 });

@@ -155,3 +155,8 @@ test('the label of another figure is not that of the one below it', () => {
   const [headings] = readPage(pageOf('2010\nMois   12\n40.000,00')).lines;
   expect(textOf(headings.fields).trim()).toBe('year Mois');
 });
+
+test('the cells of a card stand in the order of the columns', () => {
+  const { lines } = readPage(pageOf('2010\nMois   12\nRevenu   40.000,00\n\n2011\nRevenu   41.000,00\nMois   12'));
+  expect(textOf(lines[2].fields)).toBe('2011 12 41.000,00');
+});

@@ -24,7 +24,7 @@ const PASSAGE_END = new RegExp(`${SENTENCE_END.source}|${PARAGRAPH}`);
 const PARAGRAPH_STEP = 1.35;
 
 const printOf = ({ fields }: Line): string =>
-  fields.map(({ words, unit, kind }) => textOf(words) + (kind === 'number' && unit === 'euros' ? ' €' : '')).join(' ');
+  fields.map(({ words, unit }) => textOf(words) + (unit === 'euros' ? ' €' : '')).join(' ');
 
 const countFigures = (line: Line): number => printOf(line).match(FIGURE)?.length ?? 0;
 

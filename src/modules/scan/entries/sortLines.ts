@@ -26,7 +26,7 @@ const holdsNumber = (cell: readonly Field[]): boolean => cell.some(({ kind }) =>
 
 const hasFigure = (cut: CutLine): boolean => holdsNumber(cut.monthsCell) || holdsNumber(cut.earningsCell);
 
-const hasOwnYear = (cut: CutLine): boolean => cut.year !== null && cut.yearCell.some(field => !field.inProse);
+const hasOwnYear = (cut: CutLine): boolean => cut.year !== null && !cut.yearCell[0].inProse;
 
 function isSum(cut: CutLine): boolean {
   const { letters, fields } = cut;

@@ -15,7 +15,7 @@ export interface DurationColumn {
   readonly voluntary: readonly Series[];
 }
 
-/** What each sign adds to a column's score. Contents that all look like months score 1. */
+/** What each sign adds to a column's score. Contents that all look like months score 1, times `unchanging` if they are all alike. */
 const WEIGHT = { fullYears: 0.5, named: 0.6, insured: 0.2, unchanging: 0.3 };
 const MIN_SCORE = 0.1;
 /** What a year of work comes to, from working days to calendar days, and from half time to overtime. */
@@ -30,10 +30,9 @@ const isLabelled = ({ letters, units }: Series, unit: Duration): boolean =>
 function labelScore(series: Series): number {
   const { letters } = series;
   if (mentions(letters, 'derived')) return -Infinity;
-  const rank = mentions(letters, 'insured') ? WEIGHT.insured : 0;
-  if (isLabelled(series, 'months')) return WEIGHT.named + rank;
+  if (isLabelled(series, 'months')) return WEIGHT.named + (mentions(letters, 'insured') ? WEIGHT.insured : 0);
   if (OTHER_UNITS.some(unit => isLabelled(series, unit)) || mentions(letters, 'weeksOrQuarters')) return -Infinity;
-  return mentions(letters, 'other') ? -WEIGHT.named : rank;
+  return mentions(letters, 'other') ? -WEIGHT.named : 0;
 }
 
 /** A rate or a code is the same on every line. Months are so only if they are twelve. */

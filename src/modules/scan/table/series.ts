@@ -40,15 +40,17 @@ function onlyCurrencyIn(heading: string): Currency | null {
 
 export const seriesOf = ({ columns, body }: Grid, headings: ReadonlyMap<Column, string>): Series[] => {
   const years = body.map(({ year }) => year);
-  return columns.map(column => ({
-    column,
-    currency: onlyCurrencyIn(headings.get(column) ?? ''),
-    letters: lettersOf(headings.get(column) ?? ''),
-    years,
-    values: body.map(({ line }) => column.values.get(line) ?? null),
-    texts: body.map(({ line }) => column.fields.get(line)?.text).filter(isNotNil),
-    units: body.map(({ line }) => column.fields.get(line)?.unit ?? null),
-  }));
+  return columns
+    .map(column => ({
+      column,
+      currency: onlyCurrencyIn(headings.get(column) ?? ''),
+      letters: lettersOf(headings.get(column) ?? ''),
+      years,
+      values: body.map(({ line }) => column.values.get(line) ?? null),
+      texts: body.map(({ line }) => column.fields.get(line)?.text).filter(isNotNil),
+      units: body.map(({ line }) => column.fields.get(line)?.unit ?? null),
+    }))
+    .filter(({ values }) => values.some(isNotNil));
 };
 
 const isNear = (value: number, target: number, tolerance: number): boolean => Math.abs(value / target - 1) <= tolerance;

@@ -49,7 +49,7 @@ function joinAtSeam(known: readonly DatedEntry[], added: readonly DatedEntry[]):
   const [repeated, further] = partition(added, entry => known.some(other => isLike(entry, other)));
   if (repeated.length === 0) return both;
   const once = [...known, ...further];
-  const isSameText = repeated.every(entry => known.some(other => printOf(other) === printOf(entry)));
+  const isSameText = known.some(other => printOf(other) === printOf(repeated[0]));
   // Two like lines that fill a year may also be two half years at the same pay.
   if (added[0].period || (isSameText && sumOf(both, 'months') < FULL_YEAR)) return once;
   return (isSameText ? once : both).map(entry => withDoubt(entry, 'months', { kind: 'pagesDisagree' }));
