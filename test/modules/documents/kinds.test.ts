@@ -102,6 +102,7 @@ test.each([
     table('Year|Months|Earnings|Employer', `${FUND} 10704 Berlin`.padStart(45)),
   ],
   ['with words side by side only in its head', sheet('Max Muster   Rue Fictive', 'Muster', table(''))],
+  ['with just an amount below nothing but a date', sheet('14.10.2026', table('Année|Mois|Montant'))],
   ['with low pay and no words', lowPay('')],
   [
     'with periods in place of months',

@@ -63,7 +63,7 @@ describe('a subtotal', () => {
     ],
     [
       'of a year that is off names the row and no page',
-      `${JOBS}; Total|12|40.600,00; 2011|12|41.000,00`,
+      `${JOBS}; Total|12|40.600,00 // 2011|12|41.000,00`,
       { rows: '2010 12 40000 earnings:checksum; 2011 12 41000', warnings: '' },
     ],
     [

@@ -38,7 +38,7 @@ ${line}
 ${footer}`;
 
 /** Typewriter text for lines that semicolons part. Bars part their cells, which stand flush right in columns. */
-export function inColumns(text) {
+function inColumns(text) {
   const lines = text.split(';').map(line => line.split('|').map(cell => cell.trim()));
   const widthOf = column => Math.max(9, ...lines.map(cells => cells[column]?.length ?? 0));
   return lines.map(cells => cells.map((cell, column) => cell.padStart(widthOf(column))).join('   ')).join('\n');
