@@ -3,7 +3,6 @@ import { fileURLToPath } from 'node:url';
 import { defineConfig, normalizePath } from 'vite';
 import { contentSecurityPolicy } from './web/contentSecurityPolicy.mts';
 import { installableApp } from './web/installableApp.mts';
-import { preloadApp } from './web/preloadApp.mts';
 import { recogniserAssets } from './web/recogniserAssets.mts';
 
 const source = fileURLToPath(new URL('src', import.meta.url));
@@ -22,7 +21,7 @@ export default defineConfig(({ mode }) => {
   return {
     root: 'web',
     base: './',
-    plugins: [react(), recogniserAssets(), contentSecurityPolicy(), preloadApp(), installableApp()],
+    plugins: [react(), recogniserAssets(), contentSecurityPolicy(), installableApp()],
     define,
     resolve: { alias, extensions },
     optimizeDeps: { rolldownOptions: { resolve: { extensions }, moduleTypes, transform: { define } } },
