@@ -101,6 +101,10 @@ test('takes a very small pension for no point value', () => {
   expect(read(front('20.03.2025', body)).points).toBe(0.75);
 });
 
+test('takes no birth date with a short year for the letter’s', () => {
+  expect(read('Geburtstag 12.03.68').statementDate).toBeNull();
+});
+
 test('guesses no point value without a date', () => {
   expect(read(ACQUIRED).points).toBeNull();
 });
@@ -128,6 +132,7 @@ test.each([
   'Berlin, 20. März 2025',
   'Renteninformation vom 20.03.2025',
   'Datum 20.03.25',
+  'Max Muster, 12.03.2001\n20.03.2025',
   'Bis 30.06.2025 gilt dieser Wert noch.\n20.03.2025',
   'Datum 31.02.2025\n20.03.2025',
   'Datum 20.03.2025\nIhr Anruf, bei uns vermerkt unter 24.03.2025',

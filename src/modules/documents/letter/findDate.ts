@@ -7,8 +7,8 @@ import { textOfPage } from './passages';
 const DATE = /\d\d?[.,] ?(?:\d\d?[.,]|[a-z]{3,9}\.?) ?20\d\d|20\d\d-\d\d-\d\d|\d\d\.\d\d\.\d\d\b/g;
 
 /** What stands before the letter's own date, and before the dates of periods and events. */
-const OWN_DATE =
-  /(?:\bdatum|briefdatum|(?:information|auskunft|schreiben)\s*vom|(?:erstellt|ausgestellt)\s*am)\W*$|[a-z]{3}, ?(?:den )?$/;
+const OWN_DATE = /(?:\bdatum|briefdatum|(?:information|auskunft|schreiben)\s*vom|(?:erstellt|ausgestellt)\s*am)\W*$/;
+const PLACE = /[a-z]{3}, ?(?:den )?$/;
 const OTHER_DATE = /(?:vom|von|bis|zum|am|ab|seit|dem|beginn|\d\s*[-–])[\s:]*$/;
 const LABEL_LENGTH = 30;
 
@@ -17,9 +17,13 @@ export function findDate(pages: readonly Page[], today: IsoDate): IsoDate | null
   const text = fold(pages.map(textOfPage).join('\n'));
   const dates = [...text.matchAll(DATE)].flatMap(({ 0: printed, index }) => {
     const date = parseDate(printed, yearOfDate(today));
-    return date && date <= today ? { date, label: text.slice(Math.max(0, index - LABEL_LENGTH), index) } : [];
+    return date?.startsWith('20') && date <= today
+      ? { date, label: text.slice(Math.max(0, index - LABEL_LENGTH), index) }
+      : [];
   });
-  const labelled = dates.filter(({ label }) => OWN_DATE.test(label));
-  const possible = labelled.length > 0 ? labelled : dates.filter(({ label }) => !OTHER_DATE.test(label));
+  const isLabelled = dates.some(({ label }) => OWN_DATE.test(label));
+  const possible = dates.filter(({ label }) =>
+    isLabelled ? OWN_DATE.test(label) || PLACE.test(label) : !OTHER_DATE.test(label),
+  );
   return last(possible.map(({ date }) => date).sort()) ?? null;
 }
