@@ -1,4 +1,5 @@
-import { testRules } from './typedPages';
+import { readPage } from '@/modules/scan/page';
+import { pageOf, testRules } from './typedPages';
 
 const JOBS = '2009|Muster|4|13.000,00; 2009|Sample|8|26.000,00';
 const NEXT = '2011|Sample|12|41.000,00';
@@ -122,3 +123,25 @@ describe('a gap between two numbered sheets is reported', () => {
     ['only by the lower of two counts of pages', `${YEARS};;; 1 / 2 // 2010|12|40.000,00;;; 2 / 7`, { warnings: '' }],
   ]);
 });
+
+describe('a line without a year does not repeat one of the same amount', () => {
+  testRules([
+    [
+      'on a page of other years',
+      '2007|12|38.000,00; 2008|6|20.000,00 // 2009|6|19.000,00; |6|20.000,00; 2010|12|40.000,00',
+      '2007 12 38000; 2008 6 20000; 2009 12 39000; 2010 12 40000',
+    ],
+    [
+      'in a later year than the line below it',
+      '2009|12|39.000,00; 2010|12|; 2011|12|41.000,00; 2012|12|40.000,00 // zum|12|40.000,00; 2011|12|41.000,00; 2012|12|40.000,00; 2013|12|43.000,00',
+      '2009 12 39000; 2010 12 null earnings:unreadable; 2011 12 41000; 2012 12 40000; 2013 12 43000',
+    ],
+  ]);
+});
+
+test.each(['Seite 3 von 12', 'Page 3 sur 12', 'PAGE 3 / 12'])(
+  '"%s" numbers a page, and is no count of months',
+  text => {
+    expect(readPage(pageOf(text)).numbering).toEqual({ number: 3, count: 12 });
+  },
+);

@@ -1,4 +1,5 @@
 import { parseStatement } from '@/modules/scan';
+import { currenciesIn } from '@/modules/scan/text/units';
 import { inventStatement } from '../../../dev/statements/inventStatement';
 import { parse, read, statementOn, summarise, testRules } from './typedPages';
 
@@ -186,4 +187,13 @@ describe('a unit', () => {
 test('finds a column of francs that only one of many lines fills', () => {
   const euros = Array.from({ length: 8 }, (_, index) => `${2002 + index}|12||3${index + 2}.000,00`).join(';');
   expect(statementOn(`Jahr|Monate|Lohn LUF|Lohn EUR; 2001|12|1.250.537; ${euros}`).rows[0].earnings).toBe(31000);
+});
+
+test.each([
+  ['N° employeur', []],
+  ['VALEUR', []],
+  ['Montant eneuros', ['euros']],
+  ['BetragEUR', ['euros']],
+])('the currencies named in "%s" are %j', (text, currencies) => {
+  expect(currenciesIn(text)).toEqual(currencies);
 });

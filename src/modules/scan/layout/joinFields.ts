@@ -11,8 +11,8 @@ const WIDEST_SPACE = 1.75;
 
 const YEAR = /^(?:19|20)\d\d$/;
 const UNTIL = /^(?:[-–—/àa]|au|bis|to)$/;
-/** Months as in "7 of 12". */
 const OUT_OF = /^(?:\/|von|sur|of)$/;
+const PAGE = /^(?:page|seite|blatt|feuille)$/i;
 const LEADING_GROUPS = /^[-−–]?\d{1,3}(?:[ .,]?\d{3}){0,3}$/;
 const FURTHER_GROUPS = /^(?:\d{3}[.,]?)+(?:\d\d|[.,]\d|[-–—]{1,2})?$/;
 
@@ -53,12 +53,16 @@ function join(before: Field, word: Field): Field | null {
 
 const leadsProse = (field: Field): boolean => field.inProse || (isWords(field) && !introducesDate(field.text));
 
+/** As before the 12 in "7 of 12", but not in "Page 7 of 12". */
+const countMonths = (words: readonly Field[]): boolean =>
+  OUT_OF.test(last(words)?.text ?? '') && !PAGE.test(words[words.length - 3]?.text ?? '');
+
 function wordsOf(line: readonly Box[]): Field[] {
   const words: Field[] = [];
   for (const { text, x, width } of line) {
     for (const word of splitWords({ text, left: x - width / 2, right: x + width / 2 })) {
       const token = classifyWord(word.text);
-      if (word.text === '12' && OUT_OF.test(last(words)?.text ?? '')) words.pop();
+      if (word.text === '12' && countMonths(words)) words.pop();
       else if (token) words.push({ ...token, left: word.left, right: word.right, inProse: false, words: [word] });
     }
   }

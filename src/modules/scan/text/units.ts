@@ -31,9 +31,14 @@ export const isDuration = (unit: Unit | null): unit is Duration =>
 export const isSpelledOut = (unitWord: string): boolean => unitWord.length > 2;
 
 const CURRENCY_MENTIONS: Record<Currency, RegExp> = {
-  euros: /€|eur(?:os?)?\b/,
+  euros: /€|(?:\b|[ei]n)eur(?:os?)?\b/,
   francs: /luf|\b(?:flux|lfr|bef|frs)\b|francs|franken\b/,
 };
 
-export const currenciesIn = (text: string): Currency[] =>
-  (['euros', 'francs'] as const).filter(currency => CURRENCY_MENTIONS[currency].test(fold(text)));
+/** As in "RevenuEUR", but not in "EMPLOYEUR". */
+const LOST_SPACE = /([a-z])(?=EUR\b)/g;
+
+export function currenciesIn(text: string): Currency[] {
+  const folded = fold(text.replace(LOST_SPACE, '$1 '));
+  return (['euros', 'francs'] as const).filter(currency => CURRENCY_MENTIONS[currency].test(folded));
+}

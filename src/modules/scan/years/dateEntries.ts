@@ -94,7 +94,9 @@ function placeLeading(
   walk: Walk,
 ): DatedEntry[] {
   if (run.length === 0) return [];
-  const twin = earlier.find(({ earnings }) => earnings && earnings === run[0].earnings);
+  const twin = earlier.find(
+    ({ earnings, year }) => earnings && earnings === run[0].earnings && (first.year - year) * walk.direction >= 0,
+  );
   if (twin) {
     const repeated = inYear(run[0], twin.year);
     return [repeated, ...placeRun(run.slice(1), [repeated], first, walk)];

@@ -85,7 +85,7 @@ function mergeAtStart(excerpt: DatedExcerpt, before: readonly DatedExcerpt[]): M
 function isMisdated(entry: DatedEntry, { page }: DatedExcerpt, all: readonly DatedExcerpt[]): boolean {
   if (!entry.earnings || !(entry.yearBlank || entry.doubts.year)) return false;
   return all.some(other => {
-    if (other.page === page) return false;
+    if (other.page === page || (firstYearOf(other) - entry.year) * (lastYearOf(other) - entry.year) > 0) return false;
     const twins = other.entries.filter(({ earnings, doubts }) => earnings === entry.earnings && !doubts.year);
     return twins.some(({ yearBlank }) => !yearBlank) && twins.every(({ year }) => year !== entry.year);
   });
